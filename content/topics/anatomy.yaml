@@ -1,4 +1,5 @@
 number: 1
+name: Körperbau und Sinne
 questions:
   - id: 1
     text: Was haben Hecht, Schleie und Forelle im Bau ihres Skeletts gemeinsam?

@@ -1,4 +1,5 @@
 number: 9
+name: Ostsee
 questions:
   - id: 1
     text: Warum fängt man in den Bodden Hering und Hecht im selben Revier?

@@ -1,4 +1,5 @@
 number: 11
+name: Wasser und Wassergüte
 questions:
   - id: 1
     text: Aus welchen zwei Quellen erhält ein See seinen Sauerstoff?

@@ -1,4 +1,5 @@
 number: 5
+name: Karpfenfische
 questions:
   - id: 1
     text: Zu welcher Verwandtschaft zählen Plötze, Barbe, Elritze und Gründling?

@@ -1,4 +1,5 @@
 number: 8
+name: Donau und Alpenseen
 questions:
   - id: 1
     text: In welchem bayerischen Fluss ist der Huchen von Natur aus zu Hause?

@@ -1,4 +1,5 @@
 number: 3
+name: Krankheiten und Parasiten
 questions:
   - id: 1
     text: Wie nennt man ein Lebewesen, das an oder in einem Fisch lebt und sich auf dessen Kosten ernährt?

@@ -1,4 +1,5 @@
 number: 31
+name: Körperbau im Bild
 questions:
   - id: 1
     picture: figure-01

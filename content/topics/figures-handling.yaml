@@ -1,4 +1,5 @@
 number: 34
+name: Fangversorgung im Bild
 questions:
   - id: 1
     picture: figure-19

@@ -1,4 +1,5 @@
 number: 33
+name: Gerät im Bild
 questions:
   - id: 1
     picture: figure-13

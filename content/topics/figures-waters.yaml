@@ -1,4 +1,5 @@
 number: 32
+name: Gewässer im Bild
 questions:
   - id: 1
     picture: figure-09

@@ -1,4 +1,5 @@
 number: 12
+name: Pflanzen und Nährtiere
 questions:
   - id: 1
     text: Sie rudern vom Ufer hinaus und lassen das Röhricht hinter sich. Welcher Pflanzengürtel folgt?

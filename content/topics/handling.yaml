@@ -1,4 +1,5 @@
 number: 17
+name: Fang versorgen
 questions:
   - id: 1
     text: Warum zieht man den Drill nicht unnötig in die Länge?

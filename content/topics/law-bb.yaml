@@ -1,4 +1,5 @@
 number: 23
+name: Landesrecht
 questions:
   - id: 1
     text: Eine Erwachsene aus Potsdam hat keinen Fischereischein, aber eine Angelkarte. Welche Methode steht ihr in Brandenburg offen?

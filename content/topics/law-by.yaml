@@ -1,4 +1,5 @@
 number: 21
+name: Landesrecht
 questions:
   - id: 1
     text: Welche dieser Tiere zählt das bayerische Fischereigesetz zu den „Fischen“?

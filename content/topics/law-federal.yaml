@@ -1,4 +1,5 @@
 number: 20
+name: Bundesrecht
 questions:
   - id: 1
     text: Wessen Gesetze regeln in Deutschland das Angeln in Flüssen und Binnenseen?

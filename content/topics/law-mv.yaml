@@ -1,4 +1,5 @@
 number: 26
+name: Landesrecht
 questions:
   - id: 1
     text: Ab welchem Alter besteht in Mecklenburg-Vorpommern die Pflicht, zum Angeln einen Fischereischein zu haben?

@@ -1,4 +1,5 @@
 number: 22
+name: Landesrecht
 questions:
   - id: 1
     text: Das Fischereirecht in Nordrhein-Westfalen erlaubt, Fische zu fangen und zu behalten. Welche Pflicht gehört dazu?

@@ -1,4 +1,5 @@
 number: 24
+name: Landesrecht
 questions:
   - id: 5
     text: Ab welchem Alter darf ein begleitetes Kind in Rheinland-Pfalz seinen Fang selbst abködern, betäuben und töten?

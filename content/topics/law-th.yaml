@@ -1,4 +1,5 @@
 number: 25
+name: Landesrecht
 questions:
   - id: 1
     text: Wann kann ein Kind in Thüringen frühestens einen Jugendfischereischein bekommen?

@@ -1,4 +1,5 @@
 number: 16
+name: Angelmethoden und Köder
 questions:
   - id: 1
     text: Sie möchten nahe am Ufer Plötzen und Güstern fangen. Welche Methode liegt nahe?

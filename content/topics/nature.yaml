@@ -1,4 +1,5 @@
 number: 18
+name: Naturschutz
 questions:
   - id: 1
     text: Ein kleiner, leuchtend blauer Vogel mit orangefarbener Brust schießt dicht über den Bach. Wer ist das?

@@ -1,4 +1,5 @@
 number: 2
+name: Fortpflanzung und Wachstum
 questions:
   - id: 1
     text: Ein Züchter sortiert Forellen in Rogner und Milchner. Wonach trennt er sie?

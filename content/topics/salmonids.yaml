@@ -1,4 +1,5 @@
 number: 4
+name: Lachsartige
 questions:
   - id: 1
     text: Welche Gruppe besteht ganz aus Arten mit Fettflosse?

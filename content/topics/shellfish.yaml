@@ -1,4 +1,5 @@
 number: 7
+name: Krebse und Muscheln
 questions:
   - id: 1
     text: Was haben Edel-, Stein- und Dohlenkrebs gemeinsam?

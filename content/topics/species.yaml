@@ -1,4 +1,5 @@
 number: 6
+name: Weitere Fischarten
 questions:
   - id: 1
     text: Wo sitzt die einzige Rückenflosse des Hechts?

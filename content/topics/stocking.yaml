@@ -1,4 +1,5 @@
 number: 13
+name: Hege und Besatz
 questions:
   - id: 1
     text: Woran misst sich, ob die Hege eines Gewässers gelingt?

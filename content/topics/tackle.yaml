@@ -1,4 +1,5 @@
 number: 15
+name: Angelgerät
 questions:
   - id: 1
     text: Zwei Ruten sind gleich lang, eine besteht aus Glasfaser, die andere aus Kohlefaser. Was zeichnet die Kohlefaserrute aus?

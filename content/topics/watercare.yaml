@@ -1,4 +1,5 @@
 number: 14
+name: Gewässerpflege
 questions:
   - id: 2
     text: Ein Fluss nimmt fäulnisfähiges Abwasser auf. Wo erreicht sein Sauerstoffgehalt den Tiefpunkt?

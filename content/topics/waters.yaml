@@ -1,4 +1,5 @@
 number: 10
+name: Gewässertypen und Fischregionen
 questions:
   - id: 1
     text: Wonach sind die Fischregionen eines Flusses benannt?

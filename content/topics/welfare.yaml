@@ -1,4 +1,5 @@
 number: 19
+name: Tierschutz
 questions:
   - id: 1
     text: Woran erkennt man einen waidgerechten Angler?

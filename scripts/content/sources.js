@@ -37,6 +37,7 @@ const statesSchema = v.record(
 
 const topicSchema = record({
   number: wholeNumber,
+  name: text,
   questions: list(
     record({
       id: wholeNumber,
