@@ -1,3 +1,5 @@
+import { readdirSync } from 'node:fs';
+
 import expo from 'eslint-config-expo/flat.js';
 import globals from 'globals';
 
@@ -5,9 +7,11 @@ import globals from 'globals';
 const LAYERS = [
   ['navigation'],
   ['screens'],
-  ['components', 'styles'],
+  ['components'],
+  ['styles'],
   ['state'],
-  ['catalogue', 'learning'],
+  ['learning'],
+  ['catalogue'],
   ['device'],
   ['config', 'i18n', 'assets'],
 ];
@@ -22,6 +26,13 @@ const upwardImports = LAYERS.slice(1).map((layer, above) => ({
     './tests',
   ],
   message: 'Imports run downwards only; see docs/architecture.md.',
+}));
+
+const flowsKeepApart = readdirSync(new URL('src/screens', import.meta.url)).map((flow) => ({
+  target: folder(`screens/${flow}`),
+  from: folder('screens'),
+  except: [`./${flow}`],
+  message: 'What several flows share belongs in src/components.',
 }));
 
 const MISSING_ON_HERMES = [
@@ -64,6 +75,7 @@ export default [
         {
           zones: [
             ...upwardImports,
+            ...flowsKeepApart,
             {
               target: ['catalogue', 'learning'].map(folder),
               from: folder('device'),

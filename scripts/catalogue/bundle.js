@@ -1,4 +1,4 @@
-import { diffCatalogues } from '../../src/catalogue/diff.js';
+import { diffCatalogues } from '../../src/catalogue/match/diff.js';
 import { writeIndexes } from './assetIndexes.js';
 import { publish, readBundled } from './bundled.js';
 import { summarise } from './diff.js';

@@ -1,7 +1,7 @@
 import { join } from 'node:path';
 import { lightFormat } from 'date-fns/lightFormat';
-import { parseJson } from '../../src/catalogue/readCatalogueFile.js';
-import { validateCatalogue } from '../../src/catalogue/validate.js';
+import { parseJson } from '../../src/catalogue/read/readCatalogueFile.js';
+import { validateCatalogue } from '../../src/catalogue/validate/validate.js';
 import {
   catalogueDigest,
   readDigests,

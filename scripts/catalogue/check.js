@@ -1,4 +1,4 @@
-import { checkPassMark } from '../../src/catalogue/headerRules.js';
+import { checkPassMark } from '../../src/catalogue/validate/headerRules.js';
 import { isError } from '../../src/catalogue/problems.js';
 import { failOn } from '../content/sources.js';
 import { checkBundled } from './checkBundled.js';

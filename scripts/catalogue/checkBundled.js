@@ -1,5 +1,5 @@
 import { MAX_STORED_BYTES } from '../../src/catalogue/limits.js';
-import { fitsStorage } from '../../src/catalogue/storedSize.js';
+import { fitsStorage } from '../../src/catalogue/validate/storedSize.js';
 import { composeStates } from '../content/composeStates.js';
 import { staleDrawings } from '../content/drawings.js';
 import { failOn } from '../content/sources.js';

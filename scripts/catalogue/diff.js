@@ -1,5 +1,5 @@
-import { diffCatalogues } from '../../src/catalogue/diff.js';
-import { matchQuestions } from '../../src/catalogue/matchQuestions.js';
+import { diffCatalogues } from '../../src/catalogue/match/diff.js';
+import { matchQuestions } from '../../src/catalogue/match/matchQuestions.js';
 import { readDraft } from './readSource.js';
 
 const rightOption = ({ options, correctIndex }) => options[correctIndex];

@@ -1,4 +1,4 @@
-import { composeCatalogue } from '../../src/catalogue/composeCatalogue.js';
+import { composeCatalogue } from '../../src/catalogue/match/composeCatalogue.js';
 import { readStates } from '../content/sources.js';
 import { readBundled, STATE_ID, today } from './bundled.js';
 import { FIRST_VERSION } from './digests.js';

@@ -1,5 +1,5 @@
 import { error } from '../../src/catalogue/problems.js';
-import { readCatalogueRows, refusal } from '../../src/catalogue/readCatalogueFile.js';
+import { readCatalogueRows, refusal } from '../../src/catalogue/read/readCatalogueFile.js';
 import { brandenburgTable } from './brandenburgTable.js';
 import { readPdfWords } from './pdfWords.js';
 

@@ -1,8 +1,8 @@
 import { readFileSync, statSync } from 'node:fs';
-import { binaryKind } from '../../src/catalogue/foreignContent.js';
+import { binaryKind } from '../../src/catalogue/read/foreignContent.js';
 import { MAX_FILE_BYTES } from '../../src/catalogue/limits.js';
 import { error } from '../../src/catalogue/problems.js';
-import { readCatalogueFile, refusal } from '../../src/catalogue/readCatalogueFile.js';
+import { readCatalogueFile, refusal } from '../../src/catalogue/read/readCatalogueFile.js';
 import { Failure } from './Failure.js';
 
 async function readAnyFormat(path, options) {

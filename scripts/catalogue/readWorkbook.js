@@ -1,7 +1,7 @@
 import readSheets from 'read-excel-file/node';
 import { error, warning } from '../../src/catalogue/problems.js';
-import { readCatalogueRows, refusal } from '../../src/catalogue/readCatalogueFile.js';
-import { findHeader, REQUIRED_HEADINGS } from '../../src/catalogue/tableColumns.js';
+import { readCatalogueRows, refusal } from '../../src/catalogue/read/readCatalogueFile.js';
+import { findHeader, REQUIRED_HEADINGS } from '../../src/catalogue/read/tableColumns.js';
 
 // The file holds 0.5 for "50 %" and a date for "1-2", and the library does not tell how they show.
 const showsDifferently = (cell) =>

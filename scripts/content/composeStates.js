@@ -1,5 +1,5 @@
-import { FORMAT_VERSION } from '../../src/catalogue/schema.js';
-import { validateCatalogue } from '../../src/catalogue/validate.js';
+import { FORMAT_VERSION } from '../../src/catalogue/validate/schema.js';
+import { validateCatalogue } from '../../src/catalogue/validate/validate.js';
 import { readBundled, today } from '../catalogue/bundled.js';
 import { digestOf, FIRST_VERSION } from '../catalogue/digests.js';
 import { baseNames } from '../catalogue/project.js';

@@ -1,7 +1,7 @@
 import { addDays } from 'date-fns/addDays';
 import { format } from 'date-fns/format';
 
-import { forecastExam } from '../../src/learning/forecast.js';
+import { forecastExam } from '../../src/learning/plan/forecast.js';
 import { answerQuestion, emptyProgress, rateAnswer } from '../../src/learning/progress.js';
 import { QUALITY } from '../../src/learning/sm2.js';
 import { simulatedCatalogue } from './catalogue.js';

@@ -1,4 +1,4 @@
-import { buildPlan } from '../../src/learning/plan.js';
+import { buildPlan } from '../../src/learning/plan/plan.js';
 import { reviewQueue } from '../../src/learning/review.js';
 import { shuffled } from '../../src/learning/shuffle.js';
 

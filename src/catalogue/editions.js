@@ -1,4 +1,4 @@
-import { askedAlike, countChanges } from './diff.js';
+import { askedAlike, countChanges } from './match/diff.js';
 
 /**
  * What must outlive a catalogue version once `next` replaces it: its rules, and those of its

@@ -4,10 +4,9 @@ import { FlatList, KeyboardAvoidingView, ScrollView, StyleSheet, View } from 're
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { colors } from '../styles/colors.js';
-import { GUTTER, shared } from '../styles/shared.js';
+import { GUTTER, shared, TAB_BAR_CLEARANCE } from '../styles/shared.js';
 import { AppText } from './AppText.js';
 import { IconButton } from './Button.js';
-import { TAB_BAR_CLEARANCE } from './TabBar.js';
 import { TapGuard } from './TapGuard.js';
 
 const isTab = (navigation) => navigation.getState().type === 'tab';

@@ -1,4 +1,4 @@
-import { sameAnswer } from '../catalogue/diff.js';
+import { sameAnswer } from '../catalogue/match/diff.js';
 import { keepQuestions, recordAnswer } from './progress.js';
 
 /** Restates a record about `asked` for today's version of that question. */

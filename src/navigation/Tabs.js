@@ -1,9 +1,9 @@
 import { createBottomTabNavigator } from '@react-navigation/bottom-tabs';
 
-import { TabBar } from '../components/TabBar.js';
-import { HomeScreen } from '../screens/HomeScreen.js';
+import { TabBar } from './TabBar.js';
+import { HomeScreen } from '../screens/home/HomeScreen.js';
 import { CategoriesScreen } from '../screens/practice/CategoriesScreen.js';
-import { ProgressScreen } from '../screens/ProgressScreen.js';
+import { ProgressScreen } from '../screens/progress/ProgressScreen.js';
 import { SearchScreen } from '../screens/search/SearchScreen.js';
 
 const Tab = createBottomTabNavigator();

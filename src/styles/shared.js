@@ -6,6 +6,8 @@ import { fonts } from './fonts.js';
 export const GUTTER = 16;
 export const MIN_TARGET = 44;
 export const COLUMN_WIDTH = 480;
+/** The room that a tab's content leaves for the floating bar. */
+export const TAB_BAR_CLEARANCE = 100;
 export const RADIUS = { button: 8, option: 12, card: 20 };
 
 export const typography = StyleSheet.create({

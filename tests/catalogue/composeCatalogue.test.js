@@ -1,6 +1,6 @@
 import fc from 'fast-check';
-import { composeCatalogue } from '../../src/catalogue/composeCatalogue.js';
-import { validateCatalogue } from '../../src/catalogue/validate.js';
+import { composeCatalogue } from '../../src/catalogue/match/composeCatalogue.js';
+import { validateCatalogue } from '../../src/catalogue/validate/validate.js';
 import { makeCatalogue, makeQuestion } from '../support/catalogues.js';
 import { codesOf, HEADINGS, OWN_HEADER, readRows, readText } from './tables.js';
 

@@ -34,7 +34,9 @@ test('a file that is too large needs no details', () => {
 
 test('every problem that the code can raise has a text', () => {
   const sources = ['src/catalogue', 'scripts/catalogue'].flatMap((folder) =>
-    readdirSync(folder).map((name) => readFileSync(`${folder}/${name}`, 'utf8')),
+    readdirSync(folder, { recursive: true })
+      .filter((name) => name.endsWith('.js'))
+      .map((name) => readFileSync(`${folder}/${name}`, 'utf8')),
   );
   const codes = [...sources.join('').matchAll(/[ ([](?:error|warning)\('(\w+)'/g)].map(
     ([, code]) => code,

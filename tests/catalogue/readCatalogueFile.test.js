@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 import { MAX_FILE_BYTES, MAX_QUESTIONS, NO_LIMITS } from '../../src/catalogue/limits.js';
-import { readCatalogueFile } from '../../src/catalogue/readCatalogueFile.js';
+import { readCatalogueFile } from '../../src/catalogue/read/readCatalogueFile.js';
 import { makeCatalogue } from '../support/catalogues.js';
 import { codesOf, HEADINGS, readText, toText } from './tables.js';
 

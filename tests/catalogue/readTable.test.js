@@ -1,7 +1,7 @@
 import { readFileSync } from 'node:fs';
 import { createSinglebyteEncoder } from '@exodus/bytes/single-byte.js';
 import fc from 'fast-check';
-import { readCatalogueFile } from '../../src/catalogue/readCatalogueFile.js';
+import { readCatalogueFile } from '../../src/catalogue/read/readCatalogueFile.js';
 import { codesOf, HEADINGS, readRows, readText, rightOption, toText } from './tables.js';
 
 const ROWS = [

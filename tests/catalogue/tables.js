@@ -1,5 +1,5 @@
 import Papa from 'papaparse';
-import { readCatalogueFile } from '../../src/catalogue/readCatalogueFile.js';
+import { readCatalogueFile } from '../../src/catalogue/read/readCatalogueFile.js';
 
 export const HEADINGS = [
   'Nummer',

@@ -1,5 +1,5 @@
 import fc from 'fast-check';
-import { validateCatalogue } from '../../src/catalogue/validate.js';
+import { validateCatalogue } from '../../src/catalogue/validate/validate.js';
 import { makeCatalogue, makeQuestion } from '../support/catalogues.js';
 import { codesOf } from './tables.js';
 

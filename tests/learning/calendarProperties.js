@@ -3,7 +3,7 @@ import assert from 'node:assert/strict';
 
 import fc from 'fast-check';
 
-import { buildPlan } from '../../src/learning/plan.js';
+import { buildPlan } from '../../src/learning/plan/plan.js';
 import { emptyProgress } from '../../src/learning/progress.js';
 import { MAX_INTERVAL_DAYS, QUALITY, scheduleCard } from '../../src/learning/sm2.js';
 import '../support/seed.js';

@@ -4,7 +4,8 @@ import { seededRandom } from '../../scripts/simulation/random.js';
 import { editionAt } from '../../src/catalogue/editions.js';
 import { indexCatalogue } from '../../src/catalogue/indexCatalogue.js';
 import { beginExam, markExam } from '../../src/learning/exam.js';
-import { canBePassed, drawExam } from '../../src/learning/examDraw.js';
+import { canBePassed } from '../../src/catalogue/examShares.js';
+import { drawExam } from '../../src/learning/examDraw.js';
 import { makeCatalogue, makeQuestion } from '../support/catalogues.js';
 
 function withSubjectSizes(sizes, rules) {

@@ -1,6 +1,6 @@
 import fc from 'fast-check';
 
-import { forecastExam } from '../../src/learning/forecast.js';
+import { forecastExam } from '../../src/learning/plan/forecast.js';
 import { emptyProgress, rateAnswer } from '../../src/learning/progress.js';
 import { QUALITY } from '../../src/learning/sm2.js';
 import { makeQuestion } from '../support/catalogues.js';

@@ -1,8 +1,8 @@
 import fc from 'fast-check';
 
-import { buildPlan } from '../../src/learning/plan.js';
+import { buildPlan } from '../../src/learning/plan/plan.js';
 import { emptyProgress, rateAnswer } from '../../src/learning/progress.js';
-import { withoutHighest } from '../../src/learning/selection.js';
+import { withoutHighest } from '../../src/learning/plan/selection.js';
 import { QUALITY } from '../../src/learning/sm2.js';
 import { makeQuestion } from '../support/catalogues.js';
 import { catalogueOf, dateOf, evening, markChanged, practise, sitExam } from './study.js';

@@ -1,7 +1,7 @@
 import { supermemo } from 'supermemo';
 
 import { indexCatalogue } from '../../src/catalogue/indexCatalogue.js';
-import { buildPlan } from '../../src/learning/plan.js';
+import { buildPlan } from '../../src/learning/plan/plan.js';
 import { answerQuestion, emptyProgress } from '../../src/learning/progress.js';
 import { reviewOutlook, reviewQueue } from '../../src/learning/review.js';
 import { isMastered, QUALITY, scheduleCard } from '../../src/learning/sm2.js';

@@ -1,6 +1,6 @@
 import { readFileSync } from 'node:fs';
-import { composeCatalogue } from '../../src/catalogue/composeCatalogue.js';
-import { readCatalogueFile } from '../../src/catalogue/readCatalogueFile.js';
+import { composeCatalogue } from '../../src/catalogue/match/composeCatalogue.js';
+import { readCatalogueFile } from '../../src/catalogue/read/readCatalogueFile.js';
 import { OWN_HEADER, readRows } from '../catalogue/tables.js';
 import { hasOfficialCatalogues, OFFICIAL_FOLDER, officialRows } from '../support/official.js';
 import { runScript } from './commands.js';

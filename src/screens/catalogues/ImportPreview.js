@@ -8,7 +8,7 @@ import { indexCatalogue } from '../../catalogue/indexCatalogue.js';
 import { AppText } from '../../components/AppText.js';
 import { Button } from '../../components/Button.js';
 import { Card } from '../../components/Card.js';
-import { CatalogueNameField } from '../../components/CatalogueNameField.js';
+import { CatalogueNameField } from './CatalogueNameField.js';
 import { Checkbox, Choices } from '../../components/Choices.js';
 import { EmptyState } from '../../components/EmptyState.js';
 import { Notice } from '../../components/Notice.js';

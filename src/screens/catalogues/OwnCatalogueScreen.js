@@ -4,7 +4,7 @@ import { useTranslation } from 'react-i18next';
 import { AppText } from '../../components/AppText.js';
 import { Button } from '../../components/Button.js';
 import { Card } from '../../components/Card.js';
-import { CatalogueNameField } from '../../components/CatalogueNameField.js';
+import { CatalogueNameField } from './CatalogueNameField.js';
 import { ConfirmedButton } from '../../components/ConfirmedButton.js';
 import { Screen, ScreenBody } from '../../components/Screen.js';
 import { useActions, useScreenState } from '../../state/hooks.js';

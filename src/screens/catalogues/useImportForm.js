@@ -1,7 +1,7 @@
 import { useEffect, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 
-import { countChanges } from '../../catalogue/diff.js';
+import { countChanges } from '../../catalogue/match/diff.js';
 import { ownHeader, suggestedName } from '../../catalogue/ownCatalogue.js';
 import { catalogueName } from '../../i18n/catalogueName.js';
 import { useApp } from '../../state/hooks.js';

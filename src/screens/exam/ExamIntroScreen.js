@@ -1,16 +1,16 @@
 import { useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
 
+import { canBePassed } from '../../catalogue/examShares.js';
 import { AppText } from '../../components/AppText.js';
 import { Button } from '../../components/Button.js';
 import { HeroCard } from '../../components/Card.js';
 import { ConfirmedButton } from '../../components/ConfirmedButton.js';
-import { RunningExamNotice } from '../../components/exam/RunningExamNotice.js';
+import { RunningExamNotice } from '../../components/RunningExamNotice.js';
 import { Figures } from '../../components/Figures.js';
 import { Notice } from '../../components/Notice.js';
 import { Screen, ScreenBody, ScreenFooter } from '../../components/Screen.js';
 import { catalogueName } from '../../i18n/catalogueName.js';
-import { canBePassed } from '../../learning/examDraw.js';
 import { useActions, useScreenState, useStudy } from '../../state/hooks.js';
 import { colors } from '../../styles/colors.js';
 

@@ -7,7 +7,7 @@ import { AppText } from '../../components/AppText.js';
 import { Badge } from '../../components/Badge.js';
 import { Button } from '../../components/Button.js';
 import { Card, HeroCard } from '../../components/Card.js';
-import { MarkedQuestion } from '../../components/exam/MarkedQuestion.js';
+import { MarkedQuestion } from './MarkedQuestion.js';
 import { Figures } from '../../components/Figures.js';
 import { Icon } from '../../components/Icon.js';
 import { Screen, ScreenFooter, ScreenList } from '../../components/Screen.js';

@@ -5,7 +5,7 @@ import { View } from 'react-native';
 import { AppText } from '../../components/AppText.js';
 import { Button } from '../../components/Button.js';
 import { Card, HeroCard } from '../../components/Card.js';
-import { Confetti } from '../../components/Confetti.js';
+import { Confetti } from './Confetti.js';
 import { Figures } from '../../components/Figures.js';
 import { Screen, ScreenBody, ScreenFooter } from '../../components/Screen.js';
 import { daysFromNow } from '../../i18n/dates.js';

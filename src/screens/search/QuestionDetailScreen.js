@@ -6,7 +6,7 @@ import { Badge } from '../../components/Badge.js';
 import { Button } from '../../components/Button.js';
 import { Notice } from '../../components/Notice.js';
 import { Explanation } from '../../components/question/Explanation.js';
-import { QuestionHistory } from '../../components/question/QuestionHistory.js';
+import { QuestionHistory } from './QuestionHistory.js';
 import { QuestionView } from '../../components/question/QuestionView.js';
 import { Screen, ScreenBody, ScreenFooter } from '../../components/Screen.js';
 import { statusOf } from '../../learning/progress.js';

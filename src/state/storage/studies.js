@@ -3,7 +3,7 @@
 import { editionAt, retireEdition, unseenChanges } from '../../catalogue/editions.js';
 import { indexCatalogue } from '../../catalogue/indexCatalogue.js';
 import { carryOver } from '../../learning/carryOver.js';
-import { DEFAULT_DAILY_AMOUNT } from '../../learning/plan.js';
+import { DEFAULT_DAILY_AMOUNT } from '../../learning/plan/plan.js';
 import { emptyProgress } from '../../learning/progress.js';
 import { catalogueDocument, editionDocument, progressDocument } from './formats.js';
 

@@ -1,0 +1,52 @@
+import { useEffect, useState } from 'react';
+import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
+
+import { formatDuration } from '../../i18n/dates.js';
+import { timeLeft } from '../../learning/exam.js';
+import { useApp } from '../../state/hooks.js';
+import { colors } from '../../styles/colors.js';
+import { shared } from '../../styles/shared.js';
+import { AppText } from '../../components/AppText.js';
+import { Icon } from '../../components/Icon.js';
+
+const URGENT_MS = 5 * 60_000;
+
+/** Holds the ticking time itself, so that nothing else redraws each second. */
+export function Countdown({ startedAt, endsAt, onZero }) {
+  const { t } = useTranslation();
+  const { device } = useApp();
+  const [now, setNow] = useState(device.now);
+  const left = timeLeft({ startedAt, endsAt }, now);
+
+  useEffect(() => {
+    const timer = setInterval(() => setNow(device.now()), 1000);
+    return () => clearInterval(timer);
+  }, [device]);
+
+  // Asks again each second at zero, in case the result could not be saved.
+  useEffect(() => {
+    if (left === 0) onZero();
+  }, [left, now, onZero]);
+
+  const color = left <= URGENT_MS ? colors.red : colors.primary;
+  const time = formatDuration(left);
+  return (
+    <View
+      accessible
+      role="timer"
+      aria-label={t('exam.timeLeft', { time })}
+      style={[shared.row, styles.timer]}
+    >
+      <Icon name="clock" size={18} color={color} />
+      <AppText variant="strong" color={color} style={styles.digits}>
+        {time}
+      </AppText>
+    </View>
+  );
+}
+
+const styles = StyleSheet.create({
+  timer: { gap: 6, paddingHorizontal: 8 },
+  digits: { fontVariant: ['tabular-nums'] },
+});

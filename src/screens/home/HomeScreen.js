@@ -1,0 +1,116 @@
+import { useMemo } from 'react';
+import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+
+import { AppText } from '../../components/AppText.js';
+import { StatusBars } from '../../components/Bars.js';
+import { Button, IconButton } from '../../components/Button.js';
+import { Card } from '../../components/Card.js';
+import { RunningExamNotice } from '../../components/RunningExamNotice.js';
+import { Figures } from '../../components/Figures.js';
+import { PaceNotice } from './PaceNotice.js';
+import { PlanCard } from './PlanCard.js';
+import { usePlan } from './usePlan.js';
+import { Notice } from '../../components/Notice.js';
+import { Screen, ScreenBody } from '../../components/Screen.js';
+import { StorageNotices } from '../../components/StorageNotices.js';
+import { catalogueName } from '../../i18n/catalogueName.js';
+import { formatMoment } from '../../i18n/dates.js';
+import { tally } from '../../learning/progress.js';
+import { reviewOutlook } from '../../learning/review.js';
+import { useActions, useNow, useScreenState, useStudy } from '../../state/hooks.js';
+import { styles } from '../../styles/HomeScreen.style.js';
+import { shared } from '../../styles/shared.js';
+
+function Overview({ study: { catalogue, progress }, now }) {
+  const { t } = useTranslation();
+  const counts = useMemo(() => tally(catalogue.questions, progress.records), [catalogue, progress]);
+  const { dueCount, nextDueAt } = reviewOutlook(progress.cards, now);
+  return (
+    <Card>
+      <Figures
+        items={[
+          { label: t('figures.answered'), value: `${counts.answered}/${counts.total}` },
+          { label: t('figures.correct'), value: `${counts.correctPercent} %` },
+          { label: t('figures.due'), value: dueCount },
+        ]}
+      />
+      <StatusBars counts={counts} />
+      {dueCount === 0 && nextDueAt !== null && (
+        <AppText variant="small">{t('review.next', { date: formatMoment(nextDueAt) })}</AppText>
+      )}
+    </Card>
+  );
+}
+
+export function HomeScreen({ navigation }) {
+  const { t } = useTranslation();
+  const actions = useActions();
+  const study = useStudy();
+  const now = useNow();
+  const runningExam = useScreenState((state) => state.runningExam);
+  const plan = usePlan(study, now);
+  const { unseenChanges } = study.progress;
+
+  const startPlan = () => {
+    actions.startRound('plan', plan.questionIds);
+    navigation.navigate('Question');
+  };
+  const startReview = () => {
+    actions.startReview();
+    navigation.navigate('Question');
+  };
+
+  return (
+    <Screen
+      title={catalogueName(study.catalogue)}
+      action={
+        <IconButton
+          icon="settings"
+          label={t('settings.title')}
+          onPress={() => navigation.navigate('Settings')}
+        />
+      }
+    >
+      <ScreenBody>
+        <StorageNotices />
+        {unseenChanges && (
+          <Notice text={t('home.updated', unseenChanges)}>
+            <Button variant="outlined" title={t('home.gotIt')} onPress={actions.dismissChanges} />
+          </Notice>
+        )}
+        {runningExam && (
+          <RunningExamNotice exam={runningExam}>
+            <Button variant="outlined" title={t('exam.resume')} onPress={actions.resumeExam} />
+          </RunningExamNotice>
+        )}
+        <PlanCard
+          study={study}
+          plan={plan}
+          now={now}
+          onStart={startPlan}
+          onEditGoal={() => navigation.navigate('Goal')}
+        />
+        <PaceNotice neededAmount={plan.neededAmount} />
+        <Overview study={study} now={now} />
+        <Button icon="repeat" title={t('home.review')} onPress={startReview} />
+        <View style={shared.wrap}>
+          <Button
+            variant="outlined"
+            icon="layers"
+            title={t('home.practice')}
+            style={styles.halfButton}
+            onPress={() => navigation.navigate('Categories')}
+          />
+          <Button
+            variant="outlined"
+            icon="clock"
+            title={t('home.exam')}
+            style={styles.halfButton}
+            onPress={() => navigation.navigate('ExamIntro')}
+          />
+        </View>
+      </ScreenBody>
+    </Screen>
+  );
+}

@@ -1,0 +1,76 @@
+import { useTranslation } from 'react-i18next';
+
+import { AppText } from '../../components/AppText.js';
+import { Card, LinkCard } from '../../components/Card.js';
+import { DateTimeField } from '../../components/DateTimeField';
+import { Notice } from '../../components/Notice.js';
+import { ResetProgress } from './ResetProgress.js';
+import { Screen, ScreenBody } from '../../components/Screen.js';
+import { SwitchRow } from '../../components/SwitchRow.js';
+import { APP_VERSION, SUPPORT_ADDRESS } from '../../config/index.js';
+import { catalogueName } from '../../i18n/catalogueName.js';
+import { useActions, useScreenState, useStudy } from '../../state/hooks.js';
+import { shared } from '../../styles/shared.js';
+
+function Entry({ title, detail, ...props }) {
+  return (
+    <LinkCard aria-label={`${title}, ${detail}`} {...props}>
+      <AppText variant="strong">{title}</AppText>
+      <AppText variant="small">{detail}</AppText>
+    </LinkCard>
+  );
+}
+
+function Reminder() {
+  const { t } = useTranslation();
+  const { switchReminder, setReminderTime } = useActions();
+  const { reminderOn, reminderTime } = useScreenState((state) => state.settings);
+  const hint = useScreenState((state) => state.reminderHint);
+  return (
+    <Card>
+      <SwitchRow label={t('settings.reminder')} value={reminderOn} onChange={switchReminder} />
+      {reminderOn && (
+        <DateTimeField
+          mode="time"
+          label={t('settings.reminderTime')}
+          value={reminderTime}
+          onChange={setReminderTime}
+        />
+      )}
+      {hint && <Notice role="alert" tone="warning" text={t(`reminder.${hint}`)} />}
+    </Card>
+  );
+}
+
+export function SettingsScreen({ navigation }) {
+  const { t } = useTranslation();
+  const { sendFeedback } = useActions();
+  const { catalogue, progress } = useStudy();
+  return (
+    <Screen title={t('settings.title')}>
+      <ScreenBody>
+        <Entry
+          title={t('settings.changeState')}
+          detail={catalogueName(catalogue)}
+          onPress={() => navigation.navigate('StatePicker')}
+        />
+        <Entry
+          title={t('goal.open')}
+          detail={t('settings.dailyAmount', { count: progress.dailyAmount })}
+          onPress={() => navigation.navigate('Goal')}
+        />
+        <Reminder />
+        <Entry
+          title={t('settings.feedback')}
+          detail={SUPPORT_ADDRESS}
+          icon="mail"
+          onPress={sendFeedback}
+        />
+        <ResetProgress name={catalogueName(catalogue)} />
+        <AppText variant="small" style={shared.centredText}>
+          {t('settings.about', { appVersion: APP_VERSION, version: catalogue.version })}
+        </AppText>
+      </ScreenBody>
+    </Screen>
+  );
+}
