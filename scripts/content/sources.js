@@ -37,7 +37,7 @@ const statesSchema = v.record(
 
 const topicSchema = record({
   number: wholeNumber,
-  name: text,
+  name: v.optional(text),
   questions: list(
     record({
       id: wholeNumber,

@@ -1,9 +1,9 @@
+import { millisecondsInDay } from 'date-fns/constants';
 import { fsrs, Rating } from 'ts-fsrs';
 
 import { QUALITY } from '../../src/learning/sm2.js';
 import { normal } from './random.js';
 
-const DAY_MS = 86_400_000;
 const SAME_SITTING_DAYS = 0.25;
 const DIFFICULTY_SPREAD = 0.7;
 const WEAK_SUBJECT_AGEING = 4;
@@ -47,7 +47,7 @@ export function createLearner({ catalogue, traits, start, random }) {
     }),
   );
 
-  const daysSince = (item, now) => (now - item.seenAt) / DAY_MS;
+  const daysSince = (item, now) => (now - item.seenAt) / millisecondsInDay;
 
   function recallOf(item, now) {
     if (!item.memory) return 0;

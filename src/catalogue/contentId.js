@@ -1,3 +1,5 @@
+import { fold } from './text.js';
+
 /** Up to seven letters and digits that depend on `text` alone. */
 export function shortHash(text) {
   let hash = 0;
@@ -21,3 +23,9 @@ export function claimId(id, taken) {
 /** What a question asks, whatever its number, subject, key and option order. */
 export const contentKey = ({ text, options, imageAsset }) =>
   `${text}\n${options.slice().sort().join('\n')}\n${imageAsset ?? ''}`;
+
+const lettersOf = (text) => fold(text).replace(/[^a-z0-9]/g, '');
+
+/** Names an official question by its text and right option, however a file spaces or numbers them. */
+export const wordingHash = ({ text, options, correctIndex }) =>
+  `${shortHash(lettersOf(text))}-${shortHash(lettersOf(options[correctIndex]))}`;

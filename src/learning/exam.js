@@ -1,16 +1,16 @@
+import { millisecondsInMinute } from 'date-fns/constants';
+
 import { drawExam } from './examDraw.js';
 import { optionOrder } from './shuffle.js';
 
-const MINUTE_MS = 60_000;
-
 export function beginExam(catalogue, now, random) {
-  const questions = drawExam(catalogue, random);
+  const questions = drawExam(catalogue.core, random);
   return {
     id: `${now.toString(36)}-${Math.floor(random() * 36 ** 4).toString(36)}`,
     stateId: catalogue.stateId,
     revision: catalogue.revision,
     startedAt: now,
-    endsAt: now + catalogue.examDurationMin * MINUTE_MS,
+    endsAt: now + catalogue.examDurationMin * millisecondsInMinute,
     submittedAt: null,
     status: 'running',
     questionIds: questions.map(({ id }) => id),

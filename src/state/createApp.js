@@ -1,3 +1,5 @@
+import { millisecondsInMinute } from 'date-fns/constants';
+
 import { examActions } from './actions/exam.js';
 import { feedbackActions } from './actions/feedback.js';
 import { ownCatalogueActions } from './actions/ownCatalogues.js';
@@ -8,8 +10,6 @@ import { createShelf } from './actions/shelf.js';
 import { createContext, DEFAULT_SETTINGS } from './context.js';
 import { settingsDocument } from './storage/formats.js';
 import { OutdatedStudyError, reloadProgress } from './storage/studies.js';
-
-const MINUTE_MS = 60_000;
 
 /** The app without its screens. `bundled` maps each state's id to a loader of its catalogue. */
 export function createApp(device, bundled) {
@@ -67,7 +67,7 @@ export function createApp(device, bundled) {
     /** Moves `now` on once a minute, since every screen with a due count redraws when it does. */
     tick() {
       const now = device.now();
-      if (Math.abs(now - get().now) >= MINUTE_MS) set({ now });
+      if (Math.abs(now - get().now) >= millisecondsInMinute) set({ now });
     },
 
     async resumeExam() {

@@ -1,6 +1,7 @@
 // Run as a child process, because a running Jest cannot change its time zone.
 import assert from 'node:assert/strict';
 
+import { millisecondsInMinute } from 'date-fns/constants';
 import fc from 'fast-check';
 
 import { buildPlan } from '../../src/learning/plan/plan.js';
@@ -9,12 +10,11 @@ import { MAX_INTERVAL_DAYS, QUALITY, scheduleCard } from '../../src/learning/sm2
 import '../support/seed.js';
 import { catalogueOf, practise } from './study.js';
 
-const MINUTE_MS = 60_000;
 const DAY_MINUTES = 1440;
 
 // The calendar comes from Intl, so it shares no code with the rules under test.
 const localDate = new Intl.DateTimeFormat('sv-SE').format;
-const dayNumber = (time) => Date.parse(localDate(time)) / (DAY_MINUTES * MINUTE_MS);
+const dayNumber = (time) => Date.parse(localDate(time)) / (DAY_MINUTES * millisecondsInMinute);
 
 const days2027 = Array.from({ length: 365 }, (_, day) => new Date(2027, 0, 1 + day, 12));
 const daysOfClockChange = days2027.filter(
@@ -25,7 +25,7 @@ const moment = fc
     fc.oneof(fc.constantFrom(...days2027), fc.constantFrom(days2027[0], ...daysOfClockChange)),
     fc.integer({ min: -2 * DAY_MINUTES, max: DAY_MINUTES }),
   )
-  .map(([noon, minutes]) => noon.getTime() + minutes * MINUTE_MS);
+  .map(([noon, minutes]) => noon.getTime() + minutes * millisecondsInMinute);
 const pause = fc.oneof(fc.nat(180), fc.nat(2 * DAY_MINUTES), fc.nat(60 * DAY_MINUTES));
 const answers = fc.array(fc.tuple(pause, fc.constantFrom(...Object.values(QUALITY))), {
   maxLength: 30,
@@ -60,7 +60,7 @@ fc.assert(
     let lastLapseDay = null;
     for (const [minutes, quality] of steps) {
       const lastDay = dayNumber(now);
-      now += minutes * MINUTE_MS;
+      now += minutes * millisecondsInMinute;
       const today = dayNumber(now);
       const next = scheduleCard(Object.freeze(card), quality, now);
       checkBounds(next);
@@ -79,7 +79,7 @@ fc.assert(
 const catalogue = catalogueOf({ size: 10 });
 fc.assert(
   fc.property(moment, fc.nat(DAY_MINUTES), moment, (answeredAt, minutes, examAt) => {
-    const now = answeredAt + minutes * MINUTE_MS;
+    const now = answeredAt + minutes * millisecondsInMinute;
     const progress = practise(emptyProgress(), [catalogue.questions[0]], true, answeredAt);
     const examDate = localDate(examAt);
     const plan = buildPlan({ catalogue, progress, examDate, dailyAmount: 40, now });

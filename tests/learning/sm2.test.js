@@ -1,3 +1,4 @@
+import { millisecondsInMinute } from 'date-fns/constants';
 import { supermemo } from 'supermemo';
 
 import { indexCatalogue } from '../../src/catalogue/indexCatalogue.js';
@@ -9,7 +10,6 @@ import { makeCatalogue, makeQuestion } from '../support/catalogues.js';
 import { evening } from './study.js';
 
 const { wrong, hard, good, easy } = QUALITY;
-const MINUTE_MS = 60_000;
 
 /** The card after each answer, every one given when the card falls due. */
 function onDueDays(qualities) {
@@ -22,7 +22,10 @@ function onDueDays(qualities) {
 const intervals = (qualities) => onDueDays(qualities).map(({ intervalDays }) => intervalDays);
 
 const inOneSitting = (card, qualities, start) =>
-  qualities.reduce((last, quality, n) => scheduleCard(last, quality, start + n * MINUTE_MS), card);
+  qualities.reduce(
+    (last, quality, n) => scheduleCard(last, quality, start + n * millisecondsInMinute),
+    card,
+  );
 
 describe('a single answer', () => {
   test('Good on a new card makes it due tomorrow', () => {
@@ -56,7 +59,12 @@ describe('the same card twice in a day', () => {
     const question = makeQuestion(1);
     const { cards, records } = [0, 1, 2, 3].reduce(
       (progress, minute) =>
-        answerQuestion(progress, question, question.correctIndex, evening(0) + minute * MINUTE_MS),
+        answerQuestion(
+          progress,
+          question,
+          question.correctIndex,
+          evening(0) + minute * millisecondsInMinute,
+        ),
       emptyProgress(),
     );
     expect(cards.get('q1')).toMatchObject({ repetitions: 1, intervalDays: 1 });

@@ -1,5 +1,6 @@
 import * as v from 'valibot';
 import { canBePassed } from '../examShares.js';
+import { coreQuestions, narrowedTo } from '../indexCatalogue.js';
 import { error, warning } from '../problems.js';
 import { examRuleSchemas, faultyFields, headerSchema } from './schema.js';
 
@@ -56,11 +57,10 @@ export function checkHeader(data) {
 
 /** Warns where a sound catalogue is too small or too uneven for its own pass marks. */
 export function checkPassMark(catalogue) {
-  const byCategory = new Map(catalogue.categories.map(({ id }) => [id, []]));
-  catalogue.questions.forEach((question) => byCategory.get(question.categoryId).push(question));
-  if (canBePassed({ ...catalogue, byCategory })) return [];
+  const core = narrowedTo(catalogue, coreQuestions(catalogue.questions));
+  if (canBePassed(core)) return [];
 
-  const { questions, passMinCorrect, categoryPassMin } = catalogue;
+  const { questions, passMinCorrect, categoryPassMin } = core;
   return [
     warning('passMarkUnreachable', {
       reason: questions.length < passMinCorrect ? 'total' : 'subject',

@@ -45,6 +45,8 @@ function readFields({ data, answerProblem }, problems) {
   };
   if (fields.explanation) question.explanation = fields.explanation;
   if (fields.source) question.source = fields.source;
+  if (fields.topic?.trim()) question.topic = fields.topic.trim();
+  if (fields.core) question.core = true;
   if (fields.keepOrder || question.options?.some(refersToOtherOptions)) question.keepOrder = true;
   return question;
 }

@@ -42,6 +42,8 @@ export const questionSchema = v.object({
   explanation: optionalText,
   source: optionalText,
   keepOrder: v.nullish(v.boolean()),
+  topic: optionalText,
+  core: v.nullish(v.boolean()),
 });
 
 /** The top-level fields that a valibot result finds fault with, each once. */

@@ -1,4 +1,6 @@
-import { DAY_MS, forgottenAfter, FRESH_FRAGILITY, noRepeats, traceOf } from './memory.js';
+import { millisecondsInDay } from 'date-fns/constants';
+
+import { forgottenAfter, FRESH_FRAGILITY, noRepeats, traceOf } from './memory.js';
 
 const EARLIER_KNOWLEDGE_RECALL = 0.97;
 
@@ -109,5 +111,8 @@ export function estimateKnowledge(catalogue, progress) {
 export function recallAt({ known, learnt, fragility, record }, time) {
   const fromBefore = known * EARLIER_KNOWLEDGE_RECALL;
   if (learnt === 0) return fromBefore;
-  return fromBefore + learnt * (1 - forgottenAfter((time - record.updatedAt) / DAY_MS, fragility));
+  return (
+    fromBefore +
+    learnt * (1 - forgottenAfter((time - record.updatedAt) / millisecondsInDay, fragility))
+  );
 }

@@ -1,6 +1,6 @@
-import { QUALITY } from '../sm2.js';
+import { millisecondsInDay } from 'date-fns/constants';
 
-export const DAY_MS = 86_400_000;
+import { QUALITY } from '../sm2.js';
 
 /** Fragility is the odds of having forgotten after one day. This is its value after a first look. */
 export const FRESH_FRAGILITY = 0.28;
@@ -40,7 +40,7 @@ function replay(record, lastQuality, guessChance) {
 
   for (let index = 1; index <= lastIndex; index += 1) {
     const { at, correct } = history[index];
-    const days = (at - history[index - 1].at) / DAY_MS;
+    const days = (at - history[index - 1].at) / millisecondsInDay;
     const isTelling = days >= MIN_TELLING_GAP_DAYS;
     const forgotten = forgottenAfter(days, fragility);
 

@@ -1,10 +1,10 @@
+import { millisecondsInDay } from 'date-fns/constants';
 import { addDays } from 'date-fns/addDays';
 import { differenceInCalendarDays } from 'date-fns/differenceInCalendarDays';
 import { parseISO } from 'date-fns/parseISO';
 import { startOfDay } from 'date-fns/startOfDay';
 
 import { isExamMistake, recallAt } from './knowledge.js';
-import { DAY_MS } from './memory.js';
 import { amountToSeeAll, finalPassDays, newPerDay } from './pace.js';
 import { highest, interleave, withoutHighest } from './selection.js';
 import { subjectOutlook } from './subjectOutlook.js';
@@ -95,7 +95,7 @@ function finalPassReviews({ urgent, due, notDue }, count, { weights, horizon, no
   const keptCount = Math.min(Math.floor(KEPT_SHARE_OF_LATER_DAYS * laterRoom), seen.length - count);
   const forToday = withoutHighest(seen, keptCount, (item) => shakiness(item, horizon));
   return pickReviews([urgent, forToday], count, (item) => {
-    const restedDays = Math.max(0, now - item.record.updatedAt) / DAY_MS;
+    const restedDays = Math.max(0, now - item.record.updatedAt) / millisecondsInDay;
     return weights.get(item.categoryId) * (1 - recallAt(item, horizon)) * Math.sqrt(restedDays);
   });
 }
@@ -133,7 +133,7 @@ export function buildPlan({ catalogue, progress, examDate, dailyAmount, now }) {
     weights,
     now,
     hasExamAhead,
-    horizon: now + Math.min(studyDays, MAX_HORIZON_DAYS) * DAY_MS,
+    horizon: now + Math.min(studyDays, MAX_HORIZON_DAYS) * millisecondsInDay,
     laterRoom: (studyDays - 1) * dailyAmount,
   });
 

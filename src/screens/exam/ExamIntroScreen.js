@@ -20,7 +20,7 @@ export function ExamIntroScreen() {
   const { catalogue } = useStudy();
   const runningExam = useScreenState((state) => state.runningExam);
   const { examDurationMin, passMinCorrect, categoryPassMin } = catalogue;
-  const questionCount = Math.min(catalogue.examQuestionCount, catalogue.questions.length);
+  const questionCount = Math.min(catalogue.examQuestionCount, catalogue.core.questions.length);
 
   useEffect(() => {
     settleExam();
@@ -49,7 +49,7 @@ export function ExamIntroScreen() {
             </AppText>
           )}
         </HeroCard>
-        {!canBePassed(catalogue) && <Notice tone="warning" text={t('exam.cannotBePassed')} />}
+        {!canBePassed(catalogue.core) && <Notice tone="warning" text={t('exam.cannotBePassed')} />}
         <AppText>{t('exam.howItWorks')}</AppText>
         {catalogue.origin === 'practice' && <Notice text={t('picker.practiceNote')} />}
       </ScreenBody>

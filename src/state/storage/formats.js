@@ -3,6 +3,7 @@
 
 const { isInteger, isFinite } = Number;
 const isText = (value) => typeof value === 'string';
+const flag = (value) => (value ? 1 : 0);
 
 function expectShape(holds) {
   if (!holds) throw new Error('Unexpected shape');
@@ -18,7 +19,9 @@ const packQuestion = (question) => [
   question.correctIndex,
   question.explanation ?? '',
   question.source ?? '',
-  question.keepOrder ? 1 : 0,
+  flag(question.keepOrder),
+  question.topic ?? '',
+  flag(question.core),
 ];
 
 function unpackQuestion(row) {
@@ -35,6 +38,8 @@ function unpackQuestion(row) {
     explanation: row[7],
     source: row[8],
     keepOrder: row[9] === 1,
+    topic: row[10] ?? '',
+    core: row[11] === 1,
   };
 }
 
@@ -48,8 +53,6 @@ const questionSet = {
     return { ...data, questions };
   },
 };
-
-const flag = (value) => (value ? 1 : 0);
 
 // An answer in the history is one number: its time, then two bits.
 const packAnswer = ({ at, correct, inExam }) => at * 4 + flag(inExam) * 2 + flag(correct);
