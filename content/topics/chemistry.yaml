@@ -9,7 +9,7 @@ questions:
       - Aus Fäulnis und gelöstem Kalk
     why: An der Oberfläche löst sich Sauerstoff aus der Luft, und Algen sowie Unterwasserpflanzen geben ihn bei Licht ab. Fische und fast alle anderen Wassertiere brauchen ihn zum Atmen.
   - id: 2
-    text: Ein Teich erwärmt sich von 10 auf 25 °C. Wie viel Sauerstoff kann sein Wasser nun lösen?
+    text: Wasser erwärmt sich von 1 °C über 4 °C bis auf 25 °C. Wie viel Sauerstoff kann es nach jedem weiteren Grad lösen?
     right: Weniger als vorher
     wrong:
       - Mehr als vorher
@@ -23,10 +23,10 @@ questions:
       - Die Fische haben allen Sauerstoff aufgebraucht
     why: Der Sättigungswert gibt an, wie viel Sauerstoff Wasser aus der Luft aufnehmen kann. Er hängt von Temperatur und Luftdruck ab.
   - id: 4
-    text: Warum wird der Sauerstoff in einem sauberen Bergbach kaum je knapp?
+    text: Warum ist ein schneller, klarer Bach der Forellenregion verlässlicher mit Sauerstoff versorgt als Unterläufe und stehende Gewässer?
     right: Das kühle Wasser wird ständig mit Luft verwirbelt
     wrong:
-      - Die Steine geben laufend Sauerstoff ab
+      - Quellen liefern mit Sauerstoff übersättigtes Wasser
       - Dichtes Plankton erzeugt dort viel Sauerstoff
     why: Die Strömung trägt Sauerstoff ein und verteilt ihn bis zum Grund. Bachtiere sind daran angepasst und reagieren auf einen Mangel besonders empfindlich.
   - id: 5
@@ -58,7 +58,7 @@ questions:
       - Der warme Schlamm setzt gespeicherten Sauerstoff frei
     why: In algenreichem Wasser steigt die Sättigung bei Sonne weit über 100 %. Große Unterschiede zwischen Tag und Nacht weisen auf Überdüngung hin.
   - id: 9
-    text: Am Morgen hängen viele Karpfen an der Oberfläche und schnappen. Was messen Sie zuerst?
+    text: Viele Karpfen hängen an der Oberfläche und schnappen nach Luft. Welchen Wert vermuten Sie zu niedrig?
     right: Den Sauerstoffgehalt
     wrong:
       - Die Wasserhärte
@@ -97,7 +97,7 @@ questions:
     right: Wasser braucht zum Erwärmen sehr viel Energie
     wrong:
       - Wasser wirft fast alles Sonnenlicht zurück
-      - Algen entziehen dem Wasser die Wärme
+      - Das Grundwasser ist im Frühjahr am kältesten
     why: Wegen seiner hohen Wärmekapazität folgt Wasser der Lufttemperatur nur träge. Flache Buchten erwärmen sich zuerst, und im Herbst bleibt der See lange mild.
   - id: 19
     text: Mit welchem Messwert stellen Sie fest, ob ein Bach versauert ist?
@@ -114,7 +114,7 @@ questions:
       - Es ist säurereicher geworden
     why: Alles über dem Neutralpunkt 7 ist alkalisch, pH 7,5 also schwach und pH 9 deutlich. Wasser mit pH 6 ist schwach sauer.
   - id: 21
-    text: Ein Gewässerwart misst übers Jahr pH-Werte zwischen 7,2 und 8,1. Was folgt daraus für den Fischbestand?
+    text: Ein Gewässerwart misst übers Jahr pH-Werte zwischen 6,5 und 8,5. Was folgt daraus für den Fischbestand?
     right: Die Werte sind gut verträglich
     wrong:
       - Es muss dringend gekalkt werden
@@ -149,21 +149,21 @@ questions:
       - Die Fische atmen bei Sonne mehr Kohlendioxid aus
     why: Gelöstes Kohlendioxid wirkt als Säure. Verbraucht die Fotosynthese viel davon, wird das Wasser alkalisch, und nachts sinkt der Wert wieder.
   - id: 26
-    text: Im Messprotokoll steht die Abkürzung SBV. Worüber gibt der Wert Auskunft?
+    text: Worüber gibt der SBV-Wert, das Säurebindungsvermögen, Auskunft?
     right: Über den Gehalt an gelöstem Kalk
     wrong:
       - Über den Bedarf an Sauerstoff
       - Über die Menge der Schwebstoffe
     why: SBV steht für Säurebindungsvermögen. Je mehr Kalk gelöst ist, desto mehr Säure kann das Wasser abfangen.
   - id: 27
-    text: Welchen Vorteil hat kalkreiches Wasser für Fische?
+    text: Welchen Vorteil hat kalkreiches Wasser mit hohem SBV für Fische?
     right: Sein pH-Wert bleibt recht stabil
     wrong:
       - Seine Temperatur schwankt weniger
       - Sein Sauerstoff wird nicht verbraucht
     why: Gelöster Kalk wirkt zusammen mit Kohlensäure als Puffer. Ein hohes Säurebindungsvermögen schützt so vor gefährlichen pH-Sprüngen.
   - id: 28
-    text: Ein Waldteich bringt wenig Fisch, sein pH-Wert schwankt stark. Welcher Laborbefund erklärt beides?
+    text: Ein kalkarmer Waldteich bringt wenig Ertrag, sein pH-Wert schwankt stark. Welcher Laborbefund passt dazu?
     right: Ein SBV von 0,3
     wrong:
       - Ein SBV von 3,0
@@ -177,7 +177,7 @@ questions:
       - Durch Sand und Ton
     why: Diese Mineralstoffe löst das Wasser aus Kalk- und Dolomitgestein. Schnecken, Muscheln und Krebse brauchen Calcium für Schale und Panzer.
   - id: 30
-    text: Welcher Nährstoff begrenzt in den meisten Seen das Algenwachstum?
+    text: Welcher Nährstoff treibt in den meisten Seen das Wachstum des pflanzlichen Planktons an?
     right: Phosphor
     wrong:
       - Kalium
@@ -205,14 +205,14 @@ questions:
       - Harnstoff
     why: Nitrit entsteht als Zwischenstufe, wenn Bakterien Ammonium zu Nitrat umbauen. Nitrat selbst ist für Fische weit weniger giftig.
   - id: 34
-    text: Ein Gutachten nennt einen See oligotroph. Was dürfen Sie erwarten?
+    text: Ein See ist oligotroph, also nährstoffarm. Was dürfen Sie erwarten?
     right: Klares Wasser mit Sauerstoff bis zum Grund
     wrong:
       - Grünes Wasser mit Faulschlamm am Grund
       - Warmes Wasser mit sehr hohem Fischertrag
     why: Oligotroph heißt nährstoffarm. Es wachsen wenige Algen, sodass in der Tiefe wenig abgebaut werden muss und der Sauerstoff erhalten bleibt.
   - id: 35
-    text: Wie zeigt sich ein eutropher See im Hochsommer?
+    text: Wie zeigt sich ein eutropher, also nährstoffreicher und fruchtbarer See im Hochsommer?
     right: Oben algentrüb, unten arm an Sauerstoff
     wrong:
       - Oben glasklar, unten reich an Sauerstoff
@@ -226,14 +226,14 @@ questions:
       - Hypertroph
     why: Die Stufen heißen mit steigendem Nährstoffgehalt oligotroph, mesotroph, eutroph, polytroph und hypertroph.
   - id: 37
-    text: Über Jahre gelangen Dünger und Abwasser in einen See, und er wird immer grüner. Wie heißt diese Entwicklung?
+    text: Dünger und Abwasser reichern einen See mit Phosphat und anderen Nährstoffen an, Algenblüten häufen sich. Wie heißt diese Verschlechterung?
     right: Eutrophierung
     wrong:
       - Renaturierung
       - Vollzirkulation
     why: Die Anreicherung mit Nährstoffen fördert Algen, trübt das Wasser und verschlechtert die Gewässergüte. Unterwasserpflanzen und anspruchsvolle Fische verschwinden.
   - id: 38
-    text: Was färbt einen See während einer Wasserblüte?
+    text: Was färbt einen See bei einer Wasserblüte oder Vegetationsfärbung?
     right: Massen winziger Schwebalgen
     wrong:
       - Blütenstaub der Seerosen
@@ -285,13 +285,139 @@ questions:
     text: Was fließt außer der Wasserchemie in die Bewertung des ökologischen Zustands eines Flusses ein?
     right: Fische, Kleintiere, Pflanzen und Algen
     wrong:
-      - Pachtpreis und Zahl der Erlaubnisscheine
+      - Fangerträge und Besatzmengen der Pächter
       - Badebetrieb und Schiffbarkeit
     why: Man vergleicht die vorgefundene Lebensgemeinschaft mit der eines ungestörten Gewässers desselben Typs. Ein sauberer, aber verbauter Fluss kann daher schlecht abschneiden.
   - id: 46
-    text: Warum misst der Gewässerwart Temperatur, Sauerstoff und pH-Wert gleich am Ufer statt später im Vereinsheim?
+    text: Temperatur, Sauerstoff und pH-Wert soll jeder Verein selbst messen können. Warum geschieht das gleich am Ufer?
     right: Die Werte ändern sich in der Flasche rasch
     wrong:
       - Die Messgeräte brauchen dafür Tageslicht
       - Für die Messung sind viele Liter Wasser nötig
     why: Schon auf dem Heimweg würde die Probe andere Werte annehmen. Alle drei Größen kann ein Verein mit einfachen Geräten regelmäßig selbst messen, und sie warnen früh vor Gefahr.
+  - id: 47
+    text: Wann erzeugen grüne Unterwasserpflanzen und pflanzliches Plankton Sauerstoff?
+    right: Solange sie Licht bekommen
+    wrong:
+      - Solange das Wasser warm genug ist
+      - Solange es dunkel ist
+    why: Die Fotosynthese läuft mit der Energie des Sonnenlichts. Tiere geben dagegen nie Sauerstoff ab, sie verbrauchen ihn.
+  - id: 48
+    text: Warum wird in Gewässern voller Algen oder Kraut nachts der Sauerstoff knapp, besonders bei Windstille und Wärme?
+    right: Pflanzen veratmen ihn im Dunkeln (Dissimilation)
+    wrong:
+      - Pflanzen bauen ihn im Dunkeln in Zucker ein (Assimilation)
+      - Fische atmen im Dunkeln viel schneller
+    why: Pflanzen atmen rund um die Uhr und bei jeder Temperatur. Nachts fehlt die Fotosynthese, die diesen Verbrauch am Tag mehr als ausgleicht.
+  - id: 49
+    text: Welches gelöste Gas brauchen Fische und andere Wassertiere zum Atmen?
+    right: Sauerstoff
+    wrong:
+      - Stickstoff
+      - Methan
+    why: Die Kiemen entnehmen dem Wasser gelösten Sauerstoff. Den im Wassermolekül gebundenen können Tiere nicht nutzen.
+  - id: 50
+    text: Wie heißt die größte Menge Sauerstoff, die Wasser bei gegebener Temperatur und gegebenem Druck dauerhaft lösen kann?
+    right: Sättigungswert
+    wrong:
+      - Sauerstoffzehrung
+      - Härtegrad
+    why: Die Grenze liegt bei 0 °C bei rund 14,6 mg je Liter, bei 20 °C bei rund 9 mg. Mit sinkendem Luftdruck fällt sie.
+  - id: 51
+    text: Welchen Sauerstoffgehalt je Liter brauchen Forellen?
+    right: Ab 7 mg genügt er, unter 5 mg wird es kritisch
+    wrong:
+      - Ab 3 mg genügt er, unter 1 mg wird es kritisch
+      - Ab 15 mg genügt er, unter 12 mg wird es kritisch
+    why: Salmoniden stellen von allen heimischen Fischen die höchsten Ansprüche an den Sauerstoff. Karpfenfische kommen mit deutlich weniger aus.
+  - id: 52
+    text: Welcher Fisch kommt dauerhaft mit etwa 3 mg Sauerstoff je Liter aus?
+    right: Die Karausche
+    wrong:
+      - Die Äsche
+      - Die Bachforelle
+    why: Die Karausche ist an Tümpel und verschlammte Weiher angepasst. Im kalten Wasser übersteht sie zeitweise sogar völligen Sauerstoffschwund.
+  - id: 53
+    text: Welche Fische sind am anspruchsvollsten und brauchen sauberes, strömendes, sehr sauerstoffreiches Wasser unter 20 °C?
+    right: Bachforelle und Äsche
+    wrong:
+      - Flussbarsch und Rotauge
+      - Brachse und Zander
+    why: Lachsverwandte sind an sommerkalte Bäche und Flüsse angepasst. Bei Erwärmung oder Verschmutzung verschwinden sie als Erste.
+  - id: 54
+    text: Warum leiden Bachtiere schneller unter Sauerstoffmangel als Teichbewohner?
+    right: Sie sind an stets hohe Gehalte angepasst
+    wrong:
+      - Sie atmen ausschließlich über die Haut
+      - Sie sind im Durchschnitt erheblich größer
+    why: Im strömenden, kühlen Wasser wird Sauerstoff von Natur aus nie knapp. Bachbewohnern fehlen deshalb Mittel, einen Mangel zu überbrücken.
+  - id: 55
+    text: Was bewirken fäulnisfähige organische Abwässer aus Haushalt oder Landwirtschaft im Gewässer?
+    right: Ihr Abbau zehrt rasch den Sauerstoff auf
+    wrong:
+      - Sie machen das Wasser hart und kalkreich
+      - Sie entziehen den Algen die nötigen Nährstoffe
+    why: Bakterien zersetzen die organische Fracht und veratmen dabei Sauerstoff. Reicht der Nachschub nicht, ersticken die Fische.
+  - id: 56
+    text: Wie wirkt Schwefelwasserstoff (H₂S) aus dem Faulschlamm auf Fische?
+    right: Als starkes Gift
+    wrong:
+      - Als Ersatz für Sauerstoff
+      - Als Lockstoff
+    why: Das nach faulen Eiern riechende Gas entsteht bei Fäulnis ohne Sauerstoff. Schon geringe Mengen lähmen die Zellatmung.
+  - id: 57
+    text: Was ist an 4 °C warmem Wasser besonders?
+    right: Es ist am dichtesten und schwersten
+    wrong:
+      - Es löst am meisten Sauerstoff
+      - Es dehnt sich am weitesten aus und steigt
+    why: Wärmeres wie kälteres Wasser ist leichter. Deshalb sammelt sich Wasser von 4 °C am Grund, und tiefe Seen frieren nicht durch.
+  - id: 58
+    text: Wie ändert sich das spezifische Gewicht von Wasser beim Gefrieren?
+    right: Es sinkt, darum schwimmt Eis
+    wrong:
+      - Es steigt, darum ist Eis so fest
+      - Es bleibt genau gleich
+    why: Wasser dehnt sich beim Erstarren um etwa neun Prozent aus. Die Eisdecke bleibt oben und schützt das Wasser darunter vor dem Frost.
+  - id: 59
+    text: Wie liest man die pH-Skala?
+    right: Unter 7 sauer, 7 neutral, über 7 alkalisch
+    wrong:
+      - Unter 7 alkalisch, 7 neutral, über 7 sauer
+      - Unter 7 weich, 7 mittelhart, über 7 sehr hart
+    why: Die Skala reicht von 0 bis 14. Ein Wert von 6 ist also sauer, 7,5 schwach und 9 deutlich alkalisch (basisch).
+  - id: 60
+    text: Bakterien bauen im Fluss organischen Schmutz ab und verbrauchen dabei Sauerstoff. Wie heißt dieser natürliche Vorgang?
+    right: Selbstreinigung
+    wrong:
+      - Sedimentation
+      - Sommerstagnation
+    why: Der biologische Abbau läuft das ganze Jahr, in der Wärme schneller. Bei zu großer Schmutzfracht geht ihm der Sauerstoff aus.
+  - id: 61
+    text: Welche Rolle spielen Verbindungen von Stickstoff und Phosphor im Gewässer?
+    right: Sie sind die wichtigsten Pflanzennährstoffe
+    wrong:
+      - Sie bestimmen die Härte des Wassers
+      - Sie liefern den Fischen den Sauerstoff zum Atmen
+    why: Nitrat, Ammonium und Phosphat lassen Algen und Wasserpflanzen wachsen. Im Übermaß überdüngen sie das Gewässer.
+  - id: 62
+    text: Was wäscht Regen aus den Böden und Äckern des Einzugsgebiets in die Bäche?
+    right: Den Großteil ihrer Pflanzennährstoffe
+    wrong:
+      - Den Großteil ihres Sauerstoffs
+      - Den Großteil ihres tierischen Planktons
+    why: Sicker- und Oberflächenwasser löst Nährsalze aus dem Boden. Von gedüngten Flächen kommt besonders viel.
+  - id: 63
+    text: Wie sagt man, wenn in einem überlasteten Gewässer Tiere und Pflanzen massenhaft absterben?
+    right: Es kippt um
+    wrong:
+      - Es verlandet
+      - Es blüht
+    why: Meist hat der Abbau von Algen oder Abwasser allen Sauerstoff aufgebraucht. Danach herrscht Fäulnis.
+  - id: 64
+    text: Was verringern Schwebstoffe und pflanzliches Plankton, weil sie das Wasser trüben?
+    right: Die Sichttiefe
+    wrong:
+      - Die Wasserhärte
+      - Die Strömung
+    why: Schwebende Teilchen streuen und schlucken das Licht. Gelöster Kalk oder der pH-Wert sind dagegen nicht zu sehen.

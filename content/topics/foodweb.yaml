@@ -30,56 +30,56 @@ questions:
       - Die Flatterbinse
     why: Der Rohrkolben wächst im flachen Wasser auf nährstoffreichem Schlamm. Schilf trägt dagegen eine lockere Rispe, und die Flatterbinse hat runde, markgefüllte Halme.
   - id: 5
-    text: Zu welcher Gruppe rechnet man Pfeilkraut und Froschlöffel?
+    text: Zu welcher Gruppe der Wasserpflanzen rechnet man Pfeilkraut und Froschlöffel?
     right: Zu den Überwasserpflanzen
     wrong:
       - Zu den Unterwasserpflanzen
       - Zu den Armleuchteralgen
     why: Beide stehen im seichten Uferwasser und strecken Blätter und Blüten in die Luft. Ihre Namen verdanken sie der Form der Blätter.
   - id: 7
-    text: Welchen Nachteil hat wucherndes Röhricht für einen kleinen Teich?
+    text: Welchen Nachteil haben wuchernde Überwasserpflanzen für einen kleinen Teich?
     right: Er verlandet schneller
     wrong:
       - Sein Wasser wird zu hart
       - Sein Ufer wird stärker abgetragen
     why: Die harten, zellulosereichen Halme verrotten langsam und bilden Schlamm, der Sauerstoff zehrt. Den Sauerstoff, den das Röhricht erzeugt, gibt es überwiegend an die Luft ab.
   - id: 9
-    text: Welche Schwimmblattpflanze treibt meist frei, ohne im Grund zu wurzeln?
+    text: Viele Schwimmblattpflanzen wurzeln im Grund. Welche treibt dagegen meist frei?
     right: Der Froschbiss
     wrong:
       - Die Weiße Seerose
       - Die Teichrose
     why: Froschbiss und Wasserlinsen nehmen ihre Nährstoffe mit frei hängenden Wurzeln aus dem Wasser auf. Nicht alle Schwimmblattpflanzen sind also verankert.
   - id: 10
-    text: Ein Teich ist lückenlos mit Wasserlinsen bedeckt. Was folgt daraus?
+    text: Ein Dorfteich ist lückenlos mit den winzigen Schwimmblättern der Wasserlinse bedeckt. Was folgt daraus?
     right: Darunter fehlen Licht und Sauerstoff
     wrong:
       - Darunter wuchern die Laichkräuter
       - Darunter steigt der pH-Wert stark
     why: Die nur wenige Millimeter großen Schwimmpflanzen, auch Entengrütze genannt, beschatten alles unter sich. Ihr Massenwuchs zeigt viele Nährstoffe an.
   - id: 12
-    text: Warum versorgt ein Laichkrautfeld den See besser mit Sauerstoff als ein Schilfgürtel?
+    text: Warum versorgt Laichkraut als Unterwasserpflanze den See besser mit Sauerstoff als Schilf oder Seerosen?
     right: Seine Blätter geben ihn direkt ins Wasser ab
     wrong:
       - Seine Blätter erzeugen ihn auch bei Dunkelheit
       - Seine Wurzeln lösen ihn aus dem Schlamm
     why: Sauerstoff entsteht bei Licht in den grünen Blättern. Bei Unterwasserpflanzen wie Krausem, Durchwachsenem und Kamm-Laichkraut kommt er unmittelbar den Wassertieren zugute.
   - id: 13
-    text: Wie kam die Kanadische Wasserpest zu ihrem Namen?
+    text: Wie kam die Wasserpest, eine Unterwasserpflanze, zu ihrem Namen?
     right: Sie wuchert Gewässer sehr schnell zu
     wrong:
       - Sie überträgt eine Seuche auf Karpfen
       - Sie vergiftet das Wasser mit ihrem Saft
     why: Die aus Nordamerika eingeschleppte Unterwasserpflanze treibt aus jedem Bruchstück neu aus. Giftig ist sie nicht.
   - id: 14
-    text: Was verraten ausgedehnte Rasen aus Armleuchteralgen über einen See?
+    text: Was verraten ausgedehnte Unterwasserrasen aus Armleuchteralgen (Armleuchtergewächsen) über einen See?
     right: Er ist klar und eher nährstoffarm
     wrong:
       - Er ist trüb und stark überdüngt
       - Er ist durch Abwasser sauerstofffrei
     why: Armleuchtergewächse bilden die unterseeischen Wiesen sauberer, meist kalkreicher Seen. Bei Überdüngung verschwinden sie früh.
   - id: 15
-    text: Auf den Steinen eines kalten, schattigen Bachs fluten dunkelgrüne Büschel. Was ist das wahrscheinlich?
+    text: Welche Unterwasserpflanze flutet in dunkelgrünen Büscheln auf den Steinen kalter Forellenbäche?
     right: Quellmoos
     wrong:
       - Hornblatt
@@ -93,21 +93,21 @@ questions:
       - Der Breitblättrige Rohrkolben
     why: Seine fadenförmigen Blätter bieten der Strömung kaum Widerstand. Er ist kennzeichnend für die Äschen- und die obere Barbenregion.
   - id: 18
-    text: Was kennzeichnet alle Lebewesen des Planktons?
+    text: Was kennzeichnet die meist winzigen Pflanzen und Tiere des Planktons?
     right: Sie schweben und treiben mit dem Wasser
     wrong:
       - Sie sitzen fest auf Steinen und Pflanzen
       - Sie graben sich in den Gewässergrund ein
     why: Die meist winzigen Pflanzen und Tiere des Freiwassers kommen gegen Strömungen nicht an. Sie bilden im See die Basis der Nahrungskette.
   - id: 19
-    text: Woraus besteht das Phytoplankton?
+    text: Woraus besteht das im Freiwasser schwebende Phytoplankton?
     right: Aus Kiesel-, Grün- und Blaualgen
     wrong:
       - Aus Wasserflöhen und Rädertieren
       - Aus abgerissenen Laichkrautblättern
     why: Diese mikroskopisch kleinen Schwebalgen betreiben Fotosynthese. Sie reichern das Wasser tagsüber mit Sauerstoff an und ernähren das Zooplankton.
   - id: 20
-    text: In einer Probe aus dem Freiwasser zucken Wasserflöhe und Hüpferlinge. Was sind das für Tiere?
+    text: Im Freiwasser schweben winzige Wasserflöhe und Hüpferlinge. Was sind das für Tiere?
     right: Kleinkrebse des Zooplanktons
     wrong:
       - Larven von Wasserinsekten
@@ -132,7 +132,7 @@ questions:
     right: Blaualgen können Giftstoffe bilden
     wrong:
       - Blaualgen machen das Wasser stark sauer
-      - Blaualgen bohren sich in die Haut
+      - Blaualgen übertragen Bandwürmer
     why: Blaualgen sind eigentlich Bakterien (Cyanobakterien) und gedeihen in warmem, überdüngtem Wasser. Ihre Gifte können Menschen, Hunden und Fischen schaden.
   - id: 25
     text: Steine und Stängel tragen unter Wasser einen glitschigen Belag aus Algen und Mikroorganismen. Wie heißt er?
@@ -170,7 +170,7 @@ questions:
       - An einem beinlosen, blutroten Körper mit Ringeln
     why: Anders als Eintagsfliegenlarven trägt sie keine Kiemenblättchen an den Seiten des Hinterleibs. Sie lebt am steinigen Grund kalter Bäche.
   - id: 30
-    text: Am Bachgrund kriecht ein Röhrchen aus Steinchen und Pflanzenteilen. Wer steckt darin?
+    text: Wer steckt im „Sprock“, einem selbst gebauten Röhrchen aus Pflanzenteilen oder Steinchen?
     right: Eine Köcherfliegenlarve
     wrong:
       - Eine Kleinlibellenlarve
@@ -184,14 +184,14 @@ questions:
       - Zu den Großlibellen
     why: Nicht alle Köcherfliegenlarven bauen einen Köcher. Die köcherlosen Arten halten sich mit den Haken fest und leben von Angetriebenem oder als Räuber.
   - id: 33
-    text: Welche Mückenlarven sitzen dicht an dicht auf überströmten Steinen und filtern das Wasser?
+    text: Welche Mückenlarven sitzen dicht an dicht auf überströmten Steinen und sind dort gutes Fischfutter?
     right: Kriebelmückenlarven
     wrong:
       - Stechmückenlarven
       - Büschelmückenlarven
     why: Sie heften sich mit dem Hinterende fest und fangen Schwebstoffe mit zwei Fächern. Für Bachfische sind sie eine ergiebige Nahrung.
   - id: 34
-    text: Welches gekrümmte, seitlich abgeflachte Tier zerkleinert im Forellenbach das Falllaub?
+    text: Welches seitlich abgeflachte Nährtier ist typisch für Forellenbäche und zerkleinert dort das Falllaub?
     right: Der Bachflohkrebs
     wrong:
       - Die Wasserassel
@@ -226,14 +226,14 @@ questions:
       - Das Absinken toter Algen zum Grund
     why: Forellen und Äschen warten an ihrem Standplatz auf diese Nahrung. Viele Insekten gleichen den Verlust aus, indem sie zur Eiablage bachaufwärts fliegen.
   - id: 41
-    text: Was macht eine Art zu einem guten Bioindikator?
+    text: Was macht eine Art zu einem guten Bioindikator, also zum Anzeiger der Gewässergüte?
     right: Sie stellt enge Ansprüche an ihre Umwelt
     wrong:
       - Sie kommt in jedem Gewässer häufig vor
       - Sie wird von Fischen besonders gern gefressen
     why: Wer nur unter bestimmten Bedingungen leben kann, zeigt diese durch sein Vorkommen an. Mit solchen Zeigerarten beurteilt man die Gewässergüte.
   - id: 42
-    text: Unter fast jedem Stein eines Bachs finden Sie große Steinfliegenlarven. Was schließen Sie daraus?
+    text: Am Grund eines Forellenbachs leben viele Larven von Stein- und Eintagsfliegen. Was schließen Sie daraus?
     right: Das Wasser ist sehr sauber
     wrong:
       - Das Wasser ist stark überdüngt
@@ -247,14 +247,14 @@ questions:
       - II, mäßig belastet
     why: Wasserasseln leben von faulenden Resten und vertragen wenig Sauerstoff. In Massen zeigen sie eine starke organische Belastung an.
   - id: 44
-    text: Der Grund eines Flusses ist rot von Schlammröhrenwürmern, andere Tiere fehlen fast ganz. Was erklärt das?
+    text: In einem Fluss der Güteklasse IV leben massenhaft Schlammröhrenwürmer, andere Tiere fehlen fast ganz. Was erklärt das?
     right: Sie ertragen Abwasser und Sauerstoffnot
     wrong:
       - Sie haben alle übrigen Kleintiere gefressen
       - Sie vertragen kaltes Quellwasser am besten
     why: Tubifex steckt kopfüber im Schlamm und kommt, wie die Rote Zuckmückenlarve, dank seines Blutfarbstoffs mit sehr wenig Sauerstoff aus. Massenvorkommen zeigen die Güteklasse IV (übermäßig verschmutzt) an, doch für Grundfische sind beide wichtige Nährtiere.
   - id: 45
-    text: Die Gewässergüte lässt sich chemisch oder anhand der Kleintiere bestimmen. Welchen Vorteil hat die biologische Methode?
+    text: Die biologische Gewässergüte bestimmt man anhand der vorkommenden Kleintierarten. Welchen Vorteil hat das gegenüber einer chemischen Messung?
     right: Sie zeigt die Belastung über längere Zeit
     wrong:
       - Sie nennt die Menge jedes Schadstoffs
@@ -268,7 +268,7 @@ questions:
       - Einen frischen Laichplatz der Barbe
     why: Dieser sogenannte Abwasserpilz besteht vor allem aus fädigen Bakterien. Er wuchert dort, wo viele fäulnisfähige Stoffe ins Wasser gelangen.
   - id: 47
-    text: Wie heißt die Gesamtheit der Pflanzen, Tiere und Mikroben, die in einem See zusammenleben?
+    text: Wie heißt die Lebensgemeinschaft aller Pflanzen, Tiere und Mikroben eines Gewässers mit dem Fachwort?
     right: Biozönose
     wrong:
       - Biotop
@@ -282,7 +282,7 @@ questions:
       - Sie liefern das Baumaterial für Nester und Köcher
     why: Sie bauen mit Licht aus Nährsalzen und Kohlendioxid organische Stoffe auf. Mit ihnen, vor allem mit einzelligen Algen, beginnt die Nahrungskette.
   - id: 49
-    text: Welche Rolle haben Fische im Stoffkreislauf?
+    text: Welche Rolle haben Fische und andere Tiere im Stoffkreislauf?
     right: Sie sind Konsumenten
     wrong:
       - Sie sind Produzenten
@@ -296,7 +296,7 @@ questions:
       - Sie erbeuten kranke und schwache Fische
     why: Bakterien und Pilze schließen als Zersetzer den Stoffkreislauf. Sie brauchen kein Licht und leben deshalb auch in der dunklen Tiefenzone.
   - id: 51
-    text: Welches Glied fehlt in der Kette Schwebalge, …, Plötze, Hecht?
+    text: "Welches Glied fehlt in dieser Nahrungskette der Brachsenregion: Schwebalge, …, Rotauge, Hecht?"
     right: Wasserfloh
     wrong:
       - Wasserlinse
@@ -310,7 +310,7 @@ questions:
       - Raubfische vertragen das Wasser der meisten Seen schlecht
     why: Nur etwa ein Zehntel der gefressenen Energie wird in Körpermasse umgesetzt. Die Nahrungspyramide wird deshalb nach oben immer schmaler.
   - id: 54
-    text: In welchem Bewohner eines belasteten Sees ist die höchste Quecksilberkonzentration zu erwarten?
+    text: Schadstoffe wie Quecksilber reichern sich über Wasser und Nahrung im Körper an. Wo ist die Konzentration am höchsten?
     right: In einem alten Hecht
     wrong:
       - In einer jungen Plötze
@@ -337,3 +337,87 @@ questions:
       - Der Getigerte Flohkrebs
       - Der Große Wasserfloh
     why: Der räuberische Große Höckerflohkrebs gelangte die Donau hinauf und über den Main-Donau-Kanal ins Rheingebiet. Er besiedelt vor allem Steinschüttungen; der Getigerte Flohkrebs stammt dagegen aus Nordamerika.
+  - id: 58
+    text: Welche Pflanzengürtel folgen seewärts auf das Schilfröhricht?
+    right: Schwimmblätter, dann Laichkraut, zuletzt Unterwasserwiesen
+    wrong:
+      - Laichkraut, dann Schwimmblätter, zuletzt Unterwasserwiesen
+      - Unterwasserwiesen, dann Schwimmblätter, zuletzt Seggenriede
+    why: Mit zunehmender Tiefe ragen die Pflanzen immer weniger aus dem Wasser. Am tiefsten wachsen die „unterseeischen Wiesen“ der Armleuchteralgen.
+  - id: 59
+    text: Wie wachsen Tausendblatt, Hornkraut und Krauses Laichkraut?
+    right: Untergetaucht, als Unterwasserpflanzen
+    wrong:
+      - Mit Blättern auf dem Wasserspiegel
+      - Hoch aufragend, als Teil des Röhrichts am Ufer
+    why: Diese „weiche Flora“ gibt Sauerstoff ins Wasser ab und dient als Laichplatz. Auch Wasserpest und Quellmoos gehören dazu.
+  - id: 60
+    text: Wie nennt man Seggen, Binsen, Simsen, Igelkolben und Schilfrohr zusammenfassend?
+    right: Überwasserpflanzen
+    wrong:
+      - Schwimmblattpflanzen
+      - Laichkräuter
+    why: Die „harte Flora“ wurzelt im nassen Ufer und streckt Stängel und Blätter in die Luft.
+  - id: 61
+    text: Was haben Seerose, Gelbe Teichrose, Froschbiss und Wasserlinse gemeinsam?
+    right: Sie sind Schwimmblattpflanzen
+    wrong:
+      - Sie wachsen völlig untergetaucht
+      - Sie bilden das Röhricht
+    why: Ihre Blätter liegen flach auf dem Wasserspiegel. Sie gedeihen in ruhigen Buchten vor dem Schilfgürtel.
+  - id: 62
+    text: Welchen Platz haben einzellige Algen und andere grüne Pflanzen in der Nahrungskette?
+    right: Sie bilden ihren Anfang
+    wrong:
+      - Sie folgen auf das Zooplankton
+      - Sie bilden ihr Ende
+    why: Mit Licht bauen sie aus Nährsalzen organische Stoffe auf. Davon leben Kleintiere, von diesen wiederum die Fische.
+  - id: 63
+    text: Warum hängt auch der Fischbestand von den anorganischen Nährsalzen im Wasser ab?
+    right: Aus ihnen und Licht wachsen Pflanzen, von denen Tiere leben
+    wrong:
+      - Fische nehmen sie über die Kiemen auf und wachsen davon
+      - Sie halten das Wasser klar, sodass Fische ihre Beute besser sehen
+    why: Ohne Nährsalze gibt es keine Algen und ohne Algen keine Nährtiere. Nährstoffarme Gewässer tragen daher wenig Fisch.
+  - id: 64
+    text: Die Nase weidet im Fluss den Algenaufwuchs ab. Wer folgt ihr in dieser Nahrungskette?
+    right: Der Huchen
+    wrong:
+      - Die Äsche
+      - Der Bachflohkrebs
+    why: Die kurze Kette vom Aufwuchs über den Weidefisch zum großen Räuber ist typisch für Kiesflüsse des Donaugebiets.
+  - id: 65
+    text: Welche wertvollen Fischnährtiere leben im weichen Gewässerboden?
+    right: Rote Zuckmückenlarven und Schlammröhrenwürmer
+    wrong:
+      - Wasserläufer, Taumelkäfer und Rückenschwimmer
+      - Wasserflöhe, Rädertierchen und Büschelmückenlarven
+    why: Beide besiedeln den Schlamm in großer Dichte. Brachse, Karpfen und Schleie wühlen dort nach ihnen.
+  - id: 66
+    text: Welche Nährtiere sind auf dem Kiesgrund der Äschenregion besonders wichtig?
+    right: Köcherfliegenlarven
+    wrong:
+      - Stechmückenlarven
+      - Hüpferlinge und Rädertiere
+    why: Äschen und Forellen fressen die Larven samt Köcher und später die schlüpfenden Fliegen. Plankton hält sich in der Strömung nicht.
+  - id: 67
+    text: Wo suchen Sie in einem reißenden Bergbach nach Nährtieren?
+    right: An Steinen und in den Lücken darunter
+    wrong:
+      - Mit dem Planktonnetz in der freien Strömung
+      - Im Schaum auf der Oberfläche
+    why: Im Strömungsschatten des Gerölls werden Larven und Flohkrebse nicht fortgespült.
+  - id: 68
+    text: Was versteht man unter Fischnährtieren?
+    right: Wirbellose Kleintiere, von denen Fische leben
+    wrong:
+      - Molche und Frösche, die Fischlaich fressen
+      - Schmarotzer, die sich vom Blut der Fische ernähren
+    why: Kleinkrebse, Insektenlarven, Würmer und Schnecken sind die Nahrungsgrundlage der meisten Fische. Lurche zählen nicht dazu.
+  - id: 69
+    text: Was wird aus dem abgestorbenen Schilf eines Sees?
+    right: Zelluloseschlamm, der Sauerstoff zehrt
+    wrong:
+      - Kalkschlamm, der das Wasser neutral hält
+      - Feiner Sand, der Laichplätze bildet
+    why: Die harten Halme der Überwasserpflanzen verrotten langsam. Ihre Reste häufen sich an und lassen das Ufer verlanden.

@@ -9,35 +9,35 @@ questions:
       - Die Gebirgsstelze
     why: Der Eisvogel erbeutet von einem Ansitz aus im Stoßtauchen fingerlange Fische. Er braucht klares Wasser mit überhängenden Zweigen.
   - id: 2
-    text: Warum sollten lehmige Abbruchkanten am Flussufer erhalten bleiben?
+    text: Warum sollten lehmige Steilufer erhalten oder neu angelegt werden?
     right: Eisvögel graben dort ihre Brutröhren
     wrong:
       - Graureiher legen dort ihre Kolonien an
       - Haubentaucher verankern dort ihr Nest
     why: Eisvogel und Uferschwalbe sind auf Steilufer angewiesen. Um besetzte Röhren macht man einen weiten Bogen, sonst bleiben die Jungen ungefüttert.
   - id: 3
-    text: Welcher Singvogel taucht in schnellen Bergbächen nach Insektenlarven?
+    text: Welcher Singvogel lebt an schnellen Bächen der Mittelgebirge und taucht dort nach Insektenlarven?
     right: Die Wasseramsel
     wrong:
       - Der Teichrohrsänger
       - Die Uferschwalbe
     why: Der braune Vogel mit weißem Latz lebt an klaren, steinigen Oberläufen der Mittelgebirge und Alpen. Dem Fischbestand schadet er nicht.
   - id: 4
-    text: Ein großer schwarzer Vogel trocknet auf einem Pfahl die ausgebreiteten Flügel. Wie kommt er an seine Nahrung?
+    text: Der Kormoran lebt praktisch nur von Fisch. Wie kommt er an seine Nahrung?
     right: Er verfolgt Fische unter Wasser
     wrong:
       - Er greift Fische im Flug mit den Krallen
       - Er seiht Kleintiere aus dem Schlamm
     why: Der Kormoran jagt schwimmtauchend, oft in Trupps. Er lebt praktisch nur von Fischen und braucht davon rund 400 bis 500 g am Tag.
   - id: 6
-    text: Welcher Vogel lauert reglos im Seichten und stößt dann mit dem Schnabel zu?
+    text: Welcher Vogel lauert am Ufer stehend auf Fische, Frösche und Mäuse?
     right: Der Graureiher
     wrong:
       - Der Gänsesäger
       - Der Haubentaucher
     why: Der Graureiher jagt stehend oder langsam schreitend. Neben Fischen frisst er Frösche und auf Wiesen viele Mäuse.
   - id: 7
-    text: Wozu dient dem Gänsesäger sein schmaler, gezähnter Schnabel?
+    text: Der Gänsesäger jagt schwimmend und tauchend. Wozu dient ihm sein schmaler, gezähnter Schnabel?
     right: Zum Festhalten von Fischen
     wrong:
       - Zum Abweiden von Ufergras
@@ -93,7 +93,7 @@ questions:
       - Der Mittelsäger
     why: Schwäne weiden gründelnd Wasserpflanzen ab. Der scheue Zwergtaucher fängt dagegen Insekten und Kleinfische und braucht ruhige, dicht bewachsene Gewässer.
   - id: 15
-    text: Weshalb ist der Große Brachvogel bei uns so selten geworden?
+    text: Weshalb ist der Große Brachvogel bei uns so stark gefährdet?
     right: Feuchtwiesen und Moore wurden entwässert
     wrong:
       - Seine hohlen Brutbäume wurden gefällt
@@ -125,7 +125,7 @@ questions:
     right: Sie können in der Mauser nicht fliegen
     wrong:
       - Sie beginnen dann erst mit dem Nestbau
-      - Sie halten bei Hitze einen Sommerschlaf
+      - Sie balzen dann und bilden ihre Paare
     why: Viele Wasservögel werfen alle Schwungfedern gleichzeitig ab. Einige Wochen lang können sie nur schwimmend fliehen.
   - id: 20
     text: Was schadet rastenden Wasservögeln im Winter, wenn Boote sie wiederholt aufscheuchen?
@@ -198,7 +198,7 @@ questions:
       - Das Hermelin
     why: Der Amerikanische Nerz schwimmt gut und erbeutet Fische, Krebse und Wasservögel. Wie der eingeführte Waschbär plündert er auch Gelege.
   - id: 30
-    text: Kormoran, Gänsesäger und Fischotter werden als Prädatoren bezeichnet. Was heißt das?
+    text: Fischfresser wie Kormoran, Gänsesäger und Fischotter werden als Prädatoren bezeichnet. Was heißt das?
     right: Sie erbeuten andere Tiere
     wrong:
       - Sie wurden eingeschleppt
@@ -223,7 +223,7 @@ questions:
     right: Zu ihrem Laichgewässer
     wrong:
       - In ihr Winterquartier im Wald
-      - Zu trockenen Sonnenplätzen
+      - Zu ihren Sommerjagdgründen
     why: Erdkröten leben an Land, legen ihre Eier aber im Wasser ab, meist dort, wo sie selbst geschlüpft sind. Wer diese Gewässer erhält, hilft ihnen am meisten.
   - id: 34
     text: Um Pflanzenstängel sind lange Gallertschnüre mit schwarzen Eiern gewickelt. Von wem stammen sie?
@@ -233,7 +233,7 @@ questions:
       - Vom Teichmolch
     why: Kröten laichen in Schnüren, Frösche in Ballen. Laich bleibt im Gewässer, denn alle heimischen Amphibien sind geschützt.
   - id: 35
-    text: Wie sorgen Molchweibchen für ihre Eier?
+    text: Molche laichen in Tümpeln und Gräben. Wie sorgen die Weibchen dort für ihre Eier?
     right: Sie falten sie einzeln in Pflanzenblätter
     wrong:
       - Sie vergraben sie im Kies von Flüssen
@@ -254,7 +254,7 @@ questions:
       - Sie würden eine Mückenplage auslösen
     why: Laubfrosch und Kammmolch vermehren sich fast nur dort gut, wo Fische fehlen. Besatz entwertet solche Kleingewässer ähnlich wie das Zuschütten.
   - id: 38
-    text: Welcher Lurch laicht bevorzugt in Pfützen und wassergefüllten Fahrspuren?
+    text: Welche Amphibie laicht bevorzugt in Pfützen und wassergefüllten Fahrspuren?
     right: Die Gelbbauchunke
     wrong:
       - Der Seefrosch
@@ -282,7 +282,7 @@ questions:
       - Sie fressen die behandelten Ackerpflanzen
     why: Lurche atmen und trinken auch über die feuchte Haut. Schadstoffe gelangen auf demselben Weg in den Körper.
   - id: 42
-    text: Eine Schlange mit zwei gelben Flecken hinter dem Kopf schwimmt an Ihrer Pose vorbei. Was ist das?
+    text: Eine Schlange mit zwei gelben Flecken hinter dem Kopf lebt am Wasser und jagt schwimmend Frösche. Was ist das?
     right: Eine harmlose Ringelnatter
     wrong:
       - Eine giftige Kreuzotter
@@ -369,8 +369,8 @@ questions:
     text: Warum kann eine Uferstrecke im Naturschutzgebiet für Angler gesperrt sein?
     right: Weil seltene Arten dort Ruhe brauchen
     wrong:
-      - Weil die Fische dort ungenießbar sind
-      - Weil dort für den Verkauf gezüchtet wird
+      - Weil Schutzgebiete stets jede Nutzung ausschließen
+      - Weil dort das Fischereirecht erlischt
     why: Schon ein einzelner, stundenlang sitzender Mensch kann scheue Vögel vom Brüten abhalten. Sperren sind sinnvoll, wenn sich der Schutzzweck anders nicht erreichen lässt.
   - id: 63
     text: Was sind Neozoen?
@@ -462,9 +462,215 @@ questions:
     why: Die streng geschützte Würfelnatter hat ihre letzten ursprünglichen deutschen Vorkommen in Rheinland-Pfalz. Sie braucht sonnige, steinige Ufer mit Flachwasser.
     states: [RP]
   - id: 78
-    text: Eine Libellenart wird an einem Fluss von Jahr zu Jahr seltener. Was hilft ihr am wirksamsten?
+    text: Was hilft einer gefährdeten Tier- oder Pflanzenart am wirksamsten?
     right: Ihren Lebensraum erhalten und verbessern
     wrong:
       - Nachgezüchtete Tiere jährlich freilassen
       - Die letzten Tiere in einen Parkteich umsiedeln
     why: Artenschutz gelingt vor allem als Biotopschutz, denn jede Art hängt von ihrer ganzen Lebensgemeinschaft ab. Zucht und Umsiedlung beheben die Ursache des Rückgangs nicht.
+  - id: 79
+    text: Wovon leben Haubentaucher, Gänsesäger und Eisvogel hauptsächlich?
+    right: Von Fischen
+    wrong:
+      - Von Wasserpflanzen
+      - Von Samen
+    why: Alle drei erbeuten vor allem kleine Fische. Schwäne, Gänse und Stockenten fressen dagegen überwiegend Pflanzen.
+  - id: 80
+    text: Welcher Vogel kann in Trupps die Bestände von Äsche und Forelle auf Jahre dezimieren?
+    right: Der Kormoran
+    wrong:
+      - Der Zwergtaucher
+      - Die Lachmöwe
+    why: Im Winter weichen Kormorane auf eisfreie Flüsse aus. Örtlich richten auch Gänsesäger und Graureiher große Schäden an.
+  - id: 81
+    text: Warum können Prädatoren einen Fischbestand in der Kulturlandschaft dauerhaft schädigen?
+    right: In verbauten Gewässern ist das Gleichgewicht gestört
+    wrong:
+      - In verbauten Gewässern wachsen die Fische viel zu schnell
+      - Sie jagen dort nur kranke Fische
+    why: Wo Verstecke, Laichplätze und Wanderwege fehlen, gleichen Fische ihre Verluste nicht mehr aus.
+  - id: 82
+    text: Welches Säugetier frisst Fische, Krebse und Lurche und setzt mit seiner Ausbreitung vielen Fischbeständen zu?
+    right: Der Fischotter
+    wrong:
+      - Die Nutria
+      - Der Europäische Biber
+    why: Der Wassermarder braucht etwa ein Kilogramm Nahrung am Tag. Auch kleine Wasservögel gehören zu seiner Beute.
+  - id: 83
+    text: Welcher Nager frisst vor allem Ufer- und Wasserpflanzen, daneben auch Muscheln?
+    right: Der Bisam
+    wrong:
+      - Der Biber
+      - Die Haselmaus
+    why: Er stammt aus Nordamerika und weidet Röhricht samt Wurzeln ab. Fische jagt er nicht.
+  - id: 84
+    text: Wodurch kann der Biber Schäden anrichten?
+    right: Er fällt Bäume und staut Gewässer mit Dämmen
+    wrong:
+      - Er plündert die Laichplätze von Forellen und Äschen
+      - Er überträgt die Krebspest
+    why: Sein Stau vernässt Felder und Wege, seine Röhren können Ufer einbrechen lassen.
+  - id: 85
+    text: Welche beiden Säugetiere am Wasser sind streng geschützt?
+    right: Biber und Fischotter
+    wrong:
+      - Bisam und Nutria
+      - Waschbär und Amerikanischer Nerz
+    why: Beide waren fast ausgerottet und dürfen weder gefangen noch getötet werden. Bisam, Nutria und Schermaus sind vom besonderen Artenschutz ausgenommen.
+    source: § 7 Abs. 2 Nr. 14 und § 44 Abs. 1 BNatSchG, Anlage 1 BArtSchV, Stand 19.08.2026
+  - id: 86
+    text: Welche wild lebenden heimischen Vögel sind besonders geschützt?
+    right: Alle Arten; für jagdbare gilt zudem Jagdrecht
+    wrong:
+      - Allein die Arten, die auf der Roten Liste stehen
+      - Allein Singvögel und Greifvögel
+    why: Der Schutz umfasst sämtliche europäischen Vogelarten, also auch häufige Wasservögel. Wer zum Wild zählt, darf nur nach dem Jagdrecht bejagt werden.
+    source: § 7 Abs. 2 Nr. 13 und § 37 Abs. 2 BNatSchG, Stand 19.08.2026
+  - id: 87
+    text: Wer darf in Thüringen Graureiher und Kormorane innerhalb der dafür geltenden Regeln schießen?
+    right: Wer dort zur Jagd berechtigt ist
+    wrong:
+      - Jeder Inhaber eines Fischereischeins
+      - Ausschließlich die Polizei
+    why: Beide Arten sind geschützt, das Land lässt den Abschuss in Gewässernähe aber begrenzt zu. Der Fischereischein allein berechtigt nie dazu.
+    states: [TH]
+    source: § 33a ThJG, nichtamtliche Abschrift ohne Datum; § 1 ThürKormVO, Stand 31.12.2016
+  - id: 88
+    text: Was gilt für wild wachsende Weiße Seerosen, Gelbe Teichrosen und Wasserschwertlilien?
+    right: "Geschützt: weder pflücken noch entfernen"
+    wrong:
+      - Pflücken ist frei, nur Ausgraben ist verboten
+      - Große Bestände darf man auslichten
+    why: Alle drei sind besonders geschützt. Das gilt auch dort, wo sie häufig sind oder beim Angeln stören.
+    source: § 44 Abs. 1 Nr. 4 BNatSchG, Anlage 1 BArtSchV, Stand 19.08.2026
+  - id: 89
+    text: Warum darf ein Angler den Schilfgürtel, das Gelege, weder betreten noch befahren oder freischneiden?
+    right: Er ist Lebensraum, in dem auch Wasservögel brüten
+    wrong:
+      - Er gehört allein den Berufsfischern für ihre Reusen
+      - Er wächst sonst noch dichter nach
+    why: Geknickte Halme laufen voll Wasser und faulen, aufgescheuchte Vögel verlassen ihre Nester. Röhrichte sind gesetzlich geschützte Biotope.
+    source: § 30 Abs. 2 und § 39 Abs. 5 BNatSchG, Stand 19.08.2026
+  - id: 90
+    text: Ein Strauch am fremden Ufer stört beim Werfen. Wann dürfen Sie ihn beseitigen?
+    right: Nur mit ausdrücklicher Befugnis
+    wrong:
+      - Immer, wenn Sie eine Angelkarte haben
+      - Wenn Sie das Holz wegräumen
+    why: Die Erlaubnis zum Angeln gibt kein Recht, in den Bewuchs einzugreifen. Ufergehölze bieten Deckung, Schatten und Nistplätze.
+    source: § 39 Abs. 1 und 5 BNatSchG, Stand 19.08.2026
+  - id: 91
+    text: Warum reagieren Wasservögel im Frühjahr und Frühsommer besonders empfindlich auf Angler?
+    right: Sie brüten und führen Junge
+    wrong:
+      - Sie sammeln sich zum Zug in den Süden
+      - Sie finden kaum Futter
+    why: Bleiben die Eltern dem Nest fern, kühlen Eier und Küken aus. Halten Sie in dieser Zeit großen Abstand.
+  - id: 92
+    text: Am Angelplatz bemerken Sie eine Eisvogelröhre oder eine Sumpfschildkröte. Was tun Sie?
+    right: Sofort weit entfernt einen anderen Platz suchen
+    wrong:
+      - Ruhig sitzen bleiben, bis sich das Tier an Sie gewöhnt
+      - Das Tier zur Meldung einfangen
+    why: Seltene Arten vertragen keine Störung. Ein Eisvogel wagt sich nicht zu seinen Jungen, solange jemand in der Nähe sitzt.
+  - id: 93
+    text: Wie verhält sich ein umweltbewusster Angler an seinem Platz?
+    right: Er schont Pflanzen und Tiere und nimmt Abfall mit
+    wrong:
+      - Er mäht das Ufer frei und vergräbt seinen Abfall tief
+      - Er verbrennt seinen Abfall am Ufer
+    why: Schon die Stelle wählt er so, dass Bewuchs und Tierwelt ungestört bleiben. Hinterher soll nichts an ihn erinnern.
+  - id: 94
+    text: Warum darf kein Stück Angelschnur am Ufer liegen bleiben?
+    right: Sie verrottet kaum, und Tiere verfangen sich
+    wrong:
+      - Sie zersetzt sich schnell und düngt das Wasser
+      - Sie lockt Ratten an
+    why: Nylon überdauert Jahrzehnte. Vögel schnüren sich damit Beine und Flügel ab oder verenden.
+  - id: 95
+    text: Was hilft Kröten, Molchen und vielen anderen Arten am meisten?
+    right: Tümpel als Laichgewässer erhalten
+    wrong:
+      - Tümpel mit Fischen besetzen
+      - Tümpel gegen Stechmücken trockenlegen
+    why: Amphibien kehren zum Laichen an dieselben Kleingewässer zurück. Wird eines verfüllt, erlischt oft der ganze Bestand.
+  - id: 96
+    text: Wie heißt der Lebensraum, den bestimmte Tiere und Pflanzen gemeinsam bewohnen?
+    right: Biotop
+    wrong:
+      - Biozönose
+      - Biomasse
+    why: Ein Weiher, ein Moor oder ein Bach ist ein Biotop. Mit seiner Lebensgemeinschaft bildet er ein Ökosystem.
+  - id: 97
+    text: Welcher Begriff umfasst Mensch, Tier, Pflanze, Boden, Wasser, Luft, Klima und Kulturgüter samt ihren Wechselwirkungen?
+    right: Umwelt
+    wrong:
+      - Wildnis
+      - Population
+    why: Gemeint ist das ganze Gefüge, nicht nur die unberührte Natur. Ein Eingriff an einer Stelle wirkt auf die anderen Teile.
+  - id: 98
+    text: Wie nennt man Lebensgrundlagen wie Boden, Luft, Wasser und Licht?
+    right: Naturgüter
+    wrong:
+      - Habitate
+      - Naturdenkmale
+    why: Von ihnen hängt alles Leben ab. Das Naturschutzrecht zählt auch Klima, Tiere und Pflanzen dazu.
+  - id: 99
+    text: Wer soll nach dem Gesetz zum Schutz von Natur und Landschaft beitragen?
+    right: Jeder, also auch jeder Angler
+    wrong:
+      - Allein die Naturschutzbehörden
+      - Allein die Grundeigentümer
+    why: Naturschutz ist Sache des Staates und aller Bürger. Niemand soll die Natur mehr beeinträchtigen als unvermeidbar.
+    source: § 2 Abs. 1 und 2 BNatSchG, Stand 19.08.2026
+  - id: 100
+    text: Welche Stellung haben Anglerverbände in Thüringen im Naturschutz?
+    right: Sie sind anerkannte Naturschutzverbände
+    wrong:
+      - Sie sind untere Naturschutzbehörden
+      - Sie sind von Verfahren des Naturschutzes ausgeschlossen
+    why: Als anerkannte Vereinigungen werden sie bei Eingriffen in Natur und Gewässer angehört. Ihr Einsatz geht über Fische hinaus.
+    states: [TH]
+    source: Thüringer Prüfungskatalog, Stand 2020 oder früher
+  - id: 101
+    text: Auf welcher Grundlage räumen Thüringer Pächter und Angler fremden Müll aus ihren Gewässern?
+    right: Freiwillig, aus Verbundenheit zur Natur
+    wrong:
+      - Als Pflicht aus jedem Pachtvertrag
+      - Als Auflage, die mit dem Fischereischein verbunden ist
+    why: Eine allgemeine Pflicht dazu hat der Pächter nicht. Den eigenen Abfall muss dagegen jeder mitnehmen.
+    states: [TH]
+    source: Thüringer Prüfungskatalog, Stand 2020 oder früher
+  - id: 102
+    text: Wo sind Schonzeiten, Mindestmaße und der übrige Schutz der Fischarten vor allem geregelt?
+    right: Im Fischereirecht
+    wrong:
+      - Im Jagdrecht
+      - Im Wasserhaushaltsrecht
+    why: Fischereigesetz und Verordnung des Landes bestimmen, welche Arten geschont sind und wie sie gehegt werden.
+    source: § 1 ThürFischAVO, Stand 11.08.2020
+    states: [TH]
+  - id: 103
+    text: Welche Reihe nennt nur Fische, die in Thüringen von Natur aus vorkommen?
+    right: Quappe, Döbel, Barbe, Bachforelle
+    wrong:
+      - Zwergwels, Hasel, Giebel, Bachsaibling
+      - Huchen, Äsche, Graskarpfen, Stint
+    why: Heimisch ist, was ohne Zutun des Menschen in den Flussgebieten des Landes lebt. Arten aus Amerika, Ostasien oder dem Donauraum zählen nicht dazu.
+    states: [TH]
+  - id: 104
+    text: Was gilt für die ursprünglichen Bestände von Lachs und Stör in Thüringen?
+    right: Sie sind ausgestorben
+    wrong:
+      - Sie sind klein, aber stabil
+      - Sie nehmen stark zu
+    why: Wehre und Abwässer schnitten beide Wanderfische von ihren Laichplätzen ab.
+    states: [TH]
+  - id: 105
+    text: Wie stufte Bayerns Rote Liste von 2003 den Perlfisch ein?
+    right: Als vom Aussterben bedroht
+    wrong:
+      - Als Art der Vorwarnliste
+      - Als ausgestorben oder verschollen
+    why: Der große Karpfenfisch lebt in Bayern fast nur im Chiemsee. Diese Einstufung erwartet auch die Prüfung.
+    states: [BY]

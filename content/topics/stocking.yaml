@@ -20,8 +20,8 @@ questions:
     text: Was steht in einem Hegeplan?
     right: Ziele und Maßnahmen für Bestand, Fang und Besatz
     wrong:
-      - Termine und Preise für die Feste des Vereins
-      - Namen und Anschriften aller Inhaber eines Fischereischeins
+      - Die Verteilung der Pachteinnahmen auf die Mitglieder
+      - Die Dienstzeiten und Kontrollgänge der Fischereiaufseher
     why: Der Plan geht vom Zustand des Gewässers und seiner Fische aus. Daraus leitet er nach ökologischen Gesichtspunkten ab, was entnommen, besetzt und verbessert wird.
   - id: 4
     text: Wann wird ein Fischbestand nachhaltig genutzt?
@@ -52,7 +52,7 @@ questions:
       - Er genehmigt die Einleitung von Abwasser ins Gewässer
     why: Der Gewässerwart misst Wasserwerte, wertet Fanglisten aus und bereitet Besatz vor. Auffällige Fische und Veränderungen am Wasser sollten Angler ihm melden.
   - id: 8
-    text: Nach welchem Gedanken wird ein Mindestmaß bemessen?
+    text: Nach welchem Gedanken wird ein Mindestmaß (Schonmaß) bemessen, damit der Bestand erhalten bleibt?
     right: Der Fisch soll vor der Entnahme einmal gelaicht haben
     wrong:
       - Der Fisch soll für eine ganze Mahlzeit ausreichen
@@ -71,7 +71,7 @@ questions:
     wrong:
       - Die mittelgroßen Speisefische
       - Die eingeschleppten Fischarten
-    why: Entnommen wird nur zwischen einem Mindest- und einem Höchstmaß. Große Rogner legen besonders viele Eier und stabilisieren so den Bestand.
+    why: Entnommen wird nur zwischen einem Mindest- und einem Höchstmaß, denn große Rogner legen besonders viele Eier. Die Prüfung in Nordrhein-Westfalen erwartet dagegen, große Hechte als schlechte Futterverwerter nicht zu schonen.
   - id: 11
     text: Wozu begrenzt ein Verein die Zahl der Fische je Angeltag?
     right: Um Überfischung zu verhindern
@@ -118,18 +118,18 @@ questions:
     text: Warum sollen Satzfische von Eltern aus demselben Flussgebiet abstammen?
     right: Sie sind erblich an die Verhältnisse angepasst
     wrong:
-      - Sie beißen dann besser auf die üblichen Köder
+      - Sie können dann keine Krankheiten einschleppen
       - Sie brauchen dann keinen Temperaturausgleich
     why: Örtliche Bestände unterscheiden sich etwa in Laichzeit und Wanderverhalten. Fremde Herkünfte können diese Anpassung durch Kreuzung schwächen.
   - id: 18
     text: Was lassen Sie sich vom Züchter vor einem Besatz nachweisen?
     right: Gesundheit und Herkunft der Fische
     wrong:
-      - Fettgehalt und Geschmack der Fische
-      - Kampfkraft und Beißlust der Fische
+      - Gleiches Gewicht aller Fische
+      - Schnellwüchsigkeit der Zuchtlinie
     why: Satzfische müssen frei von Parasiten und Krankheitszeichen sein und kommen am besten mit tierärztlicher Bescheinigung aus einem überwachten Betrieb. Im freien Gewässer lassen sich kranke Fische praktisch nicht behandeln.
   - id: 19
-    text: Bei der Anlieferung zeigen etliche Satzfische Geschwüre und Pilzrasen. Was tun Sie?
+    text: Bei der Anlieferung sind etliche Satzfische sichtbar krank, etwa mit Karpfenpocken oder Pilzrasen. Was tun Sie?
     right: Die Lieferung zurückweisen
     wrong:
       - Die Fische weit verteilt aussetzen
@@ -157,7 +157,7 @@ questions:
       - Sie können die Schichtung des Sees stören
     why: Fremde Arten konkurrieren um Nahrung und Raum oder bringen neue Erreger mit. Deshalb gehören auch Fische aus Aquarium und Gartenteich nicht ins freie Gewässer.
   - id: 24
-    text: Welche Art wählen Sie, wenn ein naturnaher Mittelgebirgsbach nach einem Unfall neu besetzt werden muss?
+    text: Welche heimische Art besetzen Sie als Brut, wenn ein naturnaher Bach der Forellenregion nach einem Unfall fischleer ist?
     right: Die Bachforelle
     wrong:
       - Die Regenbogenforelle
@@ -192,7 +192,7 @@ questions:
       - In sauren Moorseen mit dicken Torfmoospolstern
     why: Beide brauchen sommerwarme Gewässer und laichen an Wurzeln, Ästen oder Pflanzen, wo das Männchen die Eier bewacht. In kahlen Baggerseen helfen dem Zander versenkte Nester aus Reisig.
   - id: 31
-    text: Was braucht die Brut von Äsche und Nase nahe beim Laichplatz?
+    text: Äsche und Nase vermehren sich nur, wo Flüsse passende Laichplätze bieten. Was braucht ihre Brut gleich daneben?
     right: Flache, strömungsarme Kiesufer
     wrong:
       - Tiefe, schlammige Stauräume
@@ -234,7 +234,7 @@ questions:
       - Er übersteht unsere Winter nicht
     why: Der aus Ostasien stammende Fisch kann die Wasserpflanzen völlig abweiden. Die frei werdenden Nährstoffe kommen dann den Schwebalgen zugute.
   - id: 40
-    text: Das Wasser im Transportfass hat 9 °C, der See 18 °C. Wie gehen Sie vor?
+    text: Das Wasser im Transportfass hat 9 °C, der See 18 °C. Wie temperieren Sie die Satzfische vor dem Aussetzen?
     right: Nach und nach Seewasser zumischen
     wrong:
       - Die Fische sofort in den See schütten
@@ -251,11 +251,11 @@ questions:
     text: Warum bekommen Satzfische vor dem Transport einige Tage kein Futter?
     right: Damit sie das Wasser weniger belasten
     wrong:
-      - Damit sie danach besser an die Angel gehen
-      - Damit sie beim Wiegen billiger sind
+      - Damit sie im neuen Gewässer schneller wachsen
+      - Damit ihre Schleimhaut dicker wird
     why: Fische mit leerem Darm geben weniger Kot und Ammonium ab. Ohne Verdauungsarbeit brauchen sie auch weniger Sauerstoff.
   - id: 43
-    text: Weshalb transportiert man Zander und Barsche getrennt von Karpfenfischen?
+    text: Weshalb transportiert man Zander und Barsche getrennt von Fischen mit Rundschuppen?
     right: Ihre Kammschuppen und Stacheln verletzen die anderen
     wrong:
       - Ihr Hautschleim ist für die anderen Fische giftig
@@ -269,18 +269,18 @@ questions:
       - Mitten in der stärksten Strömung
     why: Am ruhigen Rand findet jedes Fischchen ein kleines Revier. In den tiefen Gumpen stehen große Forellen, die die Brut fressen würden.
   - id: 46
-    text: Wofür braucht der Verein die Fanglisten seiner Mitglieder?
+    text: Wofür braucht der Bewirtschafter eines Gewässers die Fangstatistik?
     right: Um Ertrag und Besatzerfolg zu beurteilen
     wrong:
       - Um die Wassergüte amtlich zu belegen
       - Um die Fischereiabgabe zu berechnen
     why: Die Fangstatistik ist die Grundlage für Bewirtschaftung und Hegeplan. Nach einem Fischsterben hilft sie auch, den Schaden zu belegen.
   - id: 47
-    text: "Im Fangbuch steht: „12. Juni, Mühlteich, Schleie“. Wonach muss der Gewässerwart noch fragen, um den Eintrag auswerten zu können?"
+    text: "Für die Fangstatistik sind Datum und Fischart notiert. Was muss der Gewässerwart noch wissen?"
     right: Wie lang und schwer der Fisch war
     wrong:
-      - Welches Mitglied den Fang bezeugen kann
-      - Wie der Fisch zubereitet wurde
+      - Mit welchem Köder er gefangen wurde
+      - Welches Wetter herrschte
     why: Auswerten lassen sich nur Angaben zu Datum, Art, Länge und Gewicht. Dazu gehört auch, aus welchem Gewässer der Fisch stammt.
   - id: 48
     text: Warum sollen auch Angeltage ohne Fang notiert werden?
@@ -290,14 +290,14 @@ questions:
       - So erhöht sich das Fanglimit am nächsten Tag
     why: Hundert Fische in hundert Tagen bedeuten etwas anderes als hundert in tausend Tagen. Erst der Fang je Angeltag lässt Schlüsse auf den Bestand zu.
   - id: 49
-    text: Mit welcher Methode erfasst man die Fische eines Bachs, ohne sie töten zu müssen?
+    text: Mit welcher Methode erfasst man den Fischbestand eines Bachs, ohne ihn zu schädigen?
     right: Mit Elektrofischerei
     wrong:
       - Mit Kiemennetzen
       - Mit Legeangeln über Nacht
     why: Im Gleichstromfeld schwimmen die Fische zur Anode und werden kurz betäubt, sodass man sie messen oder bergen kann. Dafür sind eine besondere Ausbildung und eine behördliche Zulassung nötig.
   - id: 50
-    text: Wo stößt die Elektrofischerei an ihre Grenzen?
+    text: In Bächen und kleineren Flüssen ist die Elektrofischerei sehr wirksam. Wo stößt sie an ihre Grenzen?
     right: Im Freiwasser tiefer Seen
     wrong:
       - In schmalen, watbaren Bächen
@@ -325,7 +325,7 @@ questions:
       - Ein saurer, kalkarmer, brauner Moorsee
     why: Wärme, Licht und Nährstoffe lassen viele Nährtiere wachsen. Von ihnen hängt die Ertragsfähigkeit ab, auch Bonität genannt.
   - id: 56
-    text: Was hilft gegen einen Massenbestand kleinwüchsiger Bleie und Güstern?
+    text: Was hilft gegen einen Massenbestand kleinwüchsiger Weißfische wie Blei und Güster?
     right: Stark befischen und Raubfische fördern
     wrong:
       - Eine Schonzeit für beide Arten einführen
@@ -350,10 +350,10 @@ questions:
     right: Mehr Wasserflöhe überleben und fressen Algen
     wrong:
       - Mehr Schwebalgen überleben und binden Schlamm
-      - Mehr Sauerstoff bleibt übrig und bleicht das Wasser
+      - Mehr Phosphat bleibt im freien Wasser gelöst zurück
     why: Diese Steuerung über die Nahrungskette heißt Biomanipulation. Dauerhaft wirkt sie nur, wenn auch der Nährstoffeintrag sinkt.
   - id: 60
-    text: Ein Verein bittet seine Mitglieder, an einem kleinen See gezielt auf Wels zu angeln und die Fänge mitzunehmen. Welcher Befund rechtfertigt das?
+    text: Ein Verein lässt an einem kleinen See den Wels (Waller) intensiv befischen. Welcher Befund rechtfertigt das?
     right: Welse nehmen überhand, andere Arten schwinden
     wrong:
       - Welse sind selten und haben kaum Nachwuchs
@@ -374,9 +374,149 @@ questions:
       - Auf gesunden Laichausschlag
     why: Entkommene Fische zeigen die Spuren des Hakenschnabels und verpilzen oft. Im Winter weichen Kormorane auf eisfreie Flüsse aus und können dort Äschenbestände stark verringern.
   - id: 64
-    text: Was mindert in einem Bach die Verluste durch tauchende Vögel?
+    text: Was mindert in einem Forellenbach die Verluste durch Kormoran und Gänsesäger?
     right: Viele Verstecke aus Totholz und Wurzeln
     wrong:
       - Ein gerades Bett mit glatt befestigten Ufern
       - Das Entfernen aller Ufersträucher
     why: Kormoran und Gänsesäger verfolgen ihre Beute schwimmend unter Wasser. In ausgebauten, strukturarmen Strecken können die Fische ihnen kaum entkommen.
+  - id: 68
+    text: Wie heißt alles, was einen gesunden, artenreichen und zum Gewässer passenden Fischbestand schützt und fördert?
+    right: Hege
+    wrong:
+      - Hälterung
+      - Ertragsfischerei
+    why: Sie liegt im öffentlichen Interesse. Dazu gehört ein ausgewogener Altersaufbau, nicht möglichst viel fangreifer Fisch.
+  - id: 69
+    text: Womit dient die Hege dem Naturschutz am meisten?
+    right: Sie erhält bedrohte Fischarten oder bringt sie zurück
+    wrong:
+      - Sie zieht möglichst viele kapitale Fische heran
+      - Sie führt widerstandsfähige Arten aus anderen Ländern ein
+    why: Artenhilfsprogramme gelten auch Fischen, die niemand angelt, etwa Schneider, Bitterling und Steinbeißer.
+  - id: 70
+    text: Ein ausgebauter Fluss hat seine Laich- und Aufwuchsplätze verloren. Wie hält man den Bestand, bis sie wiederhergestellt sind?
+    right: Durch angepassten Besatz
+    wrong:
+      - Durch regelmäßiges Zufüttern
+      - Durch kleinere Mindestmaße
+    why: Wo Eingriffe des Menschen die Fortpflanzung verhindern, müssen Jungfische eingesetzt werden. Die Ursache behebt das nicht.
+  - id: 71
+    text: Was entscheidet darüber, mit welchen Fischen ein Gewässer besetzt wird?
+    right: Seine ökologische und fischbiologische Eignung
+    wrong:
+      - Die Beliebtheit der Arten bei den Gastanglern
+      - Das günstigste Angebot der umliegenden Fischzuchten
+    why: Satzfische müssen im Gewässer Nahrung, passende Temperaturen und Lebensraum finden. Sonst gehen sie ein oder schaden dem Bestand.
+  - id: 72
+    text: Wie wirkt ein einseitiger oder überhöhter Besatz mit beliebten Angelfischen?
+    right: Er stört das biologische Gleichgewicht
+    wrong:
+      - Er vergrößert auf Dauer die Artenvielfalt
+      - Er vermehrt die Nährtiere
+    why: Zu viele Fische einer Art fressen anderen die Nahrung weg und verdrängen sie. Überbesatz widerspricht deshalb dem Naturschutz.
+  - id: 73
+    text: Was richten eingesetzte fangreife Forellen in einem Wildbestand an?
+    right: Sie stören den Altersaufbau und schwächen ihn
+    wrong:
+      - Sie verjüngen ihn und steigern dauerhaft den Ertrag
+      - Sie schützen seine Brut vor Räubern
+    why: Die großen Zuchtfische verdrängen und fressen den wilden Nachwuchs. Selbst überleben sie selten lange.
+  - id: 74
+    text: Unter welcher Bedingung kommt ein Baggersee für Forellen infrage?
+    right: Er bleibt kühl genug und bietet genug Nahrung
+    wrong:
+      - Er ist flach, verkrautet und erwärmt sich sehr schnell
+      - Er hat einen starken Hechtbestand
+    why: Forellen brauchen auch im Hochsommer kaltes, sauerstoffreiches Wasser. Viele Baggerseen bieten das nicht.
+  - id: 75
+    text: Für welches Gewässer passt ein Besatz aus Hecht, Karpfen und Schleie?
+    right: Für den flachen, krautigen Weiher
+    wrong:
+      - Für den tiefen, kalten Voralpensee
+      - Für den kiesigen Forellenbach
+    why: Alle drei laichen an Pflanzen und vertragen Wärme. Karpfen und Schleie finden im weichen Grund ihre Nahrung.
+  - id: 76
+    text: Ein Bestand besteht aus sehr vielen mageren Fischen, die kaum noch wachsen. Wie nennt man das?
+    right: Verbuttung
+    wrong:
+      - Verlandung
+      - Bastardierung
+    why: Zu viele Fische teilen sich zu wenig Nahrung. Besonders Barsch, Blei und Plötze neigen dazu.
+  - id: 77
+    text: Massen verbutteter Barsche verdrängen die anderen Fische eines Sees. Was stellt die Artenvielfalt wieder her?
+    right: Sie mit Netzen und Reusen stark ausdünnen
+    wrong:
+      - Großwüchsige Barsche aus einer Zucht dazusetzen
+      - Ihnen eine Schonzeit geben
+    why: Kleinwuchs kommt vom Nahrungsmangel. Nach dem Ausdünnen wachsen die übrigen besser, und andere Arten erholen sich.
+  - id: 78
+    text: Worunter leiden andere Arten, wenn Weißfische überhandnehmen?
+    right: Die Nährtiere werden übermäßig weggefressen
+    wrong:
+      - Das Röhricht wird bis auf die Wurzeln abgeweidet
+      - Das Wasser wird zu klar
+    why: Plötze, Blei und Güster fressen Plankton und Bodentiere. In Massen lassen sie der Konkurrenz kaum etwas übrig.
+  - id: 79
+    text: Warum gehören Aale weder in Forellenbäche noch in Krebsbäche?
+    right: Sie fressen Brut und frisch gehäutete „Butterkrebse“
+    wrong:
+      - Sie übertragen die Drehkrankheit und die Furunkulose
+      - Sie wühlen den Kies auf und trüben das Wasser dauerhaft ein
+    why: Der Aal dringt in jedes Versteck vor. Krebse sind ihm nach der Häutung ohne harten Panzer ausgeliefert.
+  - id: 80
+    text: Warum schont man in der klassischen Ertragswirtschaft sehr große Hechte nicht?
+    right: Sie verwerten ihr Futter schlecht
+    wrong:
+      - Sie legen keine Eier mehr
+      - Sie fressen nur noch Wasservögel und Krebse
+    why: Alte Hechte brauchen viel Beute für wenig Zuwachs, und diese Antwort erwartet die Prüfung in Nordrhein-Westfalen. Heute schätzt man sie zugleich als wertvolle Laichfische.
+    states: [NW]
+  - id: 81
+    text: Wie bewahren Sie Satzfische beim Umsetzen vor Hautschäden?
+    right: Nichts Raues oder Scharfkantiges an sie kommen lassen
+    wrong:
+      - Sie vor dem Umsetzen mit einem Tuch gründlich trocknen
+      - Sie aus einiger Höhe ins Wasser schütten
+    why: Glatte Wannen, weiche Kescher und nasse Hände schonen die Schleimhaut. Verletzte Stellen verpilzen leicht.
+  - id: 82
+    text: Was droht Satzfischen bei einem plötzlichen Temperatursprung?
+    right: Ein Schock für ihren Stoffwechsel
+    wrong:
+      - Ein Befall mit Egeln und Karpfenläusen
+      - Ein Riss der Schwimmblase
+    why: Fische sind wechselwarm und stellen sich nur langsam um. Deshalb gleicht man das Transportwasser schrittweise an.
+  - id: 83
+    text: Wie muss ein Behälter für die Fahrt mit Satzfischen beschaffen sein?
+    right: Geräumig und gut mit Sauerstoff versorgt
+    wrong:
+      - Eng, damit die Fische ruhig liegen
+      - Luftdicht und reichlich mit Futter bestückt
+    why: Aufgeregte Fische atmen schneller. In wenig Wasser geht der Sauerstoff rasch zur Neige.
+  - id: 84
+    text: Was braucht in Bayern, wer elektrisch fischen will, außer dem Fischereischein?
+    right: Erlaubnis der Kreisverwaltungsbehörde und Bedienungsschein
+    wrong:
+      - Erlaubnis der Gemeinde und eine Ausbildung zum Elektriker
+      - Zustimmung des Vereins und eine Anzeige bei der örtlichen Polizei
+    why: Die Behörde erteilt einen befristeten Berechtigungsschein, den Bedienungsschein gibt es nach Lehrgang und Prüfung. Das Gerät muss zugelassen sein.
+    states: [BY]
+    source: § 19 Abs. 1 und 2 AVBayFiG, Stand 01.06.2025
+  - id: 85
+    text: Welche nicht heimische Art darf in Bayern ohne behördliche Genehmigung besetzt werden?
+    right: Die Regenbogenforelle
+    wrong:
+      - Der Graskarpfen
+      - Der Amerikanische Zwergwels
+    why: Die Verordnung nimmt sie wie Bachforelle, Karpfen und Hecht von der Genehmigungspflicht aus. Das Hegeziel darf der Besatz trotzdem nicht beeinträchtigen.
+    states: [BY]
+    source: § 22 Abs. 1 und 3 AVBayFiG, Stand 01.06.2025
+  - id: 86
+    text: Graskarpfen, Regenbogenforelle und Bachsaibling sind in Thüringen vom Besatz freier Gewässer ausgeschlossen. Was haben sie gemeinsam?
+    right: Sie sind nicht heimisch
+    wrong:
+      - Sie stehen auf der Roten Liste
+      - Sie laichen im Meer
+    why: Der Graskarpfen stammt aus Ostasien, die beiden anderen aus Nordamerika. Gebietsfremde Fische können heimische verdrängen.
+    states: [TH]
+    source: § 5 Abs. 4 BNatSchG, Stand 19.08.2026; Thüringer Prüfungskatalog, Stand 2020 oder früher

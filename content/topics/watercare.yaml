@@ -33,8 +33,8 @@ questions:
     text: Beim Brückenbau läuft Betonschlämme in den Bach. Was geschieht mit den Fischen?
     right: Die starke Lauge verätzt Haut und Kiemen
     wrong:
-      - Die starke Säure löst ihre Gräten auf
-      - Der Kalk fördert ihr Wachstum
+      - Die starke Säure greift ihre Schuppen an
+      - Die Fäulnis nimmt ihnen den Sauerstoff
     why: Zement und Baukalk treiben den pH-Wert stark in die Höhe. Eine abgelöste Schleimhaut ist ein typisches Zeichen ätzender Abwässer.
   - id: 7
     text: Wie schadet dichte Lehmtrübe den Fischen, obwohl sie ungiftig ist?
@@ -58,7 +58,7 @@ questions:
       - Brachsen und Güster
     why: Kälteliebende Arten und ihre Eier vertragen die Erwärmung nicht. Das wärmere Wasser enthält zudem weniger Sauerstoff.
   - id: 11
-    text: Was bewirkt eimerweise Anfutter in einem kleinen See?
+    text: Was bewirkt reichliches Anfutter, etwa Brot, in einem kleinen See?
     right: Es düngt das Wasser und zehrt Sauerstoff
     wrong:
       - Es bindet Phosphat und klärt das Wasser
@@ -86,7 +86,7 @@ questions:
       - An einem Bandwurmbefall
     why: So sehen Fische aus, die bis zuletzt nach Atem gerungen haben. Anspruchsvolle Arten trifft es zuerst.
   - id: 16
-    text: Sie entdecken am Sonntag Hunderte toter Fische. Was hat Vorrang?
+    text: Sie entdecken eine Gewässerverschmutzung und Hunderte toter Fische. Was hat Vorrang?
     right: Die Polizei verständigen
     wrong:
       - Die Kadaver vergraben
@@ -100,11 +100,11 @@ questions:
       - Je eine von der Quelle und der Flussmündung
     why: Erst der Vergleich mit dem unbelasteten Wasser oberhalb weist Ursache und Verursacher nach. Eine weitere Probe nimmt man dort, wo die Fische verenden.
   - id: 18
-    text: Warum darf die Probenahme bei einem Fischsterben im Fluss nicht bis morgen warten?
+    text: Warum nimmt man bei einem Fischsterben im Fluss die Wasserproben sofort und nicht Stunden später?
     right: Die Schadstoffwelle ist dann längst abgeflossen
     wrong:
-      - Das Wasser ist dann für die Flaschen zu giftig
-      - Die toten Fische haben das Gift dann abgebaut
+      - Die Probe wäre dann für das Labor zu warm
+      - Die Schadstoffe haben sich dann zu stark angereichert
     why: Ohne rasche Proben lässt sich die Ursache oft nicht mehr klären. Vor Gericht zählen vor allem amtlich gezogene Proben, weshalb man sofort Polizei oder Behörde holt.
   - id: 19
     text: Wie füllen Sie eine Wasserprobe für das Labor ab?
@@ -149,7 +149,7 @@ questions:
       - Er bildet mehr Kiesbänke und Rauschen
     why: Im Stau setzt sich Feines ab, und das Wasser erwärmt sich. Kieslaicher wie Barbe und Nase verlieren ihre Laichplätze.
   - id: 25
-    text: Für wen ist schon eine senkrechte Sohlschwelle von 25 cm ein ernstes Hindernis?
+    text: Für wen ist schon ein niedriges Querbauwerk im Forellenbach, etwa eine Sohlschwelle von 25 cm, ein ernstes Hindernis beim Aufstieg?
     right: Für die Groppe
     wrong:
       - Für den Lachs
@@ -170,7 +170,7 @@ questions:
       - Es braucht deutlich weniger Fläche
     why: Der künstliche Bach führt mit geringem Gefälle um das Wehr herum. Auch schwache Schwimmer und Kleintiere können ihn passieren.
   - id: 29
-    text: Was schützt abwandernde Aale an einem Wasserkraftwerk?
+    text: Was schützt wandernde Fische an einem Wasserkraftwerk vor der Turbine?
     right: Ein enger Rechen mit einem Bypass daneben
     wrong:
       - Eine höhere Drehzahl der Turbine
@@ -180,8 +180,8 @@ questions:
     text: Warum ist der Schwellbetrieb eines Kraftwerks für Fischbrut gefährlich?
     right: Sie wird abgeschwemmt oder strandet
     wrong:
-      - Sie wird von elektrischen Feldern betäubt
-      - Sie wird vom Lärm der Turbinen taub
+      - Ihr Wasser wird dabei stark erwärmt
+      - Ihr Wasser versauert dabei
     why: Das Wasser wird gestaut und stoßweise abgelassen, sodass Ufer und Laichgruben immer wieder trockenfallen. Auch eine Ausleitungsstrecke mit zu wenig Restwasser taugt weder als Lebensraum noch als Wanderweg.
   - id: 32
     text: Was folgt auf die Begradigung eines gewundenen Bachs?
@@ -226,7 +226,7 @@ questions:
       - Es wird im Graben fein zerkleinert
     why: Verrottende Pflanzen zehren Sauerstoff und geben ihre Nährstoffe wieder ab. Bleibt das Kraut kurz am Ufer liegen, können Kleintiere zurückkriechen.
   - id: 38
-    text: Wann stört eine Krautung die Fortpflanzung von Schleie und Rotfeder am wenigsten?
+    text: Eine Krautung soll die Laichzeit meiden. Wann stört sie Schleie und Rotfeder am wenigsten?
     right: Im Frühherbst
     wrong:
       - Im Mai
@@ -240,7 +240,7 @@ questions:
       - Mit der Grabenfräse während des Frosts
     why: Aus den unberührten Abschnitten besiedeln Kleinfische, Muscheln und Insektenlarven die geräumte Strecke neu. In Forellenbächen unterbleibt eine Grundräumung möglichst ganz, denn sie zerstört den Laichkies.
   - id: 40
-    text: Was leistet ein Saum aus Erlen und Weiden am Forellenbach?
+    text: Was leistet ein Saum aus Erlen und Weiden mit Schatten und Wurzeln für den Bach?
     right: Er kühlt das Wasser und hält das Ufer
     wrong:
       - Er erwärmt das Wasser und fördert das Kraut
@@ -282,7 +282,7 @@ questions:
       - Ein Teich, den ein Bach durchfließt
     why: Ausstickung ist ein Fischsterben durch Sauerstoffmangel. Das Eis sperrt die Luft aus, während der Schlamm den kleinen Vorrat aufzehrt.
   - id: 48
-    text: Wozu räumt man auf tragfähigem Eis große Flächen vom Schnee frei?
+    text: Wozu schiebt man bei drohendem Sauerstoffmangel große Schneefenster auf dem Eis frei?
     right: Damit Algen wieder Licht bekommen
     wrong:
       - Damit Luft durch das Eis dringen kann
@@ -331,3 +331,168 @@ questions:
       - Sie breitet sich in die Barbenregion hinein aus
       - Sie weicht in flache Altarme aus
     why: Mit der Erwärmung verschieben sich die Fischregionen flussaufwärts, wovon Döbel und Wels profitieren. Schatten und freie Wanderwege helfen den kälteliebenden Arten.
+  - id: 56
+    text: Wie reagiert das Leben in einem kleinen Bach auf eine geringe Menge Abwasser?
+    right: Empfindlich, oft mit deutlichen Schäden
+    wrong:
+      - Gar nicht, weil der Bach alles verdünnt
+      - Mit einer Zunahme anspruchsvoller Arten
+    why: Wenig Wasser verdünnt wenig, und die Selbstreinigung hat Grenzen. Empfindliche Arten verschwinden zuerst.
+  - id: 57
+    text: Was richten ätzende Abwässer, also Säuren und Laugen, bei Fischen an?
+    right: Sie zerstören Schleimhaut und Kiemen
+    wrong:
+      - Sie blähen die Schwimmblase auf
+      - Sie lassen die Wirbelsäule verkrümmen
+    why: Die Schleimschicht löst sich ab, und die Kiemenblättchen werden verätzt. Auch Schwebstoffe im Abwasser schädigen die Kiemen.
+  - id: 58
+    text: Wozu führen Sauerstoffmangel, Gifte und Seuchen häufiger als jede andere Ursache?
+    right: Zu Fischsterben
+    wrong:
+      - Zu Verbuttung
+      - Zu Wasserblüten
+    why: Am häufigsten fehlt Sauerstoff. Hunger lässt Fische dagegen kümmern, tötet sie aber kaum in Massen.
+  - id: 59
+    text: Womit lassen sich nach einem Fischsterben Ursache und Verursacher nachweisen?
+    right: Mit Wasserproben und Probefischen
+    wrong:
+      - Mit den Fanglisten des Vorjahres
+      - Mit einer Messung der Sichttiefe am Folgetag
+    why: Ohne gesicherte Beweise gibt es weder Strafe noch Schadenersatz. Fotos und Zeugen ergänzen die Proben.
+  - id: 60
+    text: Wer nimmt in Bayern nach einem Fischsterben die Wasserproben, die vor Gericht Bestand haben sollen?
+    right: Eine Amtsperson, etwa die Polizei
+    wrong:
+      - Der Pächter mit dem vorgeschriebenen Gefäß
+      - Der mutmaßliche Einleiter
+    why: Angler müssen deshalb keine Probengefäße dabeihaben. Ihre Aufgabe ist die sofortige Meldung.
+    states: [BY]
+    source: Bayerischer Prüfungskatalog, Stand März 2026
+  - id: 61
+    text: Wofür taugen Fische aus einem Fischsterben durch Abwasser noch?
+    right: Weder zum Essen noch als Tierfutter
+    wrong:
+      - Gut durchgegart zum Essen
+      - Gekocht als Futter für Hühner und Katzen
+    why: Gifte und Keime überstehen oft auch das Garen. Dasselbe gilt für Fische, die fremdartig riechen oder sichtbar krank sind.
+  - id: 62
+    text: Was droht, wenn rohe Fischinnereien ins Wasser geworfen oder an Fische verfüttert werden?
+    right: Parasiten und Keime breiten sich aus
+    wrong:
+      - Raubfische verlassen die Stelle für lange Zeit
+      - Das Wasser wird zu kalkreich
+    why: In den Eingeweiden sitzen Erreger und Wurmlarven. Außerdem verunreinigen die Abfälle das Gewässer.
+  - id: 63
+    text: Welche Entsorgung von Fischinnereien direkt am Angelplatz lässt die Thüringer Prüfung gelten?
+    right: Das Vergraben an Land
+    wrong:
+      - Das Versenken im tiefen Wasser
+      - Das offene Auslegen
+    why: Ins Wasser dürfen sie nie, weil sie Erreger verbreiten. Wer sie verpackt mit nach Hause nimmt, macht ebenfalls nichts falsch.
+    states: [TH]
+    source: Thüringer Prüfungskatalog, Stand 2020 oder früher
+  - id: 64
+    text: Wie halten Sie beim Anfüttern das Gewässer sauber?
+    right: Sparsam und in kleinen Portionen füttern
+    wrong:
+      - Den ganzen Vorrat zu Beginn einwerfen
+      - Futterreste am Ende ins Wasser kippen und verteilen
+    why: Was die Fische nicht fressen, fault am Grund. Erst nachlegen, wenn die Bisse zeigen, dass das Futter genommen wird.
+  - id: 65
+    text: Starkregen schwemmt Erde, Dünger und Spritzmittel vom Maisacker in den Bach. Was hält sie zurück?
+    right: Ein breiter, unbewirtschafteter Uferschutzstreifen
+    wrong:
+      - Ein Entwässerungsgraben, der direkt in den Bach mündet
+      - Das Pflügen bis an die Böschung
+    why: Dichter Bewuchs bremst das abfließende Wasser, sodass sich Feinsediment absetzt. Bewährt haben sich etwa zehn Meter Breite.
+  - id: 66
+    text: Was schadet Kieslaichern wie Äsche und Nase ebenso wie jungen Flussperlmuscheln?
+    right: Feinsediment, das den Kies verstopft
+    wrong:
+      - Hochwasser, das den Kies umlagert
+      - Ufergehölz, das den Kiesgrund beschattet
+    why: Eier, Larven und Jungmuscheln leben in den Lücken der Sohle. Setzt Schlamm sie zu, fehlt ihnen Sauerstoff.
+  - id: 67
+    text: Warum schaden Wehre und andere Querbauwerke den Flussfischen?
+    right: Sie versperren den Weg zu den Laichplätzen
+    wrong:
+      - Sie beschleunigen die Strömung auf ganzer Länge
+      - Sie kühlen das Wasser zu stark ab
+    why: Viele Arten wandern flussauf und flussab. Ohne Durchgängigkeit zerfällt ihr Bestand in getrennte Gruppen.
+  - id: 68
+    text: Welche vorrangige Aufgabe des Wasserbaus verbessert den Lebensraum der Fische und bewahrt ihre Artenvielfalt?
+    right: Flüsse wieder durchgängig machen
+    wrong:
+      - Ufer lückenlos mit Steinen sichern
+      - Fahrrinnen weiter vertiefen
+    why: Zahllose Wehre und Abstürze zerschneiden die Flüsse. Ihr Rück- oder Umbau verbindet Laichplätze, Futtergründe und Winterlager wieder.
+  - id: 69
+    text: Welche Bauwerke helfen wandernden Fischen an einem Stauwehr vorbei?
+    right: Fischpass (Fischtreppe) und Umgehungsgerinne
+    wrong:
+      - Buhne, Leitwerk und Spundwand
+      - Turbinenkanal, Tosbecken und Hochwasserüberlauf
+    why: Sie teilen den Höhenunterschied in kleine Stufen oder führen als Bach um das Hindernis. Für Jungaale gibt es eigene Aalleitern.
+  - id: 70
+    text: Warum muss durch eine Fischwanderhilfe reichlich Wasser fließen?
+    right: Damit eine Leitströmung zum Einstieg führt
+    wrong:
+      - Damit kleine Fische draußen bleiben
+      - Damit die Sohle glatt und frei von Kies bleibt
+    why: Aufsteigende Fische folgen der stärksten Strömung. Einen schwach durchflossenen Eingang finden sie nicht.
+  - id: 71
+    text: Wozu bringt man bei einer Renaturierung Totholz in den Fluss?
+    right: Für Unterstände, Nährtiere und Artenvielfalt
+    wrong:
+      - Für einen schnelleren Abfluss bei starkem Hochwasser
+      - Als Dünger für Wasserpflanzen
+    why: Stämme und Äste lenken die Strömung, schaffen Kolke und werden dicht von Kleintieren besiedelt.
+  - id: 72
+    text: Was gewinnt ein Fluss, wenn eine Kiesgrube an ihn angebunden wird?
+    right: Ruhige Laich- und Aufwuchsplätze
+    wrong:
+      - Eine stärkere Strömung im Hauptbett
+      - Schutz vor Kormoranen
+    why: Das Nebengewässer ersetzt verlorene Altarme und macht den Lebensraum vielfältiger.
+  - id: 73
+    text: Wann lohnen sich künstliche Laichhilfen?
+    right: Wenn heimischen Arten natürliche Laichplätze fehlen
+    wrong:
+      - Wenn der Bestand verbuttet ist und nicht mehr abwächst
+      - Wenn das Wasser zu wenig Kalk enthält
+    why: In strukturarmen Gewässern ersetzen Reisig, Bürsten oder Kiesschüttungen die fehlende Unterlage. Gedacht sind sie für alle gewässertypischen Arten mit zu wenig Nachwuchs.
+  - id: 74
+    text: Eine Laichwiese wird im Frühjahr überflutet. Welche Pflege braucht sie außerdem?
+    right: Eine Mahd im Herbst oder Winter
+    wrong:
+      - Eine kräftige Düngung im Sommer
+      - Eine Bepflanzung mit Erlen und Weiden
+    why: Ohne Schnitt verbuscht die Fläche. Hechte brauchen zum Laichen flach überstautes Gras.
+  - id: 75
+    text: Was geht verloren, wenn die Sohle eines Forellenbachs geräumt wird?
+    right: Die Kiesbetten zum Laichen
+    wrong:
+      - Die Schlammbänke für die Brut
+      - Das Plankton des Bachs
+    why: Der Bagger nimmt den Kies samt Eiern und Nährtieren mit. Eine Grundräumung bleibt deshalb die seltene Ausnahme.
+  - id: 76
+    text: Was führt im Winter zur Ausstickung, dem Erstickungstod der Fische?
+    right: Eis und Schnee sperren Luft und Licht aus
+    wrong:
+      - Frost treibt zu viel Stickstoff ins Wasser
+      - Kaltes Wasser löst zu wenig Sauerstoff
+    why: Unter der Decke kommt kein Sauerstoff aus der Luft nach, und die Algen erzeugen im Dunkeln keinen. Die Fäulnis am Grund zehrt weiter.
+  - id: 77
+    text: Was bringen ein paar Löcher im Eis eines großen Sees gegen Sauerstoffmangel?
+    right: So gut wie nichts
+    wrong:
+      - Genug Luft für den ganzen Winter
+      - Rasche Abhilfe
+    why: Die offene Fläche ist viel zu klein. Wirksam sind Belüfter, Zuflüsse und schneefreies Eis.
+  - id: 78
+    text: Welchen Nachteil hat sehr dichter Baumbestand am Ufer für den Fischertrag?
+    right: Im Schatten gedeihen weniger Pflanzen und Nährtiere
+    wrong:
+      - Die Wurzeln entziehen dem Wasser zu viel Sauerstoff
+      - Das Laubdach heizt das Wasser im Sommer übermäßig auf
+    why: Ohne Sonnenlicht wachsen kaum Algen und Wasserpflanzen. Am besten wechseln sich schattige und besonnte Abschnitte ab.

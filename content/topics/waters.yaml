@@ -16,7 +16,7 @@ questions:
       - Äschen- und Barbenregion
     why: Im wärmeren Mittel- und Unterlauf herrschen Karpfenfische (Cypriniden) vor. Die Brachsenregion heißt je nach Gegend auch Blei- oder Brassenregion.
   - id: 4
-    text: Wie verändert sich ein Fluss vom Oberlauf zum Unterlauf?
+    text: Wie verändert sich ein Fluss von der Forellenregion bis zur Brachsenregion?
     right: Er wird langsamer und im Sommer wärmer
     wrong:
       - Er wird schneller und im Sommer kühler
@@ -30,28 +30,28 @@ questions:
       - Aus Schlamm und zersetzten Pflanzen
     why: Die starke Strömung trägt alles Feine fort. Zwischen den zurückbleibenden Steinen finden Nährtiere und Fischbrut Schutz.
   - id: 6
-    text: Eine Bestandsaufnahme findet viele Groppen, Elritzen und Schmerlen, aber keine Plötze und keine Güster. Wo wurde wohl gefischt?
+    text: Wo leben neben Forellen viele Groppen (Mühlkoppen), Elritzen und Schmerlen, aber weder Plötze noch Güster?
     right: Im Oberlauf eines Bachs
     wrong:
       - Im Stau vor einem Flusswehr
       - In einem Altarm der Aue
     why: Groppe (Mühlkoppe), Schmerle, Bachneunauge und die etwa 10 cm lange Elritze, ein Schwarmfisch auch der Äschenregion, brauchen kühles, sauerstoffreiches Wasser. Wärmeliebende Arten wie Karpfen, Wels, Plötze und Güster fehlen in der Forellenregion.
   - id: 7
-    text: Warum hat ein quellnaher Forellenbach selbst im Juli kaum mehr als 10 °C?
+    text: Warum hat ein Bach der Forellenregion selbst im Sommer oft nur um 10 °C?
     right: Grundwasser und Schatten halten ihn kühl
     wrong:
-      - Seine Wasserpflanzen verbrauchen die Wärme
-      - Sein hoher Sauerstoffgehalt kühlt ihn ab
-    why: Grundwasser und Schatten halten den Oberlauf das ganze Jahr kühl. Das kalte, ständig verwirbelte Wasser ist reich an Sauerstoff.
+      - Verdunstung über dem Kies kühlt ihn stark ab
+      - Seine große Tiefe hält die Sonnenwärme fern
+    why: Quellwasser hat ungefähr die mittlere Jahrestemperatur seiner Gegend. Auf dem kurzen, beschatteten Weg durch den Oberlauf erwärmt es sich kaum.
   - id: 8
-    text: Ein kleiner Fluss hat Kiesgrund, wechselt zwischen Rauschen und Gumpen und wird im Sommer etwa 15 °C warm. Wohin gehört er?
+    text: Ein kleiner Fluss hat Kiesgrund, wechselt zwischen Rauschen und Gumpen und wird im Sommer 15 bis 18 °C warm. Wohin gehört er?
     right: Zur Äschenregion
     wrong:
       - Zur Bleiregion
       - Zur Kaulbarschregion
     why: Die Äschenregion ist mit 15 bis 18 °C im Sommer noch kühl und sauerstoffreich, aber breiter, tiefer und pflanzenreicher als der Forellenbach. Ihr Leitfisch steht in Gruppen im offenen Wasser und kommt auch in der unteren Forellenregion vor.
   - id: 9
-    text: Welche Arten begleiten die Äsche in Flüssen des Donaugebiets?
+    text: Welche Arten sind im Donaugebiet in der Äschen- und der oberen Barbenregion zu Hause?
     right: Huchen, Nase und Schneider
     wrong:
       - Schleie, Rotfeder und Karausche
@@ -61,28 +61,28 @@ questions:
     text: Woran liegt es, dass der Grund in der Barbenregion aus sauberem Kies und Sand besteht?
     right: Die zügige Strömung spült Schlamm fort
     wrong:
-      - Die Barben fressen den Schlamm auf
-      - Das kalte Wasser löst den Schlamm auf
+      - Das Wasser führt dort keine Schwebstoffe
+      - Dichte Pflanzenpolster fangen den Schlamm ab
     why: Im Mittellauf reicht die Strömung noch aus, um den Grund von Schlamm frei zu halten. Dort sucht die Barbe vor allem in der Dämmerung Bodentiere und laicht von Mai bis Juli auf Kiesbänken.
   - id: 11
-    text: Mit welchem Beifang rechnen Sie beim Barbenangeln im Mittellauf am ehesten?
+    text: Mit welchen Begleitfischen rechnen Sie in der Barbenregion am ehesten?
     right: Mit Döbel, Hasel und Nase
     wrong:
       - Mit Seesaibling und Renke
       - Mit Karausche und Schlammpeitzger
     why: Die Barbenregion wird von strömungsliebenden Karpfenfischen geprägt. Auch Gründling, Rapfen und Schneider gehören dazu.
   - id: 13
-    text: Welche Fischgemeinschaft passt in den Unterlauf eines großen Flusses?
+    text: Welche Fische gehören in die Bleiregion und fehlen in der Forellenregion?
     right: Plötze, Güster, Zander und Wels
     wrong:
       - Äsche, Elritze, Groppe und Huchen
       - Bachforelle, Schmerle und Strömer
     why: Das warme, langsame Wasser der Brachsen- oder Bleiregion sagt neben dem Leitfisch auch Schleie, Karpfen, Hecht, Flussbarsch und Aal zu. Der Bachforelle ist es dort zu warm und zu sauerstoffarm.
   - id: 14
-    text: Warum leben in der Brachsenregion mehr Fischarten als im Oberlauf?
+    text: Warum steigt die Zahl der Fischarten von der Quelle an, bis sie in der Brachsenregion (Bleiregion) am höchsten ist?
     right: Sie bietet mehr Nahrung und vielfältigere Lebensräume
     wrong:
-      - Ihr Wasser enthält das ganze Jahr mehr Sauerstoff
+      - Ihr Wasser enthält das ganze Jahr über viel mehr Sauerstoff
       - Ihr Wasser bleibt im Sommer gleichmäßig kühl
     why: Hauptstrom, Altarme, Krautzonen und Auen bieten vielen Arten Platz. Deshalb steigt die Artenzahl von der Quelle zum Unterlauf an.
   - id: 16
@@ -107,7 +107,7 @@ questions:
       - Wenn Seen sie speisen und Schlamm den Grund deckt
     why: Niederungsforellenbäche sind sommerkalt und sauerstoffreich. Neben Bachforellen leben darin Schmerlen, Groppen und Elritzen.
   - id: 19
-    text: Was treibt den Kreislauf aus Verdunstung, Niederschlag und Abfluss an?
+    text: Was treibt den Wasserkreislauf aus Verdunstung, Niederschlag und Abfluss an?
     right: Die Wärme der Sonne
     wrong:
       - Die Anziehung des Mondes
@@ -156,7 +156,7 @@ questions:
       - Wasserflöhe und Schwebalgen
     why: Im Kieslückensystem (Interstitial) leben oft monatelang Laich und Brut von Forelle, Äsche und Nase, dazu junge Flussperlmuscheln und viele Nährtiere. Verstopft Feinschlamm die Lücken, fließt kein Wasser mehr hindurch, und sie ersticken.
   - id: 28
-    text: Wie entsteht ein Altwasser?
+    text: Wie entsteht ein Altarm oder Altwasser?
     right: Eine Flussschlinge wird vom Hauptlauf abgeschnitten
     wrong:
       - Ein Tal wird durch eine hohe Mauer aufgestaut
@@ -219,28 +219,28 @@ questions:
       - Die Linie des höchsten Wasserstands am Seeufer
     why: An der Scharkante endet die flache Uferbank, und die Halde fällt in die Tiefe ab. Raubfische ziehen gern an ihr entlang.
   - id: 37
-    text: Welche Fische sind im Pelagial, dem Freiwasser eines Sees, zu Hause?
+    text: Welche Fische sind im Freiwasser eines Sees zu Hause, so wie in Bayern die Renke?
     right: Maräne und Ukelei
     wrong:
       - Schleie und Karausche
       - Gründling und Steinbeißer
     why: Maränen (Renken, Felchen) und Ukeleie ziehen in Schwärmen dem Plankton nach. Schleie und Gründling suchen ihre Nahrung dagegen am Boden.
   - id: 38
-    text: Was fehlt im Profundal, der Tiefenzone eines Sees?
+    text: Was fehlt in der lichtlosen Tiefenzone eines Sees, dem Profundal?
     right: Grüne Pflanzen
     wrong:
       - Bakterien
       - Abgesunkene Tierreste
     why: Für die Fotosynthese reicht das Licht dort nicht. Bakterien, Würmer und Zuckmückenlarven leben von dem, was von oben herabsinkt.
   - id: 39
-    text: Weshalb sind flache Ufer für den Fischnachwuchs so wichtig?
+    text: Weshalb sind flache, bewachsene Ufer als Laichplatz und Kinderstube so wertvoll, auch im Baggersee?
     right: Sie erwärmen sich früh und bieten viel Nahrung
     wrong:
       - Sie bleiben kühl und frei von Pflanzen
       - Sie sind für Reiher nicht zu erreichen
     why: Licht und Wärme lassen Pflanzen und Nährtiere gedeihen, sodass Seen mit breiten Flachzonen mehr Fisch hervorbringen. Auch einen steilufrigen Baggersee werten bewachsene Flachufer für Fischbrut, Amphibien und Vögel auf.
   - id: 40
-    text: Warum bleibt das von der Sonne erwärmte Wasser im See oben?
+    text: Warum schichtet sich das von der Sonne erwärmte Wasser im See über das kalte?
     right: Es hat eine geringere Dichte
     wrong:
       - Es enthält mehr Sauerstoff
@@ -324,11 +324,11 @@ questions:
       - Er ist zu tief für Pflanzen
     why: Tümpel führen nicht das ganze Jahr Wasser. Gerade weil Fische fehlen, sind sie für Amphibien wertvoll.
   - id: 56
-    text: Warum fehlt vielen Talsperren ein Pflanzengürtel?
+    text: Warum sind die Ufer von Talsperren und Stauhaltungen oft arm an Pflanzen und Tieren?
     right: Der Wasserstand schwankt zu stark
     wrong:
-      - Das Wasser enthält zu viel Sauerstoff
-      - Die Fische fressen alle Keimlinge
+      - Das Wasser ist dort zu kalkreich
+      - Die Strömung ist am Ufer zu stark
     why: Beim Absenken fallen die Ufer trocken. Pflanzen, Nährtiere und abgelegter Laich gehen dabei zugrunde.
   - id: 57
     text: Wie wirkt sich im Sommer die Abgabe von Tiefenwasser aus einer Talsperre auf den Fluss aus?
@@ -345,7 +345,7 @@ questions:
       - Aus Entwässerungsgräben
     why: Beim Abbau von Kies oder Sand wird das Grundwasser freigelegt. Zu- und Abfluss an der Oberfläche fehlen meist, und die Ufer sind oft steil.
   - id: 59
-    text: Warum wachsen Fische in einer eben erst ausgebaggerten Kiesgrube schlecht?
+    text: Warum lässt sich ein ganz junger Baggersee fischereilich noch nicht nutzen?
     right: Es fehlt noch an Nährstoffen und Nährtieren
     wrong:
       - Der Grund ist mit Faulschlamm bedeckt
@@ -499,7 +499,7 @@ questions:
     why: Für die Schifffahrt wurde die Mosel zu einer Kette von Stauhaltungen ausgebaut. Strömungsliebende Kieslaicher finden vor allem noch unterhalb der Wehre und an Zuflüssen Lebensraum.
     states: [RP]
   - id: 81
-    text: Ein tiefer See befindet sich in der Sommerstagnation. Was geschieht mit seinem Tiefenwasser?
+    text: In der Sommerstagnation ist ein tiefer See stabil nach der Temperatur geschichtet. Was geschieht mit seinem Tiefenwasser?
     right: Es bleibt von der Oberfläche abgeschnitten
     wrong:
       - Es wird jede Nacht nach oben gewälzt
@@ -512,3 +512,129 @@ questions:
       - Den warmen Tieflandfluss
       - Die brackige Mündung
     why: Das Rhithral umfasst Forellen- und Äschenregion. Oberhalb liegt die Quellzone (Krenal), unterhalb das Potamal, das mit der Barbenregion beginnt.
+  - id: 83
+    text: Welche drei Regionen liegen flussabwärts nacheinander zwischen Forellenregion und Brackwasser?
+    right: Äsche, Barbe, Brachse (Blei)
+    wrong:
+      - Barbe, Brachse (Blei), Äsche
+      - Brachse (Blei), Äsche, Barbe
+    why: Jede Region trägt den Namen ihres Leitfischs. Den Schluss bildet an der Mündung die Kaulbarsch-Flunder-Region.
+  - id: 84
+    text: In welcher Region fließt ein Fluss träge über Schlammgrund?
+    right: In der Brachsenregion
+    wrong:
+      - In der Barbenregion
+      - In der unteren Äschenregion
+    why: Bei geringem Gefälle setzen sich feine Teilchen ab. Das Wasser ist trüb und wird im Sommer über 20 °C warm.
+  - id: 85
+    text: Wo im Fluss leben Karpfen, Schleie, Rotauge, Flussbarsch und Waller vor allem?
+    right: In der Brachsenregion
+    wrong:
+      - In der Äschenregion
+      - In der unteren Forellenregion
+    why: Diese Arten mögen warmes, ruhiges Wasser mit Pflanzen. Kalte, schnelle Oberläufe meiden sie.
+  - id: 86
+    text: In welcher Region ist die Strömung schwach und wechselt mit den Gezeiten die Richtung?
+    right: In der Kaulbarsch-Flunder-Region
+    wrong:
+      - In der Barbenregion
+      - In der Blei- oder Brachsenregion
+    why: An der Mündung staut die Flut den Fluss zurück. Süß- und Salzwasser mischen sich dort zu Brackwasser.
+  - id: 87
+    text: Wo stehen Fische in Bach und Fluss besonders gern?
+    right: In tiefen Kolken und Gumpen
+    wrong:
+      - Über kahlen, flachen Sandbänken
+      - Auf gepflasterter Sohle
+    why: In den ausgespülten Mulden ist die Strömung schwächer. Sie bieten Deckung und führen auch bei Trockenheit Wasser.
+  - id: 88
+    text: Was bietet ein unebener Grund mit Steinen, Lücken und Mulden?
+    right: Vielfältigen Lebensraum für Bodentiere
+    wrong:
+      - Vor allem Brutstätten für Fischkrankheiten
+      - Einen schnelleren Abfluss
+    why: Je abwechslungsreicher die Sohle ist, desto mehr Kleintiere finden ihre Nische. Davon leben die Fische.
+  - id: 89
+    text: Welcher Flusslauf ist natürlich und für Fische am besten?
+    right: Einer, der frei mäandriert und sein Bett verändert
+    wrong:
+      - Einer, dessen Wasserstand Wehre gleichmäßig halten
+      - Einer, der gerade zwischen befestigten Ufern verläuft
+    why: Am Prallhang gräbt die Strömung Kolke, am Gleithang lagert sie Kies und Sand ab. So entstehen immer neue Lebensräume.
+  - id: 90
+    text: Welchen ökologischen Wert hat ein Altarm?
+    right: Einen hohen, als Lebensraum für Fische, Lurche und Vögel
+    wrong:
+      - Einen geringen, weil stehendes Wasser wenige Arten ernährt
+      - Keinen, weil er dem Fluss Wasser entzieht
+    why: Das ruhige, pflanzenreiche Wasser ist Laichplatz, Kinderstube und Brutrevier. Bei Hochwasser und im Winter dient es als Zuflucht.
+  - id: 91
+    text: Im Frühjahr und im Spätherbst ist ein See von oben bis unten gleich warm und wird ganz umgewälzt. Wie heißt das?
+    right: Vollzirkulation
+    wrong:
+      - Stagnation
+      - Grundwasseraustausch
+    why: Ohne Dichteunterschiede kann der Wind alles Wasser mischen. Sauerstoff gelangt in die Tiefe, Nährstoffe kommen nach oben.
+  - id: 92
+    text: Wie heißt die Zone, die im Sommer das warme obere Wasser eines Sees vom kalten Tiefenwasser trennt?
+    right: Sprungschicht
+    wrong:
+      - Scharkante
+      - Verlandungszone
+    why: Dort fällt die Temperatur auf wenigen Metern stark ab. Die Schicht sperrt den Austausch von Sauerstoff und Nährstoffen.
+  - id: 93
+    text: Wer gedeiht auch ohne jedes Licht am Grund tiefer Seen?
+    right: Bakterien
+    wrong:
+      - Armleuchteralgen
+      - Grünalgen
+    why: Bakterien zersetzen abgesunkene Reste und brauchen dafür kein Licht. Grüne Pflanzen und Algen sterben im Dunkeln ab.
+  - id: 94
+    text: Warum halten sich die meisten Fischarten eines Sees in der Uferzone auf?
+    right: Dort gibt es am meisten Nahrung und Deckung
+    wrong:
+      - Dort bleibt das Wasser im Sommer am kühlsten
+      - Dort sind sie vor Vögeln sicher
+    why: Im durchlichteten Flachwasser wachsen Pflanzen, zwischen denen es von Nährtieren wimmelt.
+  - id: 95
+    text: Welche Fische leben und fressen vor allem am Gewässerboden?
+    right: Blei und Barbe
+    wrong:
+      - Ukelei und Rotfeder
+      - Rapfen und Stint
+    why: Beide suchen den Grund nach Larven und Würmern ab, der Blei im stillen Wasser, die Barbe in der Strömung.
+  - id: 96
+    text: Wo im See hat der Hecht seinen Standplatz?
+    right: Am flachen, bewachsenen Ufer
+    wrong:
+      - Im trüben Freiwasser der Seemitte
+      - In der kalten Tiefenzone
+    why: Als Lauerjäger braucht er die Deckung von Schilf und Kraut. Das offene Wasser ist eher das Revier des Zanders.
+  - id: 97
+    text: Wie heißt ein künstlich angelegtes Stillgewässer, das man aufstauen und ablassen kann?
+    right: Teich
+    wrong:
+      - Weiher
+      - Tümpel
+    why: Zu- und Ablauf lassen sich regeln und gegen Fische absperren. Ein Weiher ist dagegen nicht ablassbar.
+  - id: 98
+    text: Welches Wasser ist so sauer, dass nur wenige Arten darin leben?
+    right: Moorwasser
+    wrong:
+      - Karstquellwasser
+      - Brackwasser
+    why: Torfmoose und Huminsäuren drücken den pH-Wert weit unter 7. Den meisten Fischen, Schnecken und Muscheln bekommt das nicht.
+  - id: 99
+    text: Welches Gewässer ist typisch für Karausche und Schleie?
+    right: Der kleine, warme Dorfteich
+    wrong:
+      - Der tiefe, klare Maränensee
+      - Der kiesige, schnelle Mittellauf
+    why: Beide ertragen Wärme, Schlamm und wenig Sauerstoff besser als fast alle anderen heimischen Fische.
+  - id: 100
+    text: Welcher Kleinfisch lebt noch in kalten Seen des Hochgebirges?
+    right: Die Elritze
+    wrong:
+      - Der Bitterling
+      - Die Güster
+    why: Der Schwarmfisch besiedelt klare, sauerstoffreiche Alpenseen bis über 2000 m Höhe.
