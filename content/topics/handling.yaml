@@ -2,12 +2,12 @@ number: 17
 name: Fang versorgen
 questions:
   - id: 1
-    text: Warum zieht man den Drill nicht unnötig in die Länge?
+    text: Warum drillt man nur so lange, wie es die sichere Landung verlangt?
     right: Erschöpfung belastet den Fisch und sein Fleisch
     wrong:
-      - Die Schnur saugt sich sonst mit zu viel Wasser voll
+      - Die Schnur verliert sonst im Wasser ihre Tragkraft
       - Der Fisch schluckt den Haken sonst tiefer
-    why: Ein langer Kampf bedeutet Stress und übersäuert die Muskeln. Man drillt mit passendem Gerät gerade so lange, wie es die sichere Landung verlangt.
+    why: Ein langer Kampf bedeutet Stress und übersäuert die Muskeln. Mit Gewalt darf man ihn aber auch nicht abkürzen, sonst reißt der Fisch ab.
   - id: 2
     text: Was droht, wenn die Schnur im Drill durchhängt?
     right: Der Haken fällt aus dem Maul
@@ -16,12 +16,12 @@ questions:
       - Die Rutenspitze wird überlastet
     why: Gleichmäßige Spannung hält den Haken an seinem Platz. Die gebogene Rute und die richtig eingestellte Bremse fangen dabei die Fluchten ab.
   - id: 3
-    text: Wie bringen Sie einen müde gedrillten Karpfen ins Netz?
+    text: Größere Fische landet man am schonendsten mit dem Unterfangkescher. Wie bringen Sie einen müde gedrillten Karpfen hinein?
     right: Über den eingetauchten Kescher führen
     wrong:
       - Mit dem Kescher von hinten nachjagen
       - An der Schnur in den Kescher heben
-    why: Größere Fische landet man mit dem Unterfangkescher. Er liegt ruhig im Wasser und wird erst angehoben, wenn der Fisch darüber ist.
+    why: Der Kescher liegt ruhig im Wasser und wird erst angehoben, wenn der Fisch darüber ist. Hastige Bewegungen lösen eine neue Flucht aus.
   - id: 4
     text: Welches Keschernetz verletzt Haut und Flossen am wenigsten?
     right: Ein knotenloses, gummiertes Netz
@@ -49,13 +49,13 @@ questions:
     wrong:
       - Waage, Kamera, Handtuch und Fangbuch
       - Rutenhalter, Lotblei, Schere und Ködernadel
-    why: Damit lässt sich der Fisch ohne Verzug messen, betäuben, töten und abhaken. Wer erst suchen muss, verlängert sein Leiden.
+    why: Wer erst suchen muss, verlängert das Leiden des Fisches. Am Wasser prüft man das Maß vor dem Töten; die Prüfung in Nordrhein-Westfalen erwartet nach der bekannten Lösung dagegen das Messen als letzten Schritt, nach dem Abhaken.
   - id: 9
-    text: Eine Anglerin taucht die Hände ins Wasser, bevor sie eine zu kleine Äsche anfasst. Was erreicht sie damit?
+    text: Verletzte Fischhaut verpilzt leicht. Was erreichen Sie, wenn Sie einen untermaßigen Fisch nur mit nassen Händen abhaken?
     right: Der Schleim des Fisches bleibt heil
     wrong:
       - Der Fisch fällt in eine kurze Starre
-      - Der Fisch nimmt keinen Menschengeruch an
+      - Der Fisch kann länger an der Luft atmen
     why: Trockenes und Raues reibt die Schleimschicht ab, und an solchen Stellen verpilzt die Haut später. Man greift deshalb mit nassen Händen zu und setzt auch Satzfische mit nassem, knotenlosem Kescher um.
   - id: 10
     text: Eine zu kleine Forelle hängt vorn in der Lippe. Wo lösen Sie den Haken am besten?
@@ -65,7 +65,7 @@ questions:
       - Im trockenen Gras
     why: So bleiben ihr Luft und Hautschäden erspart. Danach lässt man sie unverzüglich frei.
   - id: 13
-    text: Was spricht dafür, dass ein abgehakter Fisch das Zurücksetzen übersteht?
+    text: Was spricht dafür, dass ein abgehakter Fisch lebensfähig ist und das Zurücksetzen übersteht?
     right: Er ist unversehrt und schwimmt aufrecht
     wrong:
       - Er liegt ruhig mit dem Bauch nach oben
@@ -142,12 +142,12 @@ questions:
       - Er müsste alle vor dem Sortieren töten
     why: Art, Maß und Schonzeit prüft man gleich nach der Landung und entscheidet dann. Was nicht entnommen werden darf, kommt ohne Umweg zurück ins Wasser.
   - id: 26
-    text: Eine Forelle ist gemessen und soll in die Küche. Wann lösen Sie den Haken?
-    right: Nach dem Betäuben und Töten
+    text: Ein maßiger Barsch, den Sie behalten, hat den Wurm geschluckt. Wie ersparen Sie ihm die Schmerzen des Abhakens?
+    right: Ihn zuallererst betäuben und töten
     wrong:
-      - Noch vor dem Betäuben
-      - Zwischen Betäuben und Töten
-    why: "Nach dem Landen gilt: betäuben, töten, abhaken, versorgen. So leidet der Fisch nicht unnötig, auch wenn der Haken tief sitzt."
+      - Den Haken mit einem raschen Ruck ziehen
+      - Ihn dabei unter Wasser halten
+    why: Ein Fisch für die Küche wird erst abgehakt, wenn er tot ist. Ob er maßig ist, muss vorher feststehen; die Prüfung in Nordrhein-Westfalen erwartet das Messen nach der bekannten Lösung allerdings erst ganz am Schluss.
   - id: 28
     text: Was eignet sich zum Betäuben eines Karpfens?
     right: Ein schweres, hartes Schlagholz
@@ -156,12 +156,12 @@ questions:
       - Ein Eimer mit Eiswasser
     why: Das Werkzeug muss zur Größe des Fisches passen; Kälte lähmt ihn, betäubt ihn aber nicht zuverlässig. Vor dem Schlachten wird jeder Fisch betäubt, Ausnahmen gibt es für Aale und Plattfische.
   - id: 29
-    text: Sie kippen einen Fisch nach dem Kopfschlag zur Seite, und sein Auge dreht sich gegen die Bewegung. Was heißt das?
+    text: Nach dem Kopfschlag zeigt ein Fisch noch den Augendrehreflex, wenn Sie ihn zur Seite kippen. Was heißt das?
     right: Er muss erneut betäubt werden
     wrong:
       - Er ist ausreichend betäubt
       - Er ist bereits verendet
-    why: "Bei richtiger Betäubung bleibt dieser Augendrehreflex aus: Das Auge kippt starr mit. Auch die Kiemendeckel stehen dann still."
+    why: Ein wacher Fisch dreht das Auge gegen die Kippbewegung. Bei richtiger Betäubung bleibt dieser Reflex aus, und auch die Kiemendeckel stehen still.
   - id: 30
     text: Warum ist es mit dem Schlag auf den Kopf nicht getan?
     right: Der Fisch kann wieder zu sich kommen
@@ -206,14 +206,14 @@ questions:
     why: Das Tierschutzgesetz verlangt einen vernünftigen Grund, zählt die Gründe aber nicht auf. Anerkannt sind der Verzehr und die Hege, nicht dagegen Wettkampf oder Trophäe.
     source: § 1 Satz 2 TierSchG, Stand 19.08.2026
   - id: 39
-    text: Wie halten Sie einen sich windenden Aal fest, den Sie schlachten wollen?
+    text: Kaum ein Fisch ist lebend so schwer zu halten wie der Aal. Wie packen Sie ihn zum Schlachten?
     right: Mit einem rauen Tuch hinter dem Kopf
     wrong:
       - Mit bloßen Fingern an der Schwanzspitze
       - Am Vorfach frei in der Luft hängend
     why: Wegen seines Schleims und seiner Kraft ist der Aal schwer zu halten, und ein sicherer Griff verkürzt das Töten. Ihn in Salz oder Salmiak totlaufen zu lassen, ist Tierquälerei.
   - id: 40
-    text: Woran verletzt man sich beim Versorgen eines Flussbarschs am leichtesten?
+    text: Wo trägt ein Barsch Stacheln, die beim Versorgen schlecht heilende Wunden hinterlassen?
     right: An Rückenflosse und Kiemendeckel
     wrong:
       - An Schwanzflosse und Seitenlinie
@@ -241,7 +241,7 @@ questions:
       - Ein enger aus geknotetem Garn
     why: Viel Raum, weiche Maschen und Ringe, die das Netz offen halten, beugen Scheuerwunden vor. Nicht überall ist der Setzkescher erlaubt.
   - id: 44
-    text: Wie bringen Sie einen Setzkescher richtig aus?
+    text: Wie bringen Sie einen Setzkescher aus, damit die Fische frei schwimmen können und nicht ständig anstoßen?
     right: Waagerecht gestreckt und gut überflutet
     wrong:
       - Senkrecht vom Steg herabhängend
@@ -290,12 +290,12 @@ questions:
       - Im Dunkeln bleibt die Totenstarre aus
     why: Ein Korb mit Tuch hält Sonne, Schmutz und Fliegen fern. In Folie staut sich die Wärme, und im Wasser weicht das Fleisch auf und verkeimt.
   - id: 52
-    text: Wie bringen Sie einen geangelten Speisekarpfen waidgerecht nach Hause?
+    text: Ein Speisekarpfen ist beim Fang verletzt worden. Wie bringen Sie ihn waidgerecht nach Hause?
     right: Getötet und gekühlt
     wrong:
       - Lebend im nassen Tuch
       - Lebend im kleinen Eimer
-    why: Im Tuch oder in einem kleinen Eimer leidet der Karpfen unter Atemnot und Enge. Wer ihn am Wasser schlachtet und kühlt, erspart ihm das und erhält die Qualität des Fleisches.
+    why: Ein verletzter Fisch wird nicht lebend befördert, und im Tuch oder Eimer litte er zusätzlich unter Atemnot. Wer ihn am Wasser schlachtet und kühlt, erhält auch die Qualität des Fleisches.
   - id: 54
     text: Wie füllen Sie einen großen Beutel, in dem eine lebende Plötze zur Untersuchung reist?
     right: Mit etwa doppelt so viel Luft wie Wasser
@@ -311,26 +311,26 @@ questions:
       - Das Fleisch nimmt sonst kein Salz mehr auf
     why: Der Verderb beginnt in den Eingeweiden. Ausgenommen hält sich ein Fisch deutlich länger.
   - id: 57
-    text: Wie öffnen Sie die Leibeshöhle einer Forelle?
+    text: Wie öffnen Sie mit einer kurzen, starren Klinge die Leibeshöhle einer Forelle, um sie auszunehmen?
     right: Mit flachem Schnitt vom After zur Kehle
     wrong:
       - Mit tiefem Schnitt entlang der Seitenlinie
       - Mit tiefem Stich quer durch die Bauchmitte
     why: Ein flach geführter Bauchschnitt lässt Darm und Gallenblase heil. Dafür eignet sich eine kurze, starre Klinge.
   - id: 58
-    text: Beim Ausnehmen läuft grünliche Flüssigkeit über das Fleisch. Was hilft?
+    text: Beim Ausnehmen ist schnell die Gallenblase angeschnitten, und grüner Saft läuft über das Fleisch. Was hilft?
     right: Gleich gründlich mit Trinkwasser spülen
     wrong:
       - Die Stelle mit Salz einreiben und kühlen
       - Antrocknen lassen und später mitbraten
-    why: Die Gallenblase an der Leber ist verletzt worden. Ihr Saft zieht rasch ein und macht das Fleisch bitter.
+    why: Der Gallensaft zieht rasch ein und macht das Fleisch bitter. Die Blase sitzt vorn an der Leber, weshalb man das Messer dort besonders flach führt.
   - id: 59
-    text: Ein Fisch soll mit Kopf zubereitet werden. Warum schneiden Sie die Kiemen heraus?
+    text: Warum entfernt man beim Ausnehmen außer Darm und Gallenblase auch Kiemen und Niere?
     right: Sie sind keimreich und verderben rasch
     wrong:
       - Sie enthalten bei allen Arten ein Gift
       - Sie entziehen dem Fleisch das Fett
-    why: Die stark durchbluteten Kiemen beeinträchtigen Haltbarkeit und Geschmack. Man entfernt sie zusammen mit Darm, Gallenblase und Niere.
+    why: Die stark durchbluteten Organe beeinträchtigen Haltbarkeit und Geschmack, wenn sie im Fisch bleiben.
   - id: 60
     text: Wie behandeln Sie beim Ausnehmen die Niere unter dem Rückgrat?
     right: Aufritzen und sauber auskratzen
@@ -358,7 +358,7 @@ questions:
     wrong:
       - Als Lockfutter ins Wasser
       - Für die Möwen ans Ufer
-    why: Rohe Innereien verbreiten Parasiten und Erreger, wenn Fische, Krebse oder Vögel sie fressen. Auch ins Eisloch gehören sie nicht.
+    why: Rohe Innereien verbreiten Parasiten und Erreger und gehören weder ins Wasser noch ins Eisloch. Die Prüfung in Thüringen erwartet als Antwort, dass man sie am Ufer vergräbt oder abdeckt.
   - id: 64
     text: In welche Richtung führen Sie den Fischschupper?
     right: Vom Schwanz zum Kopf
@@ -388,14 +388,14 @@ questions:
       - Für die dunklen Muskelfasern unter der Haut
     why: Eine Reihe feiner Gräten steckt im Muskel und bleibt beim Filetieren stehen. Man ertastet sie und zieht sie einzeln in ihrer Längsrichtung heraus.
   - id: 68
-    text: Was bezweckt das Schröpfen, also das enge Einschneiden eines Weißfischfilets?
+    text: Was bezweckt das Schröpfen, also das enge Einschneiden eines Weißfischfilets vor dem Braten?
     right: Die Gräten werden in winzige Stücke geteilt
     wrong:
       - Das restliche Blut kann besser ablaufen
       - Die Haut lässt sich danach viel leichter abziehen
     why: Man schneidet alle zwei bis drei Millimeter bis auf die Haut. Nach scharfem Braten oder Frittieren spürt man die Y-Gräten kaum noch.
   - id: 69
-    text: Warum eignen sich grätenreiche Plötzen und Güstern zum sauren Einlegen?
+    text: Die grätenreiche Güster ist als Speisefisch wenig geschätzt. Warum eignet sie sich zum sauren Einlegen?
     right: Essig macht die feinen Gräten weich
     wrong:
       - Essig löst die Schuppen von der Haut
@@ -472,12 +472,12 @@ questions:
       - Es setzt einen gefrorenen Fisch voraus
     why: Kalt räuchert man gesalzenen Fisch über viele Stunden bis Tage bei höchstens etwa 25 °C. Heißrauch gart ihn in kurzer Zeit.
   - id: 80
-    text: Welche Späne gehören in den Räucherofen?
+    text: Welche Späne gehören in den Räucherofen, wenn die bewährten aus Buche oder Erle fehlen?
     right: Unbehandeltes Laubholz
     wrong:
       - Harzreiches Kiefernholz
       - Gehäckselte Spanplatten
-    why: Bewährt sind Buche und Erle. Harz rußt und macht bitter, Leim und Lack setzen Schadstoffe frei.
+    why: Auch andere heimische Laubhölzer geben einen milden Rauch. Harz rußt und macht bitter, Leim und Lack setzen Schadstoffe frei.
   - id: 81
     text: Was geschieht zwischen Salzlake und Rauch?
     right: Der Fisch wird abgespült und getrocknet
@@ -507,11 +507,11 @@ questions:
       - Sie stammt aus eisenhaltigem Wasser
     why: Carotinoide aus Bachflohkrebsen lagern sich im Muskel ab. Die Färbung ist natürlich und kein Mangel.
   - id: 85
-    text: Wann ist das Fleisch eines Hechts am wenigsten wert?
+    text: Im Herbst ist das Fleisch des Hechts am besten. Wann ist es am wenigsten wert?
     right: Kurz nach dem Laichen
     wrong:
       - Im späten Sommer
-      - Gegen Ende des Herbstes
+      - Zu Beginn des Winters
     why: Das Laichen zehrt die Reserven auf, das Fleisch wird weich und wässrig. Im Herbst ist der Hecht gut genährt und schmeckt am besten.
   - id: 87
     text: Ein sonst gesunder Aal hat Würmer in der Schwimmblase. Was wird aus ihm?
@@ -528,12 +528,12 @@ questions:
       - Kräftig salzen, dann räuchern
     why: Schadstoffe aus dem Gewässer können Fische ungenießbar machen und überstehen das Garen. Viele reichern sich im Fett alter Fische an.
   - id: 89
-    text: Wie landen geübte Angler einen Wels, der in keinen Kescher passt?
+    text: Ein Wels passt in keinen Kescher. Wie landen geübte Angler ihn mit dem Welsgriff?
     right: Mit festem Griff um den Unterkiefer
     wrong:
       - Mit einem Zug an den langen Barteln
       - Mit beiden Händen in den Kiemenbögen
-    why: Beim Wels- oder Wallergriff fassen Daumen und Finger den Unterkiefer von innen und außen. Ein Handschuh schützt vor den Bürstenzähnen, und zuvor sieht man nach, wo der Haken sitzt.
+    why: Der Daumen liegt innen im Maul, die übrigen Finger halten von außen dagegen. Ein Handschuh schützt vor den Bürstenzähnen, und zuvor sieht man nach, wo der Haken sitzt.
   - id: 90
     text: In der Bauchhöhle eines Herings liegen kleine, spiralig aufgerollte Fadenwürmer. Wodurch werden sie sicher unschädlich?
     right: Durch Garen oder Tiefgefrieren
@@ -541,3 +541,105 @@ questions:
       - Durch Beträufeln mit Zitronensaft
       - Durch Kalträuchern über Buchenholz
     why: Lebende Larven des Heringswurms (Anisakis) können beim Menschen Magen und Darm befallen. Seefisch nimmt man deshalb rasch aus und friert ihn gründlich durch, wenn er roh gegessen werden soll.
+  - id: 91
+    text: Wohin zielt der Schlag, der einen Fisch betäubt?
+    right: Aufs Gehirn, oben am Kopf über den Augen
+    wrong:
+      - Auf den Nacken, kurz vor der Rückenflosse
+      - Auf die Schnauze, vor den Nasenlöchern
+    why: Nur ein kräftiger Schlag auf das kleine Gehirn nimmt dem Fisch sofort das Bewusstsein. Deshalb muss man wissen, wo es liegt.
+  - id: 92
+    text: Was haben Aale und Plattfische in der Tierschutz-Schlachtverordnung gemeinsam, die auch für Angler gilt?
+    right: Nur sie dürfen unbetäubt getötet werden
+    wrong:
+      - Nur sie dürfen auf Eis gehältert werden
+      - Nur sie müssen zweimal betäubt werden
+    why: Jeder andere Fisch, auch die Quappe, wird unmittelbar vor dem Töten betäubt. Bei Aalen und Plattfischen darf stattdessen gleich die Wirbelsäule durchtrennt werden.
+    source: § 12 Abs. 10 TierSchlV, Stand 19.08.2026
+  - id: 93
+    text: Der Fisch ist betäubt und soll durch Herzstich getötet werden. Wo liegt sein Herz?
+    right: An der Kehle, vor den Brustflossen
+    wrong:
+      - In der Bauchmitte, über den Bauchflossen
+      - Im Nacken, hinter dem Schädel
+    why: Das Herz sitzt weit vorn, gleich hinter den Kiemen. Wer weiter hinten einsticht, trifft Leber oder Gallenblase.
+  - id: 94
+    text: Ihr Fang ist ein Lebensmittel. Wovor müssen Sie ihn vom Ufer bis zur Küche bewahren?
+    right: Vor Schmutz, Keimen und Ungeziefer
+    wrong:
+      - Vor jedem Kontakt mit Leitungswasser
+      - Vor Kälte unter acht Grad
+    why: Fischfleisch ist ein guter Nährboden für Krankheitserreger. Saubere Hände, Messer und Behälter gehören deshalb zum Versorgen.
+  - id: 95
+    text: Warum lagert man geschlachteten Fisch so kurz und so kalt wie möglich?
+    right: Keime vermehren sich und zersetzen das Fleisch
+    wrong:
+      - Die Gräten verkalken und lassen sich schlecht ziehen
+      - Die Totenstarre löst sich sonst nicht mehr
+    why: Mit jeder Stunde und jedem Grad Wärme leidet die Qualität. Das Fleisch wird weich und beginnt streng zu riechen.
+  - id: 96
+    text: Ein Speisefisch trägt einige Fischegel oder die Pünktchen der Grießkörnchenkrankheit. Was heißt das für die Küche?
+    right: Gesäubert und gegart ist er essbar
+    wrong:
+      - Er ist für Menschen ansteckend
+      - Nur sein Rückenfilet ist noch genießbar
+    why: Beide Parasiten sitzen außen am Fisch und sind für den Menschen harmlos. Egel streift man vor dem Zubereiten ab.
+  - id: 97
+    text: Wie nennt man es, lebende Fische für kurze Zeit etwa im Setzkescher aufzubewahren?
+    right: Hältern
+    wrong:
+      - Besetzen
+      - Abfischen
+    why: Hältern belastet die Fische und wird deshalb so kurz wie möglich gehalten. Sie brauchen dabei Platz und sauerstoffreiches Wasser.
+  - id: 98
+    text: Gehälterte Fische atmen hastig und schnappen an der Oberfläche. Was fehlt ihnen?
+    right: Sauerstoff
+    wrong:
+      - Nahrung
+      - Tageslicht
+    why: Schnelle Kiemendeckel und Notatmung sind Alarmzeichen. Die Fische brauchen sofort frisches Wasser oder werden geschlachtet.
+  - id: 99
+    text: Was braucht ein Karpfen selbst auf kürzester Strecke, wenn er lebend befördert wird?
+    right: Wasser zum Schwimmen und genug Sauerstoff
+    wrong:
+      - Ein nasses Tuch und Schutz vor der Sonne
+      - Einen engen Behälter, der ihn ganz ruhig hält
+    why: Lebende Fische reisen in so viel Wasser, dass sie sich bewegen können. Eine feuchte Verpackung genügt allein bei Aalen.
+    source: § 13 Abs. 1 TierSchTrV, Stand 19.08.2026
+  - id: 100
+    text: Ein lebensfähiger Fisch ist untermaßig oder hat Schonzeit. Wohin kommt er nach dem Abhaken?
+    right: Sofort schonend ins selbe Gewässer
+    wrong:
+      - Zur Erholung erst in den Setzkescher
+      - In ein ruhiges Nachbargewässer
+    why: Jede Verzögerung und jeder Transport schaden ihm. Das gilt in der Schonzeit auch für Fische, die das Maß längst haben.
+  - id: 101
+    text: Welcher Speisefisch hat viele Zwischenmuskelgräten, vor allem im Schwanzstück?
+    right: Der Karpfen
+    wrong:
+      - Der Wels
+      - Der Flussbarsch
+    why: Wie alle Karpfenfische trägt er feine Y-Gräten im Muskel. Die Bauchlappen haben dagegen nur die groben Rippen.
+  - id: 102
+    text: Der Rogen der Barbe gilt als giftig. Wie steht es mit einem Karpfen voller Rogen?
+    right: Er ist ganz normal essbar
+    wrong:
+      - Er ist ebenfalls giftig
+      - Er ist erst nach dem Wässern essbar
+    why: Beim Karpfen sind Fleisch und gegarter Rogen unbedenklich. Eine Schonzeit muss man trotzdem beachten, wo es sie gibt.
+  - id: 103
+    text: Welches Werkzeug aus einem anderen Handwerk hält beim Filetieren den glitschigen Fisch fest?
+    right: Die Imkergabel
+    wrong:
+      - Der Fugenkratzer
+      - Die Maurerkelle
+    why: Mit ihren vielen feinen Zinken entdeckelt der Imker sonst Waben. Am Fisch greift sie sicher und hält die Finger von der Klinge fern.
+  - id: 104
+    text: Ein untermaßiger Fisch blutet in Bayern stark aus dem Schlund und ist nicht mehr lebensfähig. Was tun Sie?
+    right: Betäuben, töten, Haken als Beleg belassen
+    wrong:
+      - Haken herausziehen und ihn zurücksetzen
+      - Ohne Betäubung ausbluten lassen und abspülen
+    why: Ein Fisch, der nicht überleben kann, wird sofort erlöst. Vorfach, Haken und Blutspuren zeigen bei einer Kontrolle, warum er getötet wurde.
+    source: Fragenkatalog der bayerischen Fischerprüfung, Stand März 2026
+    states: [BY]

@@ -2,7 +2,7 @@ number: 16
 name: Angelmethoden und Köder
 questions:
   - id: 1
-    text: Sie möchten nahe am Ufer Plötzen und Güstern fangen. Welche Methode liegt nahe?
+    text: Sie möchten nahe am Ufer kleine Friedfische wie Plötzen und Güstern fangen. Welche Methode liegt nahe?
     right: Stippen mit feiner Pose
     wrong:
       - Spinnfischen mit Blinker
@@ -51,7 +51,7 @@ questions:
       - Laufbleimontage
     why: Die Seitenarme halten die Köder über dem Grund. Wie viele Haken zulässig sind, hängt vom Land und vom Gewässer ab.
   - id: 8
-    text: Wo sitzt der Köder bei der Haarmontage?
+    text: Die Haarmontage hakt Karpfen meist vorn im Maul. Wo sitzt dabei der Boilie?
     right: An einem kurzen Faden neben dem Haken
     wrong:
       - Fest über die Hakenspitze geknetet
@@ -72,7 +72,7 @@ questions:
       - Sie verankert die Montage im Fluss
     why: Der Auftriebskörper sitzt auf dem Vorfach, während ein Gewicht die Montage hält. Das Wurmbündel schwebt so dort, wo der Wels raubt.
   - id: 11
-    text: Wann lohnt der Ansitz auf Aal am meisten?
+    text: Wann lohnt das Grundangeln mit Tauwurm auf Aal am meisten?
     right: In einer milden, dunklen Sommernacht
     wrong:
       - An einem frostigen Wintermorgen
@@ -100,14 +100,14 @@ questions:
       - Eine Trockenfliege
     why: Barben suchen den Kies mit ihren Barteln nach Fressbarem ab. Neben würzigem Käse fangen auch Würmer und Maden.
   - id: 16
-    text: Auf welche Fische zielen Sie mit Mais oder Teig?
+    text: Auf welche Fische zielen Sie mit Mais, Teig oder gekochter Kartoffel?
     right: Auf Karpfen und Brassen
     wrong:
       - Auf Hechte und Zander
       - Auf Quappen und Aale
     why: Pflanzliche Köder sprechen Karpfenfische an. Für große Karpfen ist auch die gekochte Kartoffel ein bewährter Köder.
   - id: 17
-    text: Warum werden Boilies bei der Herstellung gekocht?
+    text: Boilies sind Teigkugeln für Karpfen. Warum werden sie bei der Herstellung gekocht?
     right: Damit sie hart werden und Kleinfischen widerstehen
     wrong:
       - Damit sie sich zu einer Duftwolke auflösen
@@ -128,12 +128,12 @@ questions:
       - Warm in trockenem Sand
     why: Würmer atmen über die feuchte Haut und vertragen weder Hitze noch Trockenheit. Als Naturköder fangen sie Fried- wie Raubfische.
   - id: 20
-    text: Welche Gruppe enthält ausnahmslos Naturköder?
+    text: Köder teilt man in künstliche und natürliche ein. Welche Gruppe enthält ausnahmslos Naturköder für Fried- oder Raubfische?
     right: Made, Mais, Fischfetzen
     wrong:
       - Wurm, Twister, Brotflocke
       - Käse, Streamer, Teig
-    why: Man teilt Köder in natürliche, also tierische oder pflanzliche, und künstliche ein. Kunstköder wie Blinker, Spinner und Gummifisch können Naturköder oft ersetzen.
+    why: Naturköder sind tierisch oder pflanzlich und fangen je nach Art Fried- wie Raubfische. Twister und Streamer sind dagegen Kunstköder.
   - id: 21
     text: Ein Angler sagt, er habe seine Schleie mit einem „Cocktail“ gefangen. Was meint er?
     right: Verschiedene Köder an einem Haken
@@ -156,21 +156,21 @@ questions:
       - Trocken und schwimmend
     why: Die Ballen müssen den Grund erreichen, bevor sie zerfallen. Lockeres Futter treibt ab und zieht die Fische vom Platz weg.
   - id: 25
-    text: Bei welcher Methode wird der Köder ausgeworfen und sofort wieder eingeholt, damit er wie Beute wirkt?
+    text: Bei welcher Methode wird der Köder ausgeworfen und mit Rute und Rolle ständig bewegt, damit er wie Beute wirkt?
     right: Beim Spinnfischen
     wrong:
       - Beim Feedern
       - Beim Stippangeln
     why: Erst die ständige Bewegung macht den Kunstköder lebendig. Typische Fänge sind Hecht, Barsch, Zander, Forelle und Wels.
   - id: 26
-    text: Barsche folgen Ihrem Kunstköder, packen aber nicht zu. Was versuchen Sie zuerst?
+    text: Beim Spinnfischen entscheidet die Köderführung. Was versuchen Sie, wenn Barsche folgen, aber nicht zupacken?
     right: Tempo wechseln und Pausen einlegen
     wrong:
-      - Eine dickere Schnur aufspulen
-      - Die Bremse fester einstellen
-    why: Beim Spinnfischen entscheidet vor allem die Köderführung. Unregelmäßige Bewegungen ahmen ein geschwächtes Beutetier nach.
+      - Gleichmäßig und stur weiterkurbeln
+      - Den Köder am Grund ablegen
+    why: Unregelmäßige Bewegungen ahmen ein geschwächtes Beutetier nach. Wie der Köder geführt wird, zählt mehr als seine Größe oder sein Preis.
   - id: 29
-    text: Wie bewegt sich ein Blinker beim Einholen?
+    text: Wie bewegt sich ein Blinker, der löffelförmige Metallköder, beim Einholen?
     right: Er taumelt hin und her
     wrong:
       - Er gleitet starr geradeaus
@@ -180,7 +180,7 @@ questions:
     text: Was unterscheidet einen Krautblinker von einem gewöhnlichen Blinker?
     right: Ein Drahtbügel schirmt den Haken ab
     wrong:
-      - Er ist pflanzengrün lackiert
+      - Er ist zur Tarnung pflanzengrün lackiert
       - Seine Kante zerschneidet die Halme
     why: Der federnde Bügel lässt Pflanzen abgleiten und gibt beim Biss nach. So bleibt der Köder seltener hängen.
   - id: 32
@@ -198,7 +198,7 @@ questions:
       - Er taucht tiefer
     why: Ohne Zug wirkt allein sein Auftrieb, sodass man ihn über Hindernisse lupfen kann. Ein Suspender bleibt dagegen in der Schwebe.
   - id: 34
-    text: Woran erkennen Sie einen Twister?
+    text: Woran erkennen Sie unter den Kunstködern für Raubfische den Twister?
     right: Am weichen Körper mit Sichelschwanz
     wrong:
       - Am Metallkörper mit Propeller
@@ -219,12 +219,12 @@ questions:
       - Die Hechte sehen in kaltem Wasser schlechter
     why: Im Herbst fressen sich Hechte Reserven an und bevorzugen große Beute. Üblich sind dann Köder von 15 bis 20 cm.
   - id: 37
-    text: Welcher Kunstköder läuft spritzend und gluckernd an der Oberfläche?
+    text: Popper, Jerkbait, Stickbait und Twitchbait sind Kunstköder für Raubfische. Welcher läuft spritzend und gluckernd an der Oberfläche?
     right: Der Popper
     wrong:
-      - Der Pilker
-      - Die Goldkopfnymphe
-    why: Seine ausgehöhlte Stirn schiebt bei jedem Ruck Wasser vor sich her. Wie Stickbaits und Twitchbaits ist er ein Köder für Raubfische.
+      - Der Jerkbait
+      - Der Twitchbait
+    why: Die ausgehöhlte Stirn des Poppers schiebt bei jedem Ruck Wasser vor sich her. Jerkbait und Twitchbait brechen dagegen unter Wasser seitlich aus.
   - id: 38
     text: Wie bringt man einen Jerkbait zum Laufen?
     right: Mit kurzen Schlägen der Rute
@@ -233,7 +233,7 @@ questions:
       - Durch freies Treiben in der Strömung
     why: Dem Jerkbait fehlt meist die Tauchschaufel. Erst die Rucke lassen ihn seitlich ausbrechen, was vor allem Hechte reizt.
   - id: 39
-    text: Wie wird ein Pilker angeboten?
+    text: Wie wird ein Pilker, der schwere Metallköder der Meeresangler, angeboten?
     right: Durch Heben und Absinkenlassen
     wrong:
       - Durch langsames Treiben an der Oberfläche
@@ -250,8 +250,8 @@ questions:
     text: Was tut ein Angler beim Vertikalangeln?
     right: Er führt den Köder direkt unter dem Boot
     wrong:
-      - Er wirft den Köder steil in die Höhe
-      - Er stellt die Rute senkrecht ans Ufer
+      - Er zieht den Köder weit hinter dem Boot her
+      - Er lässt den Köder unter einer Pose treiben
     why: Das Boot treibt langsam, und der Gummiköder wird knapp über Grund gehalten. Zielfisch ist meist der Zander.
   - id: 42
     text: Der Huchenzopf ist ein Kunstköder aus Leder- oder Gummistreifen. Was ahmt er nach?
@@ -268,7 +268,7 @@ questions:
       - Durch den Schwung der Rollenspule
     why: Die dicke, schwere Flugschnur lädt die Rute auf und trägt die Fliege mit. Bei den anderen Methoden zieht umgekehrt Köder oder Blei die Schnur hinaus.
   - id: 44
-    text: Ein Fliegenfischer schwingt die Schnur mehrmals in der Luft vor und zurück. Was bezweckt er?
+    text: Was bezweckt ein Fliegenfischer mit Leerwürfen, bei denen die Schnur mehrmals in der Luft vor- und zurückschwingt?
     right: Er verlängert die Schnur und trocknet die Fliege
     wrong:
       - Er lockt mit dem Schnurschatten Fische an
@@ -289,7 +289,7 @@ questions:
       - Wenn Hochwasser den Fluss braun gefärbt hat
     why: Die Trockenfliege schwimmt und ahmt für steigende Äschen und Forellen ein Insekt auf dem Wasser nach. Für Äschen sind selbst winzige Muster der Größen 18 bis 20 üblich.
   - id: 47
-    text: Warum trägt eine Trockenfliege einen Kranz steifer Federfibern?
+    text: Wozu hat eine Trockenfliege einen Hechelkranz aus steifen Federfibern?
     right: Er trägt sie auf dem Wasser
     wrong:
       - Er saugt sich voll und beschwert sie
@@ -324,7 +324,7 @@ questions:
       - Für Karpfen und Schleien
     why: Die Nymphen ahmen aufsteigende Zuckmückenpuppen nach und werden vom Boot sacht gehoben und gesenkt. Ob und mit wie vielen Haken sie erlaubt ist, ist örtlich verschieden.
   - id: 52
-    text: Was versteht man unter Schleppangeln?
+    text: Große Seeforellen fängt man meist beim Schleppangeln. Was kennzeichnet diese Methode?
     right: Ein fahrendes Boot zieht den Köder
     wrong:
       - Die Strömung rollt das Blei über den Grund
@@ -387,12 +387,12 @@ questions:
       - Die Schnur an der Rolle abschneiden
     why: Oft löst sich der Haken, wenn der Zugwinkel wechselt. Wer reißt, riskiert die Rute und einen zurückschnellenden Köder.
   - id: 62
-    text: Ein quadratisches Netz wird waagerecht abgelassen und rasch gehoben. Wie heißt dieses Gerät?
+    text: Mit welchem quadratischen Hebenetz fängt man im Uferbereich Köderfische wie Plötzen?
     right: Senke
     wrong:
       - Reuse
       - Zugnetz
-    why: Mit der Senke fängt man im Uferbereich Köderfische wie kleine Plötzen. Ob und in welcher Größe Angler sie nutzen dürfen, regeln Land und Gewässerordnung.
+    why: Die Senke wird waagerecht abgelassen und rasch gehoben, wenn Kleinfische darüberstehen. Ob und in welcher Größe Angler sie nutzen dürfen, regeln Land und Gewässerordnung.
   - id: 63
     text: Wie fängt eine Reuse?
     right: Fische finden durch Trichter hinein, aber kaum hinaus
@@ -412,7 +412,7 @@ questions:
     right: Eine ausgelegte Leine mit vielen Haken
     wrong:
       - Ein besonders abriebfestes Vorfach
-      - Eine Kordel für den Räucherofen
+      - Eine Wurmkette ohne Haken zum Pöddern
     why: Solche Legeangeln fischen ohne Rute und ohne Aufsicht. Sie gehören zur Berufsfischerei, nicht zur Ausrüstung eines Anglers.
   - id: 67
     text: Beim Angeln hören Sie Donner näher kommen. Was ist richtig?
@@ -474,7 +474,7 @@ questions:
     text: Weshalb nähern Sie sich einem klaren Forellenbach am besten von flussab?
     right: Die Fische stehen mit dem Kopf zur Strömung
     wrong:
-      - Die Fische sind flussabwärts hungriger
+      - Die Fische sehen gegen das Licht schlechter
       - Die Schnur sinkt dann schneller ab
     why: Von hinten bleibt man länger unbemerkt, und aufgewirbelter Schlamm treibt vom Fisch weg. Harte Tritte und Schatten verscheuchen ihn trotzdem.
   - id: 76
@@ -610,15 +610,15 @@ questions:
     right: Abbrüche und Rutschungen
     wrong:
       - Plötzlich auflaufende Gezeiten
-      - Giftige Gase aus der Kreide
+      - Treibsand im Spülsaum
     why: Durchnässter Mergel und Kreide können ohne Vorwarnung auf den Strand stürzen. Man hält Abstand zum Kliff und beachtet Sperrungen.
     states: [MV]
   - id: 93
     text: Warum watet man im warmen Sommerwasser der Ostsee nicht mit einer offenen Wunde?
     right: Vibrionen können sie schwer infizieren
     wrong:
-      - Ohrenquallen werden vom Blut angelockt
-      - Das Salz verätzt das Gewebe
+      - Fischegel werden vom Blut angelockt
+      - Das Salz lässt die Wunde nicht mehr heilen
     why: Diese Bakterien vermehren sich in Brackwasser ab etwa 20 °C stark. Gefährdet sind vor allem ältere und abwehrgeschwächte Menschen.
     states: [MV]
   - id: 94
@@ -635,3 +635,80 @@ questions:
       - Sauerstoffgehalt und Trübung
       - Art und Gewicht jedes Fisches
     why: Das Gerät misst die Laufzeit von Schallimpulsen und macht so Kanten und Barschberge sichtbar. Ob es beim Angeln benutzt werden darf, ist örtlich verschieden.
+  - id: 96
+    text: Ein nährstoffreicher See ist voller kleiner Bleie und Güstern. Wie helfen Angler dem Fischbestand?
+    right: Sie stippen und entnehmen viele davon
+    wrong:
+      - Sie füttern das ganze Jahr kräftig zu
+      - Sie fangen gezielt die Hechte heraus
+    why: Massenbestände von Weißfischen wachsen schlecht und verdrängen andere Arten. Die Entnahme mit der Stipprute ist dort Hege.
+  - id: 97
+    text: Warum kommen Schnurreste und anderer Abfall in den mitgebrachten Müllbeutel?
+    right: Sie verrotten kaum und gefährden Tiere
+    wrong:
+      - Sie vertreiben die Fische vom Angelplatz
+      - Sie zehren im Wasser Sauerstoff
+    why: In liegen gelassener Schnur verfangen sich Vögel und andere Tiere noch nach Jahren. Fremden Müll nimmt man gleich mit.
+  - id: 98
+    text: Für welche Zielfische packen Sie Spinner und Blinker ein?
+    right: Hecht, Barsch, Forelle und Rapfen
+    wrong:
+      - Karpfen, Schleie, Brachse und Güster
+      - Aal, Nase, Plötze und Karausche
+    why: Spinnköder ahmen flüchtende Beutefische nach. Sie reizen alle Räuber, die auf Bewegung jagen, auch Zander und Wels; der Rapfen heißt in Bayern Schied.
+  - id: 99
+    text: Welcher Kunstköder hat, anders als der Blinker, ein Metallblatt, das um eine Drahtachse kreist?
+    right: Der Spinner
+    wrong:
+      - Der Pilker
+      - Der Jig
+    why: Das rotierende Blatt blitzt und sendet Druckwellen aus. Ein Blinker hat keine Achse und taumelt als Ganzes.
+  - id: 100
+    text: Wie heißt das taumelnde Kunstfischchen aus Holz oder Kunststoff, das beim Spinnfischen Raubfische reizt?
+    right: Wobbler
+    wrong:
+      - Streamer
+      - Waggler
+    why: Wobbler sind ein- oder mehrteilig und tragen meist eine Tauchschaufel. Kleine Modelle wirft man mit leichtem Spinngerät.
+  - id: 101
+    text: Welche Fische steigen nach Trockenfliegen, selbst nach winzigen der Größe 18 bis 20?
+    right: Äsche, Bachforelle und Döbel (Aitel)
+    wrong:
+      - Barbe, Schleie und Brachse (Blei)
+      - Zander, Aal und Quappe (Rutte, Trüsche)
+    why: Diese Arten holen Insekten von der Oberfläche. Weil die Fliege vorn im Maul greift, sind hier auch kleinste Haken waidgerecht.
+  - id: 102
+    text: Von den vier Hauptgruppen der Kunstfliegen schwimmt nur die Trockenfliege. Welche führt man beim Nassfischen unter Wasser?
+    right: Nassfliege, Nymphe und Streamer
+    wrong:
+      - Nassfliege, Twister und Wobbler
+      - Nassfliege, Popper und Sbirolino
+    why: Sie ahmen ertrunkene Insekten, Larven und kleine Fische nach. Der Streamer ist die größte dieser Kunstfliegen.
+  - id: 103
+    text: Wie heißt die Zusatzfliege an einem Seitenarm des Vorfachs, oberhalb der Endfliege?
+    right: Springer
+    wrong:
+      - Strecker
+      - Aufsteiger
+    why: Mit dem Springer bietet man zwei Muster in verschiedener Tiefe an. Die Fliege am Ende des Vorfachs heißt Strecker.
+  - id: 104
+    text: Wo in einem See verspricht ein Köder auf Grund die meisten Bisse?
+    right: Am Pflanzengürtel des Ufers, dem Gelege
+    wrong:
+      - Auf dem Faulschlamm der tiefsten Stelle
+      - Auf kahlem Sand weit draußen
+    why: In der Gelegezone finden Karpfen, Schleie und Aal die meiste Nahrung. Man wirft sie an, ohne den Bewuchs zu betreten.
+  - id: 105
+    text: Womit lässt sich der Köderfisch beim Raubfischangeln vollwertig ersetzen?
+    right: Mit Kunstködern wie Blinker oder Gummifisch
+    wrong:
+      - Mit Teigködern wie Boilie oder Brotflocke
+      - Mit Körnerködern wie Hartmais oder Weizen
+    why: Gut geführte Kunstköder fangen Raubfische so zuverlässig wie Naturköder. Sie sind haltbar und kosten keinen Köderfisch das Leben.
+  - id: 106
+    text: Sie möchten Maden oder Teig einfärben. Was nehmen Sie dafür?
+    right: Zugelassene Lebensmittelfarbe
+    wrong:
+      - Wasserfeste Farbe für Textilien
+      - Tinte aus einem Filzstift
+    why: Der Farbstoff gelangt ins Wasser und in Fische, die gegessen werden. Er muss deshalb für Lebensmittel erlaubt sein.

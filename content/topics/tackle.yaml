@@ -16,7 +16,7 @@ questions:
       - Aus verleimten Leisten von Eschenholz
     why: Künstliche Faserwerkstoffe sind leicht, elastisch und belastbar. Genau das braucht eine Rute, um gut zu werfen und einen Fisch sicher zu führen.
   - id: 3
-    text: Warum ist eine gespließte Fliegenrute kantig statt rund?
+    text: Warum ist eine gespließte Rute, auch Tonkinrute genannt, kantig statt rund?
     right: Sie ist aus Bambusleisten verleimt
     wrong:
       - Sie ist aus Aluminiumprofil gezogen
@@ -30,21 +30,21 @@ questions:
       - Wie viel Schnur ihre Rolle fassen muss
     why: Die Aktion beschreibt die Biegekurve und damit, wie sich die Kraft bei Wurf und Drill über die Rute verteilt. Man unterscheidet Spitzenaktion, Mittenaktion und parabolische Aktion.
   - id: 5
-    text: Was haben Sie im Drill von einer Rute mit parabolischer Aktion?
+    text: Weitwurfruten haben oft eine parabolische Aktion. Wie verhält sich eine solche Rute im Drill?
     right: Sie federt Fluchten bis zum Griff ab
     wrong:
       - Sie bleibt bis kurz vor der Spitze starr
       - Sie erhöht die Tragkraft der Knoten
     why: Eine parabolische Rute krümmt sich gleichmäßig auf ganzer Länge, federt so Fluchten ab und lädt sich bei weiten Würfen gut auf. Bei der Mittenaktion biegt sich dagegen nur die vordere Hälfte.
   - id: 6
-    text: Warum haben Stippruten meist eine Spitzenaktion?
+    text: Warum haben Stippruten meist eine Spitzenaktion, bei der allein die Spitze nachgibt?
     right: Der Anhieb kommt schnell und direkt an
     wrong:
       - Schwere Bleie fliegen damit weiter
       - Die Schnur verdrallt damit weniger
     why: Bei der Spitzenaktion bleibt das Rückgrat steif, und allein der vordere Teil gibt nach. So lassen sich die flinken Bisse kleiner Weißfische verwerten.
   - id: 7
-    text: Auf einer Rute steht „WG 20–60 g“. Was ist damit gemeint?
+    text: Auf einer Rute steht „Wurfgewicht 20–60 g“. Was ist damit gemeint?
     right: Die passende Last beim Auswerfen
     wrong:
       - Das Eigengewicht der Rute ohne Rolle
@@ -65,12 +65,12 @@ questions:
       - Ihr Bau aus einem Stück
     why: Die Teile lassen sich ineinanderschieben. Beim Einpacken beginnt man mit den dicken Teilen und schiebt die empfindliche Spitze zuletzt ein.
   - id: 10
-    text: Was droht, wenn die Teile einer Steckrute nur locker ineinandersitzen?
+    text: Was droht an den Hülsen einer Steckrute, wenn die Teile nur locker ineinandersitzen?
     right: Ein Bruch an der Verbindung
     wrong:
       - Ein starker Drall in der Schnur
       - Ein Blockieren der Rollenbremse
-    why: In einer losen Hülse wirkt der Zapfen wie ein Hebel und sprengt die Wand. Neben den Hülsen ist die dünne Spitze die bruchanfälligste Stelle einer Rute.
+    why: In einer losen Hülse wirkt der Zapfen wie ein Hebel und sprengt die Wand. Die Prüfung in Thüringen nennt als Bruchstelle der Steckrute die Hülsen; die in Bayern erwartet als Schwachstelle einer Rute dagegen die Spitze.
   - id: 11
     text: Wozu sitzen mehrere Ringe entlang der Rute?
     right: Sie führen die Schnur und verteilen die Last
@@ -79,11 +79,11 @@ questions:
       - Sie halten die Rutenteile zusammen
     why: Durch die Ringe folgt die Schnur der Biegung der Rute. So trägt der ganze Blank den Zug mit.
   - id: 12
-    text: Wo an der Rute schleift sich die Schnur am ehesten ein?
+    text: Wo an der Rute ist die Belastung durch die reibende Schnur am größten?
     right: Am Spitzenring
     wrong:
       - Am mittleren Laufring
-      - Am Rollenhalter
+      - Am Leitring
     why: Am Spitzen- oder Endring wird die Schnur unter Zug am stärksten abgewinkelt. Dort ist die Reibung am größten.
   - id: 13
     text: Ein Wattestäbchen bleibt beim Drehen in einem Rutenring mit Fasern hängen. Was ist zu tun?
@@ -93,25 +93,25 @@ questions:
       - Stärkere Schnur aufspulen
     why: Die Fasern verraten einen Riss in der Einlage. Er raut die Schnur auf, sodass sie im Drill reißen kann.
   - id: 14
-    text: Eine Rute hat einen kurzen Korkgriff, und der Rollenhalter sitzt ganz am Ende, hinter der Hand. Wofür ist sie gebaut?
+    text: Bei der Spinnrute sitzt die Rolle im vorderen Griffteil. Wofür ist eine Rute gebaut, bei der sie am unteren Ende hinter der Hand sitzt?
     right: Zum Fliegenfischen
     wrong:
       - Zum Vertikalangeln
       - Zum Feederangeln
-    why: Am unteren Griffende der Einhand-Fliegenrute gleicht die Rolle das Gewicht der Rute aus und stört beim Werfen nicht. Bei der Spinnrute liegt der Rollenhalter im vorderen Griffteil.
+    why: Am unteren Griffende der Einhand-Fliegenrute gleicht die Rolle das Gewicht der Rute aus und stört beim Werfen nicht. Bei der Spinnrute greift die Hand dagegen am Rollenfuß.
   - id: 15
-    text: Zu einer Rute werden drei verschieden weiche Wechselspitzen geliefert. Um welchen Typ handelt es sich?
+    text: Eine Rute für das Angeln mit dem Futterkorb hat drei verschieden weiche Wechselspitzen. Um welchen Typ handelt es sich?
     right: Um eine Feederrute
     wrong:
-      - Um eine Pilkrute
-      - Um eine Fliegenrute
+      - Um eine Matchrute
+      - Um eine Karpfenrute
     why: Die feine Zitter- oder Bibberspitze zeigt beim Angeln mit dem Futterkorb den Biss an. Man wählt sie passend zu Strömung und Korbgewicht.
   - id: 16
-    text: Welche Rute kommt ohne Ringe und ohne Rolle aus?
+    text: Manche Stippruten sind beringt. Welche Rute kommt ganz ohne Ringe und Rolle aus?
     right: Die Kopfrute zum Stippen
     wrong:
       - Die Matchrute zum Posenangeln
-      - Die Spinnrute
+      - Die Feederrute
     why: Die Schnur wird direkt an der Spitze befestigt und ist etwa so lang wie die Rute. Daneben gibt es auch beringte Stippruten mit Rolle.
   - id: 17
     text: Ein Händler empfiehlt Ihnen eine kräftige Spinnrute von 2,70 m. Für welchen Einsatz passt sie?
@@ -135,14 +135,14 @@ questions:
       - Die Kappe der Bremsscheiben
     why: Bei offenem Bügel springt die Schnur frei über den Rand der feststehenden Spule. Schnappt er mitten im Wurf zu, kann die Montage abreißen.
   - id: 21
-    text: Sie möchten mit einer einzigen Rolle spinnfischen, auf Grund und mit der Pose angeln. Welche wählen Sie?
+    text: Welche Rolle taugt zum leichten Spinnfischen, zum Grund- und zum Posenangeln, aber nicht zum Fliegenfischen?
     right: Eine Stationärrolle
     wrong:
-      - Eine Fliegenrolle
+      - Eine Nottinghamrolle
       - Eine schwere Multirolle
     why: Die Stationärrolle wirft leichte wie mittlere Gewichte und ist einfach zu bedienen. Nur zum Fliegenfischen und für sehr schweres Gerät nimmt man andere Rollen.
   - id: 22
-    text: Warum bremst man eine Multirolle am Ende des Wurfs mit dem Daumen?
+    text: Die Multirolle hat ein übersetztes Getriebe. Warum bremst man sie am Ende des Wurfs mit dem Daumen?
     right: Die rotierende Spule würde sonst überlaufen
     wrong:
       - Der Schnurfangbügel würde sonst zuschnappen
@@ -156,18 +156,18 @@ questions:
       - Beim Stippen auf kleine Weißfische
     why: Sie ist robust, fasst viel starke Schnur und überträgt die Kraft ohne Umlenkung. Auch zum schweren Spinn- und Grundangeln wird sie genutzt.
   - id: 24
-    text: Was leistet die Rolle beim Fliegenfischen in erster Linie?
+    text: Was leistet die Fliegenrolle beim Fliegenfischen in erster Linie?
     right: Sie speichert die Schnur
     wrong:
       - Sie gibt dem Wurf den Schwung
       - Sie bewegt die Fliege im Wasser
     why: Geworfen und geführt wird mit Rute und Schnurhand. Die schmale Fliegenrolle hält Flugschnur und Nachschnur (Backing) geordnet bereit.
   - id: 25
-    text: Wie ist eine Nottinghamrolle (Centrepin) gebaut?
+    text: Neben Stationär- und Multirolle ist bis heute die Nottinghamrolle in Gebrauch. Wie ist sie gebaut?
     right: Als einfache Trommel ohne Übersetzung
     wrong:
       - Als feste Spule unter einer geschlossenen Kapsel
-      - Als Spule mit Motorantrieb
+      - Als Spule mit Schnurführung
     why: Ihre leicht laufende Spule dreht sich um eine Achse quer zur Rute. Sie wird bis heute verwendet, um eine Pose mit der Strömung abtreiben zu lassen.
   - id: 26
     text: Ein starker Fisch flüchtet, und die Spule Ihrer Stationärrolle dreht sich knarrend und gibt Schnur ab. Was geschieht da?
@@ -177,18 +177,18 @@ questions:
       - Die Spule hat sich von der Achse gelöst
     why: Die Bremse gibt Schnur frei, bevor der Zug zu groß wird. Eingestellt wird sie bei Stationärrollen meist vorn auf der Spule oder hinten am Gehäuse.
   - id: 27
-    text: Wann ist die Rollenbremse richtig eingestellt?
+    text: Die Rollenbremse soll im Drill einen Schnurbruch verhindern. Wann ist sie richtig eingestellt?
     right: Wenn sie deutlich vor der Bruchlast der Schnur nachgibt
     wrong:
       - Wenn sich von Hand keine Schnur mehr abziehen lässt
       - Wenn schon das Ködergewicht Schnur abzieht
     why: Maßstab ist die Tragkraft von Schnur und Vorfach, abzüglich einer Reserve für die Knoten. Eine zu weiche Bremse verlängert dagegen den Drill unnötig.
   - id: 28
-    text: "Auf einer Rolle steht „5,2 : 1“. Was sagt das aus?"
+    text: "Die Übersetzung einer Rolle bestimmt, wie schnell sie Schnur einholt. Was heißt „5,2 : 1“?"
     right: Eine Kurbeldrehung ergibt 5,2 Rotordrehungen
     wrong:
-      - Die Bremse hält 5,2 Kilogramm Zug aus
-      - Die Spule fasst 5,2 Meter je Schnurlage
+      - Eine Kurbeldrehung holt 5,2 Meter Schnur ein
+      - Eine Rotordrehung braucht 5,2 Kurbeldrehungen
     why: Die Übersetzung bestimmt zusammen mit der Spulengröße, wie schnell Schnur eingeholt wird. Niedrige Übersetzungen sind langsamer, aber kraftvoller.
   - id: 29
     text: Sie schalten die Rücklaufsperre Ihrer Rolle ein. Was ändert sich?
@@ -212,14 +212,14 @@ questions:
       - Wenn die Schnur über die Kante ragt
     why: Zu wenig Schnur reibt an der Kante und kostet Wurfweite. Zu viel Schnur springt in Schlingen ab und verheddert sich.
   - id: 32
-    text: Weshalb lässt man neue Schnur beim Aufspulen leicht gebremst durch ein Tuch laufen?
+    text: Weshalb spult man neue Schnur stets unter leichter Spannung auf?
     right: Damit die Wicklung fest und gleichmäßig wird
     wrong:
       - Damit die Schnur geschmeidiger wird
       - Damit die Schnur später besser schwimmt
     why: Unter leichter Spannung legen sich die Windungen sauber nebeneinander. In lockere Lagen schneidet die Schnur unter Zug ein.
   - id: 33
-    text: Auf einer Spule steht „100 m / 0,25 mm“. Was gilt, wenn Sie 0,40er Schnur aufziehen?
+    text: Eine kleine Stationärrolle fasst 100 m Schnur von 0,25 mm. Was gilt, wenn Sie für Hechte 0,40er aufziehen?
     right: Es passt deutlich weniger darauf
     wrong:
       - Es passen ebenfalls 100 m darauf
@@ -240,10 +240,10 @@ questions:
       - Sie ist durchgehend einfarbig
     why: Monofile Schnur wird in einem Stück aus Kunststoff gezogen, meist aus Polyamid (Nylon). Geflochtene Schnur ist multifil, also mehrfädig.
   - id: 36
-    text: Warum kommt ein Anhieb mit Nylonschnur auf 80 m Entfernung nur schwach an?
+    text: Warum kommt ein Anhieb auf 80 m mit monofiler Schnur schwächer an als mit geflochtener?
     right: Die Schnur dehnt sich stark
     wrong:
-      - Die Schnur saugt sich voll Luft
+      - Die Schnur sinkt zum Grund
       - Die Schnur zieht sich im Wasser zusammen
     why: Die Dehnung monofiler Schnur summiert sich mit der Länge. Auf kurze Distanz ist sie nützlich, weil sie Kopfstöße des Fisches abfedert.
   - id: 37
@@ -254,7 +254,7 @@ questions:
       - Auf der Hutablage im Auto
     why: UV-Strahlung und Hitze machen Polyamid spröde. Die Schnur verliert dann Tragkraft, ohne dass man es ihr ansieht.
   - id: 38
-    text: Was hat eine geflochtene Schnur einer gleich dicken Nylonschnur voraus?
+    text: Was hat eine geflochtene, also mehrfädige Schnur einer gleich dicken Nylonschnur voraus?
     right: Sie trägt erheblich mehr
     wrong:
       - Sie ist im Wasser unauffälliger
@@ -268,14 +268,14 @@ questions:
       - Sie ist besonders schwer
     why: Ohne Dehnung kommt jeder Kontakt in der Rute an, und der Köder lässt sich genau führen. Zum Vertikalangeln auf Zander genügt Geflecht von etwa 0,12 mm mit rund 7 kg Tragkraft.
   - id: 40
-    text: Bei welchem Wetter macht geflochtene Schnur die meisten Probleme?
+    text: Geflochtene Schnur nimmt zwischen ihren Fasern Wasser auf. Bei welchem Wetter wird das zum Problem?
     right: Bei strengem Frost
     wrong:
-      - Bei warmem Dauerregen
-      - Bei dichtem Nebel
+      - Bei großer Sommerhitze
+      - Bei Dauerregen
     why: Zwischen den Fasern hält sich Wasser, das gefriert. Die Schnur wird steif und kann brechen, weshalb man dann besser Monofil nimmt.
   - id: 41
-    text: Weshalb wird Fluorocarbon gern als Vorfach in klarem Wasser genommen?
+    text: Fische sollen die Schnur möglichst nicht sehen. Was spricht in klarem Wasser für ein Vorfach aus Fluorocarbon?
     right: Es ist unauffällig und abriebfest
     wrong:
       - Es schwimmt und hebt den Köder an
@@ -289,7 +289,7 @@ questions:
       - Übersetzung und Schnureinzug
     why: Die Tragkraft nennt den Zug, bei dem die unverknotete Schnur reißt. Der Durchmesser bestimmt Auffälligkeit, Wurfweite und Spulenfüllung.
   - id: 43
-    text: Warum lassen erfahrene Angler die vordersten Meter ihrer Schnur öfter durch die Finger gleiten?
+    text: Die vordersten Meter der Schnur verschleißen zuerst. Wozu lässt man sie öfter durch die Finger gleiten?
     right: Um Scheuerstellen zu finden und wegzuschneiden
     wrong:
       - Um die Schnur durch Wärme fester zu machen
@@ -310,21 +310,21 @@ questions:
       - Ein Vorfach mit 5 kg Tragkraft
     why: Die Klasse richtet sich nach dem Gewicht des vorderen Schnurteils, und Rute und Schnur sollen dieselbe haben. Für Forelle und Äsche sind die Klassen 4 bis 6 üblich, für Hecht und Lachs 8 und mehr.
   - id: 46
-    text: Auf einer Fliegenschnur steht „WF-6-F“. Was verrät das letzte Zeichen?
+    text: Eine sinkende Fliegenschnur trägt das Kürzel „S“. Was verrät dagegen ein „F“?
     right: Sie schwimmt
     wrong:
       - Sie ist fein
-      - Sie sinkt schnell
+      - Sie ist farblos
     why: F steht für „floating“, S für „sinking“, also sinkend. Auch die Länge von Fliegenschnüren wird englisch angegeben, in Yards oder Fuß.
   - id: 47
-    text: Welche Fliegenschnur erleichtert weite Würfe am See?
+    text: Fliegenschnüre gibt es parallel, doppelt verjüngt und als Keule. Welche erleichtert weite Würfe am See?
     right: Die Keulenschnur (WF)
     wrong:
       - Die doppelt verjüngte Schnur (DT)
       - Die Parallelschnur (L)
     why: Bei der Keulenschnur liegt das Gewicht vorn und zieht die dünne Schnur dahinter mit. Die doppelt verjüngte Schnur legt auf kurze Distanz besonders sanft ab.
   - id: 49
-    text: Ihre Hauptschnur zum Friedfischangeln misst 0,22 mm. Welches Vorfach passt?
+    text: Bei einem Hänger soll nicht die ganze Friedfischmontage verloren gehen. Welches Vorfach passt zu einer 0,22er Hauptschnur?
     right: 0,18 mm
     wrong:
       - 0,28 mm
@@ -338,11 +338,11 @@ questions:
       - Nylon von 0,30 mm
     why: "Die scharfen Zähne durchtrennen Nylon und Geflecht mühelos. Das bissfeste Stück muss auch bei tiefem Biss aus dem Maul ragen: 30 cm sind das Mindeste, mit totem Köderfisch nimmt man 40 cm und mehr."
   - id: 51
-    text: Warum wird ein Fliegenvorfach zur Spitze hin dünner?
+    text: Ein Fliegenvorfach wird ohne Wirbel angeknüpft. Warum ist es einseitig verjüngt, also vorn dünner?
     right: Damit es sich im Wurf sauber streckt
     wrong:
       - Damit die Fliege schneller sinkt
-      - Damit ein Wirbel besser hält
+      - Damit es Fischzähnen besser standhält
     why: Die einseitige Verjüngung leitet den Schwung der Flugschnur bis zur Fliege weiter. Ein Wirbel ist beim Fliegenfischen nicht nötig.
   - id: 52
     text: Ihr Haken der Größe 10 ist für eine einzelne Made zu grob. Was verlangen Sie im Laden?
@@ -373,18 +373,18 @@ questions:
       - So dreht sich die Fliege im Wurf nicht
     why: Der Schenkel verschwindet unter dem Bindematerial. Am Öhr lässt sich die Fliege trotzdem anknoten und jederzeit wechseln.
   - id: 57
-    text: Zu welchem Köder gehört üblicherweise ein Drilling?
+    text: Zu welchem Köder gehört üblicherweise ein Drilling, also ein Haken mit drei Spitzen?
     right: Zum Hechtwobbler
     wrong:
       - Zur Teigkugel
       - Zum Madenbündel
     why: Der Drilling hat drei Spitzen an einem Schenkel, der Zwilling zwei. Beide sind Raubfischhaken, doch auch Raubfische lassen sich mit Einzelhaken fangen.
   - id: 59
-    text: Wozu haben manche Haken kleine Zacken außen am Schenkel?
+    text: Wozu hat ein Wurmhaken zusätzliche kleine Widerhaken am Schenkel?
     right: Sie halten einen Wurm in Position
     wrong:
       - Sie geben dem Knoten besseren Halt
-      - Sie schneiden sich durch Kraut frei
+      - Sie halten den Fisch im Drill fester
     why: Beim Wurmhaken verhindern die zusätzlichen Widerhaken, dass der Köder in den Bogen rutscht.
   - id: 60
     text: Welcher Haken hält der Kraft von Karpfen und Barbe am besten stand?
@@ -422,7 +422,7 @@ questions:
       - Der Haken ist zu weich gehärtet
     why: Eine scharfe Spitze bleibt sofort hängen. Stumpfe oder rostige Haken fassen schlecht und werden geschärft oder ersetzt.
   - id: 65
-    text: Wonach richtet sich, wie stark ein Wirbel sein muss?
+    text: Ein Wirbel darf nicht das schwächste Glied der Montage sein. Wonach richtet sich, wie viel er mindestens tragen muss?
     right: Nach der Tragkraft der Schnur
     wrong:
       - Nach der Übersetzung der Rolle
@@ -450,10 +450,10 @@ questions:
       - Die Pose trägt mehr Blei
     why: Die Pose, auch Schwimmer genannt, zeigt den Biss an und hält den Köder in der gewählten Tiefe, über Grund oder im Freiwasser. Sie gehört zum Stippen und zum Ansitz mit Naturködern.
   - id: 70
-    text: Warum wählt man für vorsichtige Fische eine möglichst kleine Pose?
+    text: Warum wählt man für vorsichtige Fische eine Pose mit möglichst wenig Auftrieb?
     right: Sie spüren beim Biss weniger Widerstand
     wrong:
-      - Sie können den Köder dann besser riechen
+      - Der Köder sinkt damit schneller zu ihnen ab
       - Die Montage fliegt damit weiter
     why: Der Fisch muss den Restauftrieb der Pose überwinden. Je geringer dieser ist, desto seltener lässt er den Köder wieder los.
   - id: 71
@@ -471,7 +471,7 @@ questions:
       - Groß und kugelrund
     why: Schlanke Posen tauchen leicht ein und zeigen feine Bisse. In Strömung und Wellen stehen gedrungene Formen ruhiger.
   - id: 74
-    text: Eine Pose aus Hartschaum trägt mehr Blei als eine gleich große aus Buchenholz. Woran liegt das?
+    text: Eine Pose aus Hartschaum hat mehr Auftrieb als eine gleich große aus Buchen- oder Fichtenholz. Woran liegt das?
     right: Sie wiegt selbst viel weniger
     wrong:
       - Sie verdrängt getaucht mehr Wasser
@@ -510,7 +510,7 @@ questions:
     right: Reibungshitze würde die Schnur schwächen
     wrong:
       - Das Wasser verklebt die Windungen
-      - Trockene Knoten schrecken Fische ab
+      - Nasses Nylon schrumpft danach fest zusammen
     why: Angefeuchtet gleiten die Windungen sauber an ihren Platz. Danach prüft man den Knoten mit kräftigem Zug.
   - id: 82
     text: Ein mit zwei Windungen gebundener Knoten rutscht auf. Was hilft?
@@ -520,7 +520,7 @@ questions:
       - Ihn mit dem Feuerzeug anschmelzen
     why: Mehr Windungen verteilen den Zug und erhöhen die Reibung im Knoten. Bei Monofil sind fünf bis sieben üblich.
   - id: 83
-    text: Sie führen die Schnur durchs Öhr, winden das Ende mehrmals um die Schnur und stecken es durch die Schlaufe am Öhr zurück. Welcher Knoten entsteht?
+    text: Um einen Öhrhaken oder eine Kunstfliege anzubinden, winden Sie das Ende mehrmals um die Schnur und stecken es durch die Schlaufe am Öhr. Welcher Knoten entsteht?
     right: Der Clinchknoten
     wrong:
       - Der Blutknoten
@@ -569,7 +569,7 @@ questions:
       - Einen langen Setzkescher
     why: Das Ringnetz wird am Seil hinabgelassen, denn an der Schnur hochgezogene Fische reißen ab oder stürzen. Den kurzen Watkescher nutzen vor allem Fliegenfischer im Wasser.
   - id: 90
-    text: Ein Angler hebt einen Hecht mit einem Fischgreifer (Lipgrip) aus dem Wasser. Was riskiert er dabei?
+    text: Ein Angler landet einen großen Hecht mit einem Fischgreifer (Lipgrip). Was riskiert er dabei?
     right: Einen verletzten Unterkiefer
     wrong:
       - Eine gequetschte Schwanzwurzel
@@ -590,12 +590,12 @@ questions:
       - Mit einer Schwingspitze
     why: Beim Knicken mischen sich im Röhrchen zwei Stoffe und leuchten stundenlang. Beim Grundangeln melden Glöckchen oder elektronische Bissanzeiger den Biss hörbar.
   - id: 93
-    text: An einer Grundrute hängt vorn ein beweglich angesetztes Stäbchen herab. Wozu dient es?
+    text: Wozu dient das feine Endstück einer Grundrute, das je nach Bauart Schwingspitze oder Bibberspitze heißt?
     right: Es zeigt durch Ausschlagen den Biss an
     wrong:
       - Es hält die Schnur vom Kraut fern
       - Es dämpft die Rute beim Auswerfen
-    why: Die Schwingspitze hebt oder senkt sich schon bei leichtem Zug. Sie eignet sich für stehendes und sehr langsam fließendes Wasser.
+    why: Die gelenkig angesetzte Schwingspitze hebt oder senkt sich schon bei leichtem Zug. Die fest eingesteckte Bibber- oder Zitterspitze zuckt und eignet sich auch für Strömung.
   - id: 94
     text: Was bringt eine Polarisationsbrille am Wasser?
     right: Sie dämpft Spiegelungen der Oberfläche
@@ -604,14 +604,14 @@ questions:
       - Sie vergrößert entfernte Posen
     why: Ohne den Glanz erkennt man Fische, Hindernisse und tiefe Stellen besser. Zugleich schützt die Brille die Augen vor fliegenden Haken.
   - id: 95
-    text: Sie angeln mit 0,14er Schnur und einem Haken der Größe 16. Welche Rute gehört dazu?
+    text: Sie angeln mit dünner Schnur und kleinem Haken. Welche Rute gehört dazu?
     right: Eine mit weicher Spitze
     wrong:
       - Eine mit steifer Spitze
       - Eine mit hohem Wurfgewicht
     why: Die weiche Spitze fängt Stöße ab, die feine Schnur sonst sprengen würden. Umgekehrt gehören großer Haken, starke Schnur und steife Rute zusammen.
   - id: 96
-    text: Welche Montage passt zum Stippen auf Rotaugen?
+    text: Welche Montage passt zum Stippen auf Rotaugen (Plötzen)?
     right: Monofil 0,15 mm, Haken 14
     wrong:
       - Monofil 0,35 mm, Haken 14
@@ -625,11 +625,11 @@ questions:
       - Für große Welse im Strom
     why: Zu Karpfen passen eine mittelstarke Rute, 0,30 bis 0,35 mm Schnur und Haken um Größe 3 bis 6. Diese Schnurstärke reicht auch für Barbe, Aal und Rapfen.
   - id: 98
-    text: Welche Hakengröße wählen Sie für Schleie oder Döbel mit einem Wurm als Köder?
+    text: Haken von 5/0 bis 2 gelten als groß. Welche mittlere Größe wählen Sie für Schleie, Döbel oder Barbe?
     right: Größe 6 bis 8
     wrong:
       - Größe 18 bis 20
-      - Größe 3/0 bis 5/0
+      - Größe 14 bis 16
     why: Mittelgroße Fische und Köder verlangen mittlere Haken. Dazu passt monofile Schnur von etwa 0,25 bis 0,30 mm.
   - id: 99
     text: Welche monofile Hauptschnur ist für das Hechtangeln angemessen?
@@ -660,7 +660,7 @@ questions:
       - Er möchte deutlich weiter werfen
     why: An Hindernissen scheuert die Schnur, und ein großer Fisch darf kaum flüchten, daher nimmt man dort 0,40 mm oder mehr. Allgemein wählt man sie nicht dünner als nötig.
   - id: 103
-    text: Die Angel ist fertig montiert. Womit decken Sie vor dem ersten Wurf Schwachstellen auf?
+    text: Womit decken Sie vor jedem Angeln Schwachstellen an Schnur und Knoten auf?
     right: Mit kräftigem Zug an der ganzen Montage
     wrong:
       - Mit einem Blick auf das Schnuretikett
@@ -694,3 +694,227 @@ questions:
       - Mit einer Quetschhülse
       - Mit einem Stopperknoten
     why: Der federnde Drahtring lässt sich wie ein Schlüsselring öffnen, etwa um einen schonenderen Einzelhaken einzuhängen. Quetschhülsen schließen die Schlaufen eines Stahlvorfachs.
+  - id: 108
+    text: Eine Rute bleibt vom Griff bis zur Hälfte steif und biegt sich erst davor. Wie heißt dieses Verhalten?
+    right: Mittenaktion
+    wrong:
+      - Durchgehende Aktion
+      - Schnelle Aktion
+    why: Die Mittenaktion liegt zwischen der Spitzenaktion und der parabolischen Aktion. Sie verbindet einen sicheren Anhieb mit guter Federung im Drill.
+  - id: 109
+    text: Sie werfen 120 g mit einer Rute, deren Wurfgewicht bei 40 g endet. Was riskieren Sie vor allem?
+    right: Dass die Rute bricht
+    wrong:
+      - Dass die Schnur verdrallt
+      - Dass die Bremse leidet
+    why: Beim Beschleunigen wirkt ein Vielfaches des Gewichts auf den Blank. Überlastete Fasern verbiegen sich nicht, sondern brechen.
+  - id: 110
+    text: Sie schieben eine Teleskoprute zusammen. Welches Teil kommt als letztes an die Reihe?
+    right: Die dünne Spitze
+    wrong:
+      - Das dickste Teil
+      - Das mittlere Teil
+    why: Man beginnt am Griff und arbeitet sich nach vorn. So wird die empfindliche Spitze nicht gestaucht.
+  - id: 111
+    text: Welcher Abschnitt einer Rute bricht bei einem Stoß oder beim Transport am leichtesten?
+    right: Das Spitzenteil
+    wrong:
+      - Das Handteil
+      - Die Rutenmitte
+    why: Vorn ist der Blank am dünnsten, weshalb die Prüfung in Bayern die Spitze als Bruchstelle erwartet. Die in Thüringen fragt nach Steckruten und erwartet die Hülsen.
+  - id: 112
+    text: Warum muss ein Rutenring mit gesprungener Einlage ersetzt werden?
+    right: Er raut die Schnur auf, bis sie reißt
+    wrong:
+      - Er verändert die Aktion der ganzen Rute
+      - Er bringt Drall in die Schnur
+    why: Die scharfe Bruchkante schabt bei jedem Wurf an der Schnur. Reißt sie im Drill, bleibt der Haken im Fisch.
+  - id: 113
+    text: Sie bauen eine Montage für eine unberingte Kopfrute von 5 m. Wie viel Schnur messen Sie ab?
+    right: Etwa 5 m
+    wrong:
+      - Etwa 2,5 m
+      - Etwa 10 m
+    why: Ist die Kopfschnur so lang wie die Rute, schwingt der Fisch beim Anheben genau in die Hand.
+  - id: 114
+    text: Welche Spinnrute legen Sie sich für das Angeln auf Flussbarsche zu?
+    right: Eine leichte von 2,10 bis 2,40 m
+    wrong:
+      - Eine schwere von 3,00 bis 3,30 m
+      - Eine weiche von 3,90 bis 4,50 m
+    why: Barschruten messen etwa 1,80 bis 2,70 m. Kurz und leicht führen sie kleine Köder am genauesten.
+  - id: 115
+    text: Sie vergleichen im Laden mehrere Ruten. Was spricht für die beste?
+    right: Leicht, stabil, gut in Wurf und Drill
+    wrong:
+      - Besonders lang und durchgehend hart
+      - Schwer, weich, mit sehr langem Korkgriff
+    why: Eine Rute muss den Köder ans Ziel bringen und den Fisch sicher führen, ohne den Arm zu ermüden. Länge und Härte richten sich nach der Methode.
+  - id: 116
+    text: Welcher Rutenwerkstoff leitet Strom und ist bei Gewitter und an Freileitungen besonders gefährlich?
+    right: Kohlefaser
+    wrong:
+      - Glasfaser
+      - Bambus
+    why: Die teure Kohlefaser ist ein elektrischer Leiter. Bei Gewitter legt man aber jede Rute weg, denn nass leiten auch die anderen.
+  - id: 117
+    text: Die Steckrute ist aufgebaut. Was sehen Sie vor dem ersten Wurf durch?
+    right: Verbindungen, Ringe, Schnur, Rolle und Bremse
+    wrong:
+      - Griffkork, Lackierung, Aufschrift und Futteral
+      - Waage, Köderdose, Rutenhalter und Fangbuch
+    why: Lose Teile, gerissene Ringe, raue Schnur oder eine festsitzende Bremse kosten im Drill den Fisch. Den Abschluss bildet die Zugprobe.
+  - id: 118
+    text: Der Schnurfangbügel springt mitten im Wurf zurück. Was ist oft die Folge?
+    right: Die Montage reißt ab
+    wrong:
+      - Die Spule läuft über
+      - Die Bremse verstellt sich
+    why: Der Bügel stoppt die Schnur schlagartig, während Blei und Köder weiterfliegen. Er muss deshalb beim Auswerfen sicher offen bleiben.
+  - id: 119
+    text: Wie ist die Spule einer Stationärrolle angeordnet?
+    right: Feststehend, mit der Achse längs zur Rute
+    wrong:
+      - Mitlaufend, mit der Achse quer zur Rute
+      - Mitlaufend, mit der Achse schräg nach unten
+    why: Beim Wurf springt die Schnur über den Rand der ruhenden Spule; daher der Name. Bei Multi-, Fliegen- und Nottinghamrolle dreht sich eine quer liegende Spule.
+  - id: 120
+    text: Bei vielen Stationärrollen stellt man die Bremse vorn auf der Spulenachse ein. Wo sitzt der Knopf sonst meist?
+    right: Hinten am Gehäuse
+    wrong:
+      - Außen am Kurbelknauf
+      - Am Rollenfuß
+    why: Man unterscheidet Front- und Heckbremse. Selten sitzt der Stellknopf auch an der Kurbelachse.
+  - id: 121
+    text: Wo spielt die dehnungsarme, tragkräftige Multifilschnur (Geflecht) ihre Vorteile aus?
+    right: Beim Spinnfischen und Meeresangeln
+    wrong:
+      - Beim Stippen mit der langen Kopfrute
+      - Beim Werfen der Trockenfliege
+    why: Sie überträgt Köderführung und Anhieb auch auf große Entfernung und Tiefe. Große Hechte lassen sich damit von Hindernissen fernhalten.
+  - id: 122
+    text: Was macht monofile Nylonschnur mit der Zeit spröde?
+    right: Das UV-Licht der Sonne
+    wrong:
+      - Der Kalk im Wasser
+      - Der Druck auf der vollen Spule
+    why: Sonnenlicht spaltet die Molekülketten des Polyamids. Viel benutzte Schnur wechselt man deshalb regelmäßig.
+  - id: 123
+    text: Rotierende Blinker und Spinner verdrallen beim Spinnfischen die Schnur. Was schalten Sie dagegen vor?
+    right: Einen Wirbel
+    wrong:
+      - Einen Sprengring
+      - Eine Perle
+    why: Die beiden Ösen des Wirbels drehen sich gegeneinander. So bleibt die Drehung des Köders auf das Vorfach beschränkt.
+  - id: 124
+    text: Auf der Packung einer Fliegenschnur steht „30 yds“. Was erfahren Sie daraus?
+    right: Ihre Länge in Yards
+    wrong:
+      - Ihre Gewichtsklasse
+      - Ihre Tragkraft in Pfund
+    why: Die Maße beim Fliegenfischen stammen aus England. Ein Yard sind gut 91 cm, die Schnur misst also rund 27 m.
+  - id: 125
+    text: Wie heißt das kurze Stück, das den Haken mit der Hauptschnur verbindet?
+    right: Vorfach
+    wrong:
+      - Schlagschnur
+      - Backing
+    why: "Das Vorfach wird dem Zielfisch angepasst, ohne dass man die Hauptschnur wechseln muss: fein für Friedfische, bissfest für den Hecht."
+  - id: 126
+    text: Ein Hecht nimmt den toten Köderfisch oft tief. Wie viel Stahlvorfach brauchen Sie deshalb?
+    right: Mindestens 30, besser 40 cm
+    wrong:
+      - Etwa 15, höchstens 20 cm
+      - Rund 10 cm direkt vor dem Haken
+    why: Das bissfeste Stück muss noch aus dem Maul ragen, wenn der Hecht sich dreht. Die Prüfung in Brandenburg erwartet etwa 30 cm, die in Nordrhein-Westfalen mindestens 40 cm.
+  - id: 127
+    text: Für welche Fische sind 0,20er Monofil und ein Haken der Größe 10 bis 12 gedacht?
+    right: Nase, Hasel und Rotauge
+    wrong:
+      - Karpfen, Barbe und Aal
+      - Zander, Rapfen und Hecht
+    why: Mittlere Weißfische haben ein kleines Maul und scheuen grobe Schnur. Für kampfstarke Arten wäre diese Montage zu schwach.
+  - id: 128
+    text: Wie dick wählen Sie Monofil für Huchen, Wels und kapitale Hechte?
+    right: 0,45 bis 0,60 mm
+    wrong:
+      - 0,25 bis 0,30 mm
+      - 0,18 bis 0,22 mm
+    why: Die größten Raubfische verlangen die stärksten Schnüre, ebenso schwere Meeresfische. Dazu gehört eine große Rolle.
+  - id: 129
+    text: Wofür passt eine geflochtene Schnur von 0,12 mm mit rund 7 kg Tragkraft?
+    right: Zum Vertikalangeln auf Zander
+    wrong:
+      - Zum Ansitz auf große Welse
+      - Zum Stippen auf kleine Rotaugen
+    why: Dünnes Geflecht bietet dem Wasser wenig Widerstand, sodass der Köder senkrecht unter dem Boot bleibt. Für Zander reicht seine Tragkraft aus.
+  - id: 130
+    text: Für welche Fische genügt eine Schnur mit 2 bis 6 kg Tragkraft?
+    right: Rotaugen, Rotfedern und Brassen
+    wrong:
+      - Große Karpfen und Graskarpfen
+      - Hechte, Welse und starke Aale im Kraut
+    why: Weißfische kämpfen verhalten und beißen an feiner Schnur besser. Das obere Ende der Spanne gilt für große Brassen in der Strömung.
+  - id: 131
+    text: Ein Einzelhaken hat kein Öhr. Woran findet die angebundene Schnur dann Halt?
+    right: An einem Plättchen
+    wrong:
+      - An einem Sprengring
+      - Am Widerhaken
+    why: Nach dem Schenkelende unterscheidet man Öhr- und Plättchenhaken. Das flach geschlagene Plättchen verhindert, dass die Wicklung abrutscht.
+  - id: 132
+    text: Welcher Haken passt zu Made oder Maiskorn für kleinere Friedfische?
+    right: Ein feindrähtiger Goldhaken
+    wrong:
+      - Ein dickdrähtiger Karpfenhaken
+      - Ein kleiner Zwilling
+    why: Dünner Draht verletzt zarte Köder kaum und ist so leicht, dass auch kleine Fische sie mühelos einsaugen.
+  - id: 133
+    text: Einem Schonhaken fehlt der Widerhaken. Wie verlieren Sie damit im Drill trotzdem kaum Fische?
+    right: Die Schnur stets gespannt halten
+    wrong:
+      - Die Bremse ganz fest zudrehen
+      - Dem Fisch oft lose Schnur geben
+    why: Solange Zug auf dem Haken liegt, bleibt er sitzen; das gilt für jeden Drill. Ohne Widerhaken lässt er sich danach leicht und schonend lösen.
+  - id: 134
+    text: Was hält beim Ansitz den Naturköder in der gewählten Tiefe über Grund und meldet zugleich den Biss?
+    right: Die Pose (der Schwimmer)
+    wrong:
+      - Das Laufblei (das Grundblei)
+      - Der Futterkorb
+    why: Die Pose trägt Köder und Schrot. Taucht sie ab, wandert oder hebt sie sich, hat ein Fisch den Köder genommen.
+  - id: 135
+    text: Womit stellen Sie bei einer Laufpose (Gleitpose) ein, wie tief der Köder hängt?
+    right: Mit einem Stopper auf der Schnur
+    wrong:
+      - Mit der Menge des Bleischrots
+      - Mit der Länge der Posenantenne
+    why: Die Schnur gleitet durch die Pose, bis der Stopper anschlägt. Die Strecke von ihm bis zum Köder ist die Angeltiefe.
+  - id: 136
+    text: Ihre Pose liegt flach auf dem Wasser, statt senkrecht zu stehen. Was fehlt der Montage?
+    right: Blei passend zur Tragkraft
+    wrong:
+      - Ein Wirbel über dem Vorfach
+      - Ein längeres Vorfach
+    why: Erst die Beschwerung unter der Pose richtet sie auf. Gut austariert schaut nur noch die Antenne heraus.
+  - id: 137
+    text: Wie heißt ein durchlochtes Gewicht, durch das die Schnur frei gleitet?
+    right: Laufblei
+    wrong:
+      - Klemmblei
+      - Festblei
+    why: Weil die Schnur durch das Loch läuft, spürt der Fisch beim Abziehen das Gewicht nicht. Man nennt es auch Lochblei.
+  - id: 138
+    text: Wie heißt der dünne, biegsame Bleistreifen, mit dem man eine Pose fein austariert?
+    right: Wickelblei
+    wrong:
+      - Spaltschrot
+      - Tropfenblei
+    why: Vom Streifen lässt sich genau so viel abtrennen wie nötig. Er wird um die Schnur gelegt und quetscht sie kaum.
+  - id: 139
+    text: Zwei Knoten stehen zur Wahl. Was spricht für den besseren?
+    right: Einfach zu binden, rutschfest, tragkräftig
+    wrong:
+      - Winzig, mit einer einzigen Windung gebunden
+      - Mit einem Zug wieder zu öffnen
+    why: Ein Knoten darf sich unter Last nicht aufziehen und soll die Schnur wenig schwächen. Er muss auch mit kalten Fingern gelingen.

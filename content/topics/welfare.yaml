@@ -12,8 +12,8 @@ questions:
     text: Ein Bekannter angelt große Karpfen allein, um sie zu fotografieren und wieder freizulassen. Was ist daran bedenklich?
     right: Die Fische werden zum bloßen Vergnügen belastet
     wrong:
-      - Die Fische werden dadurch zahm und zutraulich
-      - Die Fische wachsen danach zu schnell
+      - Die Fische meiden danach jeden Futterplatz
+      - Die Fische fehlen dann in der Fangstatistik des Vereins
     why: Haken, Drill und Luftkontakt bedeuten Stress und Verletzungen. Das lässt sich rechtfertigen, wenn der Fang der Ernährung oder der Hege dient.
   - id: 3
     text: Was unterscheidet ein Hegefischen von einem Wettangeln?
@@ -52,12 +52,12 @@ questions:
     why: An einer unbeaufsichtigten Angel schluckt der Fisch tief oder kämpft lange vergeblich. Man muss jederzeit sofort eingreifen können.
     states: [BB, MV, NW, RP, TH]
   - id: 9
-    text: Warum gehört in einen Teigköder für Friedfische kein Drilling?
+    text: Warum angelt man auf Karpfen und andere Friedfische stets mit Einzelhaken und nie mit einem Drilling?
     right: Er verletzt Maul und Schlund schwer
     wrong:
-      - Er macht den Köder zu leicht
+      - Er hält Teig und Kartoffel schlecht
       - Er biegt bei Friedfischen zu schnell auf
-    why: Friedfische saugen den Köder ein, und mehrere Spitzen lassen sich kaum ohne Schaden lösen. Auch an Spinnern für den Forellenbach ist ein Einzelhaken schonender.
+    why: Friedfische saugen den Köder ein, und mehrere Spitzen lassen sich kaum ohne Schaden lösen. Untermaßige Fische überleben das oft nicht.
   - id: 11
     text: Warum verzichtet man in Bächen mit vielen Jungforellen auf den Wurm?
     right: Kleine Forellen schlucken ihn sofort tief
@@ -114,3 +114,32 @@ questions:
       - Die Schnur an der Rute abschneiden
       - Schnur geben, bis sie sich befreit
     why: Mit anhängender Schnur würde der Vogel sich einschnüren oder im Geäst hängen bleiben. Hat er den Haken geschluckt, braucht er einen Tierarzt.
+  - id: 20
+    text: Angelgerät soll zweckmäßig und waidgerecht zusammengestellt sein. Was folgt daraus für Schnur und Haken?
+    right: Beides nicht feiner als nötig wählen
+    wrong:
+      - Beides so fein wie irgend möglich wählen
+      - Dicke Schnur mit winzigem Haken wählen
+    why: Zu dünne Schnur reißt, und zu kleine Haken werden geschluckt. Das Maß gibt der Zielfisch vor.
+  - id: 21
+    text: Wie machen Sie einen Spinner für Forellen und andere Raubfische schonender?
+    right: Den Drilling gegen einen Einzelhaken tauschen
+    wrong:
+      - Einen zweiten Drilling als Angsthaken anhängen
+      - Den Haken zusätzlich mit einem Wurm beködern
+    why: Ein Einzelhaken fängt Raubfische ebenso und lässt sich viel leichter lösen. Das rettet vor allem untermaßige Salmoniden.
+  - id: 22
+    text: Ein Angler hältert tagsüber Fische und lässt sie abends wieder frei. Was fehlt ihm dafür nach dem Tierschutzgesetz?
+    right: Ein vernünftiger Grund
+    wrong:
+      - Ein Sachkundenachweis
+      - Eine Erlaubnis des Amtstierarztes
+    why: Fang und Hälterung belasten den Fisch und sind nur gerechtfertigt, wenn er verwertet wird oder es der Hege dient. Wer hältert, hat sich für die Entnahme entschieden.
+    source: § 1 Satz 2 TierSchG, Stand 19.08.2026
+  - id: 23
+    text: Bei einem Hegeangeln kommen 80 kg Weißfische zusammen. Wofür muss der Veranstalter sorgen?
+    right: Für eine sinnvolle Verwertung
+    wrong:
+      - Für das Vergraben am Ufer
+      - Für das Freilassen nach dem Wiegen
+    why: Auch ein Fang aus Hegegründen darf nicht weggeworfen werden. Er dient als Lebensmittel oder Tierfutter.
