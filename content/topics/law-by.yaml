@@ -10,7 +10,7 @@ questions:
     why: Der gesetzliche Begriff umfasst neben Fischen auch Neunaugen, Krebse sowie Fluss-, Teich- und Perlmuscheln. Lurche und Säugetiere gehören nicht dazu.
     source: Art. 1 Abs. 1 BayFiG, Stand 01.01.2025
   - id: 2
-    text: Ein Verein pachtet in Bayern eine Flussstrecke. Auf welchen Fischbestand muss seine Hege hinarbeiten?
+    text: Das Fischereirecht verpflichtet in Bayern zur Hege. Auf welchen Fischbestand muss sie hinarbeiten?
     right: Auf einen gesunden, artenreichen, der zum Gewässer passt
     wrong:
       - Auf einen möglichst dichten aus beliebten Speisefischen
@@ -34,7 +34,7 @@ questions:
     why: Das Fischereirecht folgt im Regelfall dem Eigentum am Gewässer. Steht es einem anderen zu, heißt es selbstständiges Fischereirecht.
     source: Art. 3 und Art. 8 Abs. 1 BayFiG, Stand 01.01.2025
   - id: 5
-    text: Nach einem Hochwasser in Bayern bleiben Fische in einer abgeschnittenen Wiesenmulde zurück. Ab wann darf der Grundeigentümer sie an sich nehmen?
+    text: Nach einem Hochwasser in Bayern bleiben Fische in einer abgeschnittenen Mulde zurück. Wann geht das Recht auf sie vom Fischereiberechtigten auf den Grundeigentümer über?
     right: Eine Woche nach dem Rückgang des Wassers
     wrong:
       - Sofort nach dem Rückgang des Wassers
@@ -154,12 +154,12 @@ questions:
     why: Die Abgabe fließt dem Freistaat zu und ist zweckgebunden. Sie soll vor allem die Lebensbedingungen standortgerechter Fischbestände verbessern.
     source: Art. 50 Abs. 1 und 2 BayFiG, Stand 01.01.2025
   - id: 20
-    text: Welches Grundstück an seiner Strecke darf ein Angler in Bayern nicht aufgrund des Uferbetretungsrechts betreten?
+    text: Welches Grundstück an seiner Strecke darf ein Angler in Bayern erst betreten, wenn der Besitzer es erlaubt?
     right: Einen landseitig ganz umzäunten Garten
     wrong:
       - Eine offene Wiese in Privatbesitz
       - Ein frei zugängliches Waldstück
-    why: Das Recht endet an eingefriedeten Grundstücken. Dafür genügt eine dauerhafte Einfriedung an allen Seiten außer der zum Wasser.
+    why: Das Uferbetretungsrecht endet an eingefriedeten Grundstücken. Dafür genügt eine dauerhafte Einfriedung an allen Seiten außer der zum Wasser.
     source: Art. 52 Abs. 1 und 3 BayFiG, Stand 01.01.2025
   - id: 21
     text: Ein Pächter in Bayern erreicht sein Fischwasser auf keinem zumutbaren Weg, außer über fremden Grund. Was kann er verlangen?
@@ -178,7 +178,7 @@ questions:
     why: Die Anzeigepflicht trifft jeden, der die Fischerei ausübt. Wer ein Fischsterben nicht oder zu spät meldet, riskiert ein Bußgeld.
     source: Art. 53 Abs. 2 und Art. 66 Abs. 1 Nr. 5 BayFiG, Stand 01.01.2025
   - id: 23
-    text: Die Kreisverwaltungsbehörde will in Bayern eine Kiesstrecke schützen, auf der Nasen ablaichen. Welches Mittel gibt ihr das Fischereigesetz?
+    text: Die Kreisverwaltungsbehörde will in Bayern Fischbestände, Laichplätze oder Winterlager schützen. Welches Mittel gibt ihr das Fischereigesetz?
     right: Eine Verordnung über einen Schonbezirk
     wrong:
       - Die Einstufung als geschlossenes Gewässer
@@ -226,7 +226,7 @@ questions:
     why: Gemessen wird von der Kopfspitze aus. Die Schwanzflosse zählt ganz mit und wird zum Messen zusammengelegt.
     source: § 11 Abs. 3 AVBayFiG, Stand 01.06.2025
   - id: 29
-    text: Ein Angler in Bayern landet einen lebensfähigen, aber untermaßigen Zander. Wohin gehört der Fisch?
+    text: Ein Angler in Bayern landet einen lebensfähigen Zander, der untermaßig ist oder Schonzeit hat. Wohin gehört der Fisch?
     right: Sofort schonend zurück in dieselbe Strecke
     wrong:
       - Bis zum Ende des Angeltags in den Setzkescher
@@ -282,7 +282,7 @@ questions:
     why: Der lebende Köderfisch gehört zu den verbotenen Fangarten. Tote Köderfische und gewöhnliche Kunstköder lässt die Verordnung zu.
     source: § 15 Abs. 1 Nr. 3 AVBayFiG, Stand 01.06.2025
   - id: 36
-    text: Welches Hilfsmittel ist in Bayern beim Fischen ausdrücklich verboten?
+    text: Welches Hilfsmittel ist in Bayern beim Fischen ebenso verboten wie ein elektrischer Köder?
     right: Eine Drohne
     wrong:
       - Ein Bissanzeiger
@@ -290,7 +290,7 @@ questions:
     why: Drohnen stehen auf derselben Verbotsliste wie Harpunen, Schlingen und elektrische Köder.
     source: § 15 Abs. 1 Nr. 1 AVBayFiG, Stand 01.06.2025
   - id: 37
-    text: Ein Angler in Bayern hat zwei Grundruten ausgelegt und möchte nebenher mit der Spinnrute werfen. Was verlangt die Verordnung?
+    text: Ein Angler in Bayern fischt mit zwei Grundruten und möchte als dritte Handangel eine Spinnrute einsetzen. Was verlangt die Verordnung?
     right: Er muss zuvor eine Grundrute einholen
     wrong:
       - Er muss zuvor beide Grundruten einholen
@@ -298,7 +298,7 @@ questions:
     why: Mehr als zwei Handangeln zugleich sind verboten. Der Erlaubnisschein kann die Zahl weiter einschränken.
     source: § 15 Abs. 1 Nr. 6 AVBayFiG, Stand 01.06.2025
   - id: 38
-    text: Ein Renkenangler in Bayern fischt eine Hegene mit fünf Haken. Wie viele Anbissstellen darf seine zweite Rute noch haben?
+    text: Eine Hegene trägt die fünf Anbissstellen, die in Bayern je Handangel höchstens erlaubt sind. Wie viele bleiben für die zweite Rute?
     right: Eine
     wrong:
       - Drei
@@ -306,11 +306,11 @@ questions:
     why: Eine Handangel darf bis zu fünf Anbissstellen tragen, zwei Handangeln zusammen aber höchstens sechs.
     source: § 15 Abs. 1 Nr. 6 und § 16 Abs. 1 AVBayFiG, Stand 01.06.2025
   - id: 39
-    text: Ein Angler in Bayern will zum Essen ins Wirtshaus gehen. Was muss er mit seiner ausgelegten Grundrute tun?
+    text: Die Handangel verlangt in Bayern ständige Aufsicht. Was müssen Sie mit der ausgelegten Rute tun, um kurz zum Auto zu gehen?
     right: Sie vorher einholen
     wrong:
-      - Sie mit seinem Namen kennzeichnen
-      - Sie sicher am Ufer festbinden
+      - Sie mit einem Funkbissanzeiger sichern
+      - Sie mit dem Namen kennzeichnen
     why: Eine Handangel ist ununterbrochen zu beaufsichtigen. Wer den Platz verlässt, nimmt sie aus dem Wasser.
     source: § 16 Abs. 2 AVBayFiG, Stand 01.06.2025
   - id: 40
@@ -345,118 +345,6 @@ questions:
       - Die Barbe
     why: Für Welse gilt ein Besatzverbot. Schleie und Barbe gehören zu den Arten, deren Besatz keine Genehmigung braucht.
     source: § 22 Abs. 3 und 4 AVBayFiG, Stand 01.06.2025
-  - id: 44
-    text: An welchem Tag hat der Zander in Bayern nach der landesweiten Regelung Schonzeit?
-    right: Am 20. Februar
-    wrong:
-      - Am 20. Januar
-      - Am 20. Mai
-    why: Der Zander ist vom 15. Februar bis zum 30. April geschont, genauso lange wie der Hecht.
-    source: Anlage Nr. 2.50 AVBayFiG, Stand 01.06.2025
-  - id: 45
-    text: Ab welchem Tag ist der Hecht in Bayern nach der landesweiten Regelung im Frühjahr wieder frei?
-    right: Ab dem 1. Mai
-    wrong:
-      - Ab dem 16. April
-      - Ab dem 1. April
-    why: Seine Schonzeit beginnt am 15. Februar und schließt den 30. April noch ein.
-    source: Anlage Nr. 2.36 AVBayFiG, Stand 01.06.2025
-  - id: 46
-    text: Sie fangen im Oktober in Bayern einen Hecht von 52 cm und einen Zander von 48 cm. Welcher erreicht das landesweite Schonmaß?
-    right: Allein der Hecht
-    wrong:
-      - Beide Fische
-      - Keiner von beiden
-    why: Beide Raubfische dürfen ab einer Länge von 50 Zentimetern entnommen werden.
-    source: Anlage Nr. 2.36 und 2.50 AVBayFiG, Stand 01.06.2025
-  - id: 47
-    text: Welcher Tag ist in Bayern nach der landesweiten Regelung der letzte der Bachforellen-Schonzeit?
-    right: Der 15. März
-    wrong:
-      - Der 28. Februar
-      - Der 15. April
-    why: Die Bachforelle ist vom 1. Oktober bis zum 15. März geschont. Ältere Tabellen nennen noch Ende Februar.
-    source: Anlage Nr. 2.32 AVBayFiG, Stand 01.06.2025
-  - id: 48
-    text: Wie lang muss eine Bachforelle in Bayern nach der landesweiten Regelung sein, damit man sie entnehmen darf?
-    right: 26 cm
-    wrong:
-      - 22 cm
-      - 30 cm
-    why: Das Schonmaß beträgt 26 Zentimeter, wie bei der Regenbogenforelle. Am einzelnen Gewässer kann ein höheres gelten.
-    source: Anlage Nr. 2.32 AVBayFiG, Stand 01.06.2025
-  - id: 49
-    text: Mitte November haben Seeforelle und Seesaibling in Bayern Schonzeit. Was gilt dann landesweit für die Regenbogenforelle?
-    right: Sie ist noch etwa einen Monat frei
-    wrong:
-      - Sie ist ebenfalls seit Oktober geschont
-      - Sie bleibt den ganzen Winter frei
-    why: Die Regenbogenforelle ist erst vom 15. Dezember bis zum 15. März geschont. Bei Seeforelle und Seesaibling beginnt die Schonzeit am 1. Oktober.
-    source: Anlage Nr. 2.43, 2.48 und 2.49 AVBayFiG, Stand 01.06.2025
-  - id: 50
-    text: Ein Fliegenfischer plant einen Ausflug auf Äschen in Bayern. Welcher Termin fällt in deren landesweite Schonzeit?
-    right: Der 10. Januar
-    wrong:
-      - Der 10. Dezember
-      - Der 10. Juni
-    why: Die Äsche darf vom 1. Januar bis zum 30. April nicht gefangen werden.
-    source: Anlage Nr. 2.31 AVBayFiG, Stand 01.06.2025
-  - id: 51
-    text: Bei welcher Art reichen in Bayern 33 cm Länge nach der landesweiten Regelung nicht für die Entnahme?
-    right: Bei der Äsche
-    wrong:
-      - Bei der Nase
-      - Bei der Renke
-    why: Das Schonmaß der Äsche liegt bei 35 Zentimetern. Für Nase und Renke genügen 30.
-    source: Anlage Nr. 2.31, 2.41 und 2.44 AVBayFiG, Stand 01.06.2025
-  - id: 52
-    text: Ab welcher Länge ist ein Huchen im bayerischen Donaugebiet maßig?
-    right: Ab 90 cm
-    wrong:
-      - Ab 80 cm
-      - Ab 70 cm
-    why: Mit 90 Zentimetern hat der Huchen das höchste Schonmaß der bayerischen Tabelle.
-    source: Anlage Nr. 2.37 AVBayFiG, Stand 01.06.2025
-  - id: 53
-    text: Am 10. Juni beißt im bayerischen Donaugebiet ein maßiger Huchen. Wie steht es an diesem Tag um seine Schonzeit?
-    right: Sie läuft noch bis zum Monatsende
-    wrong:
-      - Sie ist seit zehn Tagen vorbei
-      - Sie beginnt erst wieder im Herbst
-    why: Der Huchen ist vom 15. Februar bis zum 30. Juni geschont. Ältere Tabellen nennen noch Ende Mai.
-    source: Anlage Nr. 2.37 AVBayFiG, Stand 01.06.2025
-  - id: 54
-    text: Welche beiden Arten sind in Bayern landesweit im Mai und Juni geschont?
-    right: Barbe und Schleie
-    wrong:
-      - Nase und Nerfling
-      - Karpfen und Brachse
-    why: Für Barbe und Schleie läuft die Schonzeit vom 1. Mai bis zum 30. Juni. Nase und Nerfling sind im März und April geschont.
-    source: Anlage Nr. 2.33 und 2.47 AVBayFiG, Stand 01.06.2025
-  - id: 55
-    text: Was schreibt die landesweite Tabelle in Bayern für den Karpfen vor?
-    right: 35 cm Schonmaß, keine Schonzeit
-    wrong:
-      - 30 cm Schonmaß, keine Schonzeit
-      - 35 cm Schonmaß, Schonzeit im Mai
-    why: Karpfen dürfen das ganze Jahr über gefangen werden, müssen zur Entnahme aber 35 Zentimeter lang sein.
-    source: Anlage Nr. 2.38 AVBayFiG, Stand 01.06.2025
-  - id: 56
-    text: Eine Anglerin fängt in Bayern eine Rutte. Ab welcher Länge darf sie den Fisch nach der landesweiten Regelung behalten?
-    right: Ab 40 cm
-    wrong:
-      - Ab 30 cm
-      - Ab 50 cm
-    why: Die Rutte, auch Quappe genannt, hat ein Schonmaß von 40 Zentimetern und landesweit keine Schonzeit.
-    source: Anlage Nr. 2.45 AVBayFiG, Stand 01.06.2025
-  - id: 57
-    text: Beim Stippen an einem Altwasser in Bayern beißen drei Arten. Welche davon ist das ganze Jahr geschont?
-    right: Die Karausche
-    wrong:
-      - Der Giebel
-      - Die Rotfeder
-    why: Die Karausche steht in ganz Bayern unter ganzjähriger Schonung. Für den ähnlichen Giebel und die Rotfeder nennt die Tabelle keine Beschränkung.
-    source: Anlage Nr. 2.13, 2.57 und 2.64 AVBayFiG, Stand 01.06.2025
   - id: 58
     text: Für welchen Lachsfisch nennt die landesweite Tabelle in Bayern weder Schonzeit noch Schonmaß?
     right: Für den Bachsaibling
@@ -473,11 +361,459 @@ questions:
       - Im Einzugsgebiet der Elbe
     why: Die Tabelle ordnet jede Art Flussgebieten zu. Den Aal führt sie für Rhein, Elbe und Weser, nicht aber für die Donau.
     source: Anlage Nr. 2.30 AVBayFiG, Stand 01.06.2025
-  - id: 60
-    text: Welcher Krebs darf in Bayern zu keiner Jahreszeit gefangen werden?
-    right: Der Steinkrebs
+  - id: 113
+    text: Das Fischereirecht erfasst in Bayern neben Fischen auch Neunaugen, Krebse und die Fluss-, Teich- und Perlmuscheln. Was darf sein Inhaber mit ihnen tun?
+    right: Sie hegen, fangen und sich aneignen
     wrong:
-      - Der männliche Edelkrebs
-      - Der Signalkrebs
-    why: Der Steinkrebs ist ganzjährig geschont. Für männliche Edelkrebse gilt ein Schonmaß von 12 Zentimetern, aber keine Schonzeit.
-    source: Anlage Nr. 3.1 und 3.2 AVBayFiG, Stand 01.06.2025
+      - Sie hegen, aber allein die Fische fangen
+      - Sie fangen, ohne an Regeln gebunden zu sein
+    why: Hege, Fang und Aneignung sind die drei Befugnisse des Fischereirechts. Schonzeiten und Schonmaße gelten dabei auch für seinen Inhaber.
+    source: Art. 1 Abs. 1 BayFiG, Stand 01.01.2025
+  - id: 114
+    text: Welchem Recht unterliegen in Bayern der Laich aller Fischarten, ihre Brut und die Fischnährtiere?
+    right: Dem Fischereirecht
+    wrong:
+      - Dem Gemeingebrauch
+      - Dem Recht des Ufereigentümers
+    why: Das Fischereirecht umfasst jedes Entwicklungsstadium der Fische und ihre Nährtiere. Wasserpflanzen, Frösche und Schildkröten gehören nicht dazu.
+    source: Art. 1 Abs. 1 Satz 2 BayFiG, Stand 01.01.2025
+  - id: 115
+    text: Wo in Bayern darf man mit dem Fischereischein allein angeln, ohne dass ein Berechtigter es gestattet?
+    right: Nirgends, es gibt keinen freien Fischfang
+    wrong:
+      - Am Main-Donau-Kanal und an der schiffbaren Donau
+      - An den großen Seen im Eigentum des Freistaats
+    why: An jedem Gewässer besteht ein Fischereirecht, auch an Wasserstraßen und Grenzgewässern. Der Fischereischein ersetzt die Erlaubnis seines Inhabers nicht.
+    source: Art. 3 und Art. 26 Abs. 4 BayFiG, Stand 01.01.2025
+  - id: 116
+    text: Was braucht ein Aquarianer, der in einem bayerischen Fluss Bachflohkrebse und andere Fischnährtiere sammeln will?
+    right: Die Erlaubnis des Fischereiberechtigten, keinen Fischereischein
+    wrong:
+      - Den Fischereischein, aber keine Erlaubnis des Fischereiberechtigten
+      - Eine Genehmigung des Wasserwirtschaftsamts und sonst nichts weiter
+    why: Nährtiere unterliegen dem Fischereirecht, ihr Fang ist aber kein Fischfang und deshalb nicht scheinpflichtig. Der Berechtigte kann die Entnahme gestatten.
+    source: Art. 1 Abs. 1 und Art. 46 Abs. 1 BayFiG, Stand 01.01.2025; § 25 Abs. 1 AVBayFiG, Stand 01.06.2025
+  - id: 117
+    text: Der Pächter eines Flusses in Bayern darf Fischnährtiere selbst entnehmen und das auch anderen gestatten. Welche sind ausgenommen?
+    right: Bestandsgefährdete Arten
+    wrong:
+      - Alle Larven von Insekten
+      - Alle Würmer und Schnecken
+    why: Gefährdete Arten müssen im Wasser bleiben. Auch sonst darf die Entnahme weder die Nahrung der Fische noch das Hegeziel beeinträchtigen.
+    source: § 25 Abs. 1 AVBayFiG, Stand 01.06.2025
+  - id: 118
+    text: Wie stuft das Gesetz in Bayern einen künstlichen Fischteich ein, der ablassbar und gegen Fischwechsel abgesperrt ist?
+    right: Stets als geschlossenes Gewässer
+    wrong:
+      - Als offenes Gewässer, wenn ein Bach ihn speist
+      - Als Schonbezirk ohne Fischereirecht
+    why: Ein solcher Teich ist auch dann geschlossen, wenn er mit einem natürlichen Gewässer verbunden ist. Bei einem Baggersee kommt es dagegen auf die Verbindung an.
+    source: Art. 2 Nr. 1 und 3 BayFiG, Stand 01.01.2025
+  - id: 119
+    text: Das Fischereirecht an einem Bach in Bayern gehört einem anderen als dem Gewässereigentümer. Wie nennt man es?
+    right: Selbstständiges Fischereirecht
+    wrong:
+      - Beschränktes Fischereirecht
+      - Gemeinschaftliches Fischereirecht
+    why: Ein vom Eigentum am Gewässer getrenntes Fischereirecht heißt selbstständig. Das Gesetz behandelt es wie ein Grundstück.
+    source: Art. 8 Abs. 1 BayFiG, Stand 01.01.2025
+  - id: 120
+    text: Hochwasser steht in Bayern auf einer Wiese am Fluss. Wer darf dort fischen?
+    right: Der im Fluss Fischereiberechtigte
+    wrong:
+      - Der Eigentümer oder Pächter der Wiese
+      - Niemand, bis das Wasser fällt
+    why: Das Fischereirecht folgt dem ausufernden Wasser, endet aber an fremden Fischwassern. Schäden am Grundstück muss der Berechtigte ersetzen.
+    source: Art. 7 Abs. 1 BayFiG, Stand 01.01.2025
+  - id: 121
+    text: Ein Landwirt in Bayern spannt ein Gitter, damit Fische von seiner überfluteten Wiese nicht in den Fluss zurückkommen. Wie ist das zu bewerten?
+    right: Als verboten, der Rückweg muss frei bleiben
+    wrong:
+      - Als erlaubt, weil ihm das Grundstück gehört
+      - Als erlaubt, solange es unter einer Woche bleibt
+    why: Weder das Wasser noch die Fische dürfen an der Rückkehr ins Flussbett gehindert werden. Ein Verstoß kann ein Bußgeld kosten.
+    source: Art. 7 Abs. 2 und Art. 66 Abs. 1 Nr. 1 BayFiG, Stand 01.01.2025
+  - id: 122
+    text: Wie lang muss eine Flussstrecke in Bayern im Regelfall sein, damit sie als selbstständiger Fischereibetrieb gilt?
+    right: 2 km am Stück, über die volle Breite
+    wrong:
+      - 500 m am Stück, an einem der Ufer
+      - 5 km, auch in mehreren Teilstücken
+    why: Erst ab dieser Uferlänge lässt sich eine Strecke in der Regel für sich hegen. Kleinere Rechte sollen zu einem gemeinschaftlichen Betrieb zusammengefasst werden.
+    source: Art. 12 Abs. 2 und Art. 13 Abs. 1 BayFiG, Stand 01.01.2025
+  - id: 123
+    text: Was verlangt das Gesetz in Bayern von jemandem, der einen Fluss oder Bach pachten will?
+    right: Einen gültigen Fischereischein, ohne Wartezeit
+    wrong:
+      - Einen Lehrgang als Gewässerwart mit Prüfung
+      - Einen Wohnsitz im Landkreis des Gewässers
+    why: Pachtfähig ist, wer einen gültigen Fischereischein hat, gleich seit wann. Bei einem eingetragenen Verein muss ihn mindestens ein Vertreter besitzen.
+    source: Art. 22 Abs. 2 BayFiG, Stand 01.01.2025
+  - id: 124
+    text: Ein Fischereiberechtigter in Bayern will allein den Aalfang verpachten und den Rest behalten. Geht das im Regelfall?
+    right: Nein, verpachtet wird das Recht mit seinem ganzen Inhalt
+    wrong:
+      - Ja, wenn der Vertrag die Fischart ausdrücklich nennt
+      - Ja, wenn die Pacht auf höchstens drei Jahre befristet wird
+    why: Eine Pacht lässt sich nicht auf einzelne Arten oder Geräte beschränken. Abweichungen müsste die Kreisverwaltungsbehörde gestatten.
+    source: Art. 22 Abs. 4 und 6 BayFiG, Stand 01.01.2025
+  - id: 125
+    text: Der alleinige Pächter eines Flusses in Bayern verliert seinen Fischereischein durch Widerruf. Welche Folge hat das für die Pacht?
+    right: Der Verpächter darf fristlos kündigen
+    wrong:
+      - Sie geht auf die Gemeinde über
+      - Sie ruht bis zur Erteilung eines neuen Scheins
+    why: Der Vertrag endet nicht von selbst, kann aber ohne Frist gekündigt werden. Das entfällt, wenn Mitpächter die Pflichten übernehmen.
+    source: Art. 22 Abs. 3 BayFiG, Stand 01.01.2025
+  - id: 126
+    text: Ein Pächter in Bayern will sein Fischwasser an einen Dritten weiterverpachten. Wer muss einverstanden sein?
+    right: Der Verpächter
+    wrong:
+      - Der Fischereiaufseher
+      - Die Gemeinde
+    why: Unterpacht braucht die Genehmigung des Verpächters. Sie muss das ganze Fischereirecht und die volle Restlaufzeit umfassen.
+    source: Art. 25 BayFiG, Stand 01.01.2025
+  - id: 127
+    text: Von wem stammt in Bayern der Erlaubnisschein, den ein Gastangler kauft?
+    right: Vom Fischereiberechtigten oder Pächter
+    wrong:
+      - Vom Fachberater des jeweiligen Bezirks
+      - Vom Landesamt für Umwelt in Augsburg
+    why: Die Erlaubnis erteilt der Inhaber des Fischereirechts oder, wenn dieser einwilligt, der Pächter. Die Behörde genehmigt die Ausgabe lediglich.
+    source: Art. 26 Abs. 1 BayFiG, Stand 01.01.2025
+  - id: 128
+    text: Ein Verein in Bayern will einen Sammelerlaubnisschein für alle seine Gewässer ausgeben. Wovon hängt das ab?
+    right: Den Fischwassern dürfen keine Nachteile drohen
+    wrong:
+      - Die Fischwasser müssen miteinander verbunden sein
+      - Der Schein darf höchstens einen Tag gelten
+    why: Ein Erlaubnisschein kann für ein, mehrere oder alle Gewässer des Ausstellers gelten. Die Ausgabe genehmigt die Kreisverwaltungsbehörde.
+    source: Art. 26 Abs. 1 BayFiG, Stand 01.01.2025
+  - id: 129
+    text: Wer darf in Bayern ohne Erlaubnisschein allein am Gewässer angeln?
+    right: Der Fischereiberechtigte und der Pächter
+    wrong:
+      - Der Eigentümer eines Ufergrundstücks
+      - Jeder Einwohner der anliegenden Gemeinde
+    why: Wer das Fischereirecht besitzt oder gepachtet hat, muss sich nicht selbst eine Erlaubnis ausstellen. Den Fischereischein braucht auch er.
+    source: Art. 26 Abs. 4 und Art. 46 Abs. 1 BayFiG, Stand 01.01.2025
+  - id: 130
+    text: Ein Pächter in Bayern bleibt beim Angeln bei seinen Gästen. Für wie viele von ihnen entfällt der Erlaubnisschein?
+    right: Für höchstens drei
+    wrong:
+      - Für höchstens einen
+      - Für höchstens sechs
+    why: Die Befreiung gilt für bis zu drei Personen und nur, solange der Pächter oder Fischereiberechtigte sie begleitet.
+    source: Art. 26 Abs. 4 Satz 3 Nr. 2 BayFiG, Stand 01.01.2025
+  - id: 131
+    text: Aus welchem Grund kann die Gemeinde in Bayern den Fischereischein trotz bestandener Prüfung verweigern?
+    right: Tatsachen sprechen gegen die Eignung zum Fischfang
+    wrong:
+      - Der Antragsteller gehört keinem Fischereiverein an
+      - Der Antragsteller kann kein Angelgewässer nachweisen
+    why: Die Prüfung belegt das Wissen, nicht die persönliche Eignung. Fehlt diese nachweislich, kann der Schein versagt werden.
+    source: Art. 49 Abs. 1 BayFiG, Stand 01.01.2025
+  - id: 132
+    text: Ein erwachsener Helfer ohne Fischereischein begleitet in Bayern einen Fischer. Was bleibt ihm verboten?
+    right: Jedes Fischen mit der Handangel, auch auf Köderfische
+    wrong:
+      - Das Einholen eines Netzes gemeinsam mit dem Fischer
+      - Das Heben und Leeren einer Reuse im Beisein des Fischers
+    why: Helfer sind vom Fischereischein nur bei anderen Fangarten als der Handangel befreit. Auf welche Fische geangelt wird, spielt keine Rolle.
+    source: Art. 46 Abs. 2 Nr. 1 BayFiG, Stand 01.01.2025
+  - id: 133
+    text: Wer darf in Bayern außer dem zur Fischerei Berechtigten selbst das Uferbetretungsrecht nutzen?
+    right: Seine Helfer und Aufseher
+    wrong:
+      - Seine Familie und seine Freunde
+      - Jeder Vereinsangler
+    why: Das Recht dient der Fischerei, der Pflege und der Aufsicht an diesem Gewässer. Wer bloß zuschaut, kann sich nicht darauf berufen.
+    source: Art. 52 Abs. 1 BayFiG, Stand 01.01.2025
+  - id: 134
+    text: Der Uferweg zu Ihrem Angelplatz in Bayern ist per Verkehrszeichen für Kraftfahrzeuge gesperrt. Was gilt für Sie?
+    right: Das Schild bindet auch Angler
+    wrong:
+      - Der Erlaubnisschein gestattet die Zufahrt
+      - Zum Ausladen darf man hineinfahren
+    why: Das Uferbetretungsrecht erlaubt das Betreten, nicht das Befahren. Die Straßenverkehrsordnung gilt auch auf Wegen am Wasser.
+    source: Art. 52 Abs. 1 BayFiG, Stand 01.01.2025; § 41 Abs. 1 StVO, Stand 19.08.2026
+  - id: 135
+    text: Warum kann in einem bayerischen Schonbezirk zeitweise das Mähen oder die Kiesentnahme untersagt sein?
+    right: Es gefährdet Wechsel, Fortpflanzung oder Bestand der Fische
+    wrong:
+      - Es behindert die Angler beim Zugang zu ihren Plätzen am Ufer
+      - Es mindert den Pachtwert der angrenzenden Ufergrundstücke
+    why: Die Verordnung über einen Schonbezirk kann neben dem Fang alles einschränken, was den Fischen dort schadet, sogar Baden und Bootfahren.
+    source: Art. 59 Abs. 2 BayFiG, Stand 01.01.2025
+  - id: 136
+    text: Ein zuverlässiger Erwachsener mit Fischereischein will in Bayern Fischereiaufseher werden. Was fehlt ihm noch?
+    right: Ein bestandener Eignungstest
+    wrong:
+      - Eine Ausbildung zum Fischwirt
+      - Ein eigenes Fischereirecht
+    why: Im Eignungstest weist der Bewerber nach, dass er Aufgaben und Befugnisse kennt. Danach kann ihn die Kreisverwaltungsbehörde bestellen.
+    source: § 30 AVBayFiG, Stand 01.06.2025
+  - id: 137
+    text: Woran erkennen Sie in Bayern, dass ein Kontrolleur bestellter Fischereiaufseher ist?
+    right: An Dienstabzeichen und Dienstausweis
+    wrong:
+      - An Uniform und Dienstfahrzeug
+      - An Vereinsabzeichen und Mitgliedskarte
+    why: Das Abzeichen muss er im Dienst tragen. Den Ausweis zeigt er auf Verlangen, wenn er einschreitet.
+    source: Art. 61 Abs. 7 BayFiG, Stand 01.01.2025
+  - id: 138
+    text: Wer darf in Bayern außer Polizei und Fischereiaufsehern Ihren Fischereischein kontrollieren?
+    right: Fischereiberechtigte und Pächter
+    wrong:
+      - Förster und örtliche Jagdpächter
+      - Eigentümer der Ufergrundstücke
+    why: Diesen vier Gruppen sind Fischereischein, Abgabenachweis und Erlaubnisschein auf Verlangen auszuhändigen, anderen Anglern nicht.
+    source: Art. 26 Abs. 4 und Art. 46 Abs. 1 BayFiG, Stand 01.01.2025
+  - id: 139
+    text: Ein Fischereiaufseher in Bayern findet bei einem Angler einen in der Schonzeit entnommenen Hecht. Was darf er mit dem Fisch tun?
+    right: Ihn herausverlangen und sicherstellen
+    wrong:
+      - Ihn fotografieren, aber nicht an sich nehmen
+      - Ihn erst auf richterlichen Beschluss mitnehmen
+    why: Unberechtigt erlangte Fische darf der Aufseher selbst sicherstellen. Der Angler muss der Anordnung folgen.
+    source: Art. 61 Abs. 3 Nr. 3 BayFiG, Stand 01.01.2025
+  - id: 140
+    text: Welchen gesetzlichen Auftrag hat die Fischereiaufsicht in Bayern?
+    right: Die Vorschriften zum Schutz von Fisch und Gewässer überwachen
+    wrong:
+      - Die Fänge der Angler für die amtliche Statistik zählen und wiegen
+      - Die Angelplätze vergeben und die Fischereiabgabe einziehen
+    why: Aufseher sollen Verstöße feststellen, verhüten und unterbinden. So schützen sie die Bestände und deren Lebensgrundlagen.
+    source: Art. 61 Abs. 1 BayFiG, Stand 01.01.2025
+  - id: 141
+    text: Eine Fischart ohne Schonmaß und Schonzeit braucht an einem bayerischen See für einige Zeit Schutz. An wen wendet sich der Pächter wegen einer befristeten Anordnung?
+    right: An die Kreisverwaltungsbehörde
+    wrong:
+      - An das Wasserwirtschaftsamt
+      - An den Landesfischereiverband Bayern
+    why: Landratsamt oder kreisfreie Stadt können Schonbestimmungen befristet einführen, ändern oder aufheben. Verordnungen dazu erlassen die Bezirke.
+    source: § 11 Abs. 5 AVBayFiG, Stand 01.06.2025
+  - id: 142
+    text: Welche Strecke zählt in Bayern, wenn Sie prüfen, ob ein Edelkrebs maßig ist?
+    right: Kopfspitze bis Ende des Schwanzfächers
+    wrong:
+      - Scherenspitze bis Ende des Schwanzfächers
+      - Kopfspitze bis Ende des Rückenpanzers
+    why: Scheren und Fühler werden nicht mitgemessen, der Schwanzfächer schon.
+    source: § 11 Abs. 3 AVBayFiG, Stand 01.06.2025
+  - id: 143
+    text: Was schlagen Sie in der Anlage der bayerischen Ausführungsverordnung zum Fischereigesetz (AVBayFiG) nach?
+    right: Schonzeiten und Schonmaße
+    wrong:
+      - Gebühren und Bußgelder
+      - Pachtpreise und Gewässergrenzen
+    why: Die Tabelle der Arten steht in der Verordnung, nicht im Fischereigesetz selbst. Sie nennt auch die Flussgebiete, für die jeder Eintrag gilt.
+    source: § 11 Abs. 4 AVBayFiG, Stand 01.06.2025
+  - id: 144
+    text: Wer muss sich in Bayern nicht an Schonzeiten und Schonmaße halten?
+    right: Ein Teichwirt in seinen Zuchtteichen
+    wrong:
+      - Ein Verein an seinem eigenen Baggersee
+      - Ein Eigentümer in seinem Flussabschnitt
+    why: Ausgenommen sind Fischzucht und Fischhaltung in ablassbaren, abgesperrten Teichen. Dass ein Gewässer steht oder Privatbesitz ist, genügt nicht.
+    source: § 11 Abs. 9 Nr. 1 AVBayFiG, Stand 01.06.2025
+  - id: 145
+    text: Ein untermaßiger Fisch ist in Bayern so schwer verletzt, dass er nicht überleben wird. Was darf der Angler nach dem Töten mit ihm tun?
+    right: Ihn selbst verzehren
+    wrong:
+      - Ihn an einen Gastwirt verkaufen
+      - Ihn im Fluss versenken
+    why: Zurückzusetzen sind nur lebensfähige Fische, und tote dürfen nicht ins Gewässer. Der Erlaubnisschein kann Näheres regeln.
+    source: § 11 Abs. 6, § 21 Abs. 2 und § 27 Abs. 1 AVBayFiG, Stand 01.06.2025; Fragenkatalog der bayerischen Fischerprüfung, Stand März 2026
+  - id: 146
+    text: Eine Regenbogenforelle ist in Bayern ab derselben Länge maßig wie welcher andere Lachsfisch?
+    right: Wie die Bachforelle
+    wrong:
+      - Wie die Äsche
+      - Wie die Renke (Felchen)
+    why: Beide Forellen haben dasselbe Schonmaß. Äsche und Renke müssen länger sein.
+    source: Anlage Nr. 2.31, 2.32, 2.43 und 2.44 AVBayFiG, Stand 01.06.2025
+  - id: 147
+    text: Der Wels hat in Bayern kein Schonmaß. Welche Reihe ordnet andere Arten vom größten zum kleinsten Schonmaß?
+    right: Zander, Barbe und Rutte, Karpfen, Nerfling
+    wrong:
+      - Karpfen, Zander, Nerfling, Barbe und Rutte
+      - Barbe und Rutte, Zander, Nerfling, Karpfen
+    why: Der Zander braucht 50 cm, Barbe und Rutte brauchen 40, der Karpfen 35 und der Nerfling 30.
+    source: Anlage Nr. 2.33, 2.38, 2.42, 2.45, 2.50 und 2.65 AVBayFiG, Stand 01.06.2025
+  - id: 148
+    text: Bei welchem Karpfenfisch müssen Sie in Bayern sowohl eine Schonzeit als auch ein Schonmaß beachten?
+    right: Bei der Schleie
+    wrong:
+      - Beim Karpfen
+      - Bei der Rotfeder
+    why: Für die Schleie nennt die Tabelle beides. Der Karpfen hat allein ein Schonmaß, die Rotfeder keines von beiden.
+    source: Anlage Nr. 2.38, 2.47 und 2.64 AVBayFiG, Stand 01.06.2025
+  - id: 149
+    text: Welche Gruppe ist in Bayern landesweit das ganze Jahr und in jeder Größe frei?
+    right: Giebel, Gründling, Laube, Dreistachliger Stichling
+    wrong:
+      - Karausche, Elritze, Hasel, Dreistachliger Stichling
+      - Giebel, Koppe, Bitterling, Neunstachliger Stichling
+    why: Diese vier stehen unter den Fischen ohne Schonbestimmungen. Karausche, Bitterling und Neunstachliger Stichling sind ganzjährig geschont, Elritze, Hasel und Koppe zeitweise.
+    source: Anlage Nr. 2.55, 2.57, 2.58 und 2.61 AVBayFiG, Stand 01.06.2025
+  - id: 150
+    text: Welche Art darf man in Bayern in der Forellen- und Äschenregion sowie in Seeforellen- und Saiblingsseen weder einsetzen noch zurücksetzen?
+    right: Den Hecht
+    wrong:
+      - Die Koppe
+      - Die Äsche
+    why: In diesen Gewässern gilt für Hechte jeden Alters ein Besatzverbot. Deshalb entfallen dort auch ihre Schonzeit und ihr Schonmaß.
+    source: § 22 Abs. 4 Satz 1 Nr. 3 und § 11 Abs. 9 Nr. 2 AVBayFiG, Stand 01.06.2025
+  - id: 151
+    text: Welchen Raubfisch müssen Sie in Bayern in jeder Größe entnehmen und verwerten?
+    right: Den Wels (Waller)
+    wrong:
+      - Den Schied (Rapfen)
+      - Die Rutte
+    why: Welse haben weder Schonmaß noch Schonzeit und dürfen nicht ausgesetzt werden. Das schließt das Zurücksetzen nach dem Fang ein.
+    source: § 22 Abs. 4 Satz 1 Nr. 1 und § 11 Abs. 9 Nr. 2 AVBayFiG, Stand 01.06.2025; Fragenkatalog der bayerischen Fischerprüfung, Stand März 2026
+  - id: 152
+    text: Ein Verein in Bayern hat frisch besetzt, und die Satzfische könnten anbeißen. Wie lange muss er mit einem Gemeinschaftsfischen warten?
+    right: Vier Wochen
+    wrong:
+      - Zehn Tage
+      - Drei Monate
+    why: Die Sperre für Gemeinschaftsfischen entfällt nur, wenn der Fang der neu eingesetzten Fische ausgeschlossen ist.
+    source: § 13 Abs. 2 AVBayFiG, Stand 01.06.2025
+  - id: 153
+    text: Welche Geräte stehen in Bayern sämtlich auf der Liste der verbotenen Fangmittel?
+    right: Schlinge, Harpune, Reißangel, Fischgabel, Schusswaffe
+    wrong:
+      - Reuse, Harpune, Senknetz, Fischgabel, Schleppangel
+      - Hegene, Legangel, Reißangel, Stellnetz, Schusswaffe
+    why: Verboten ist, was Fische von außen verletzt oder wahllos tötet, ebenso Sprengstoff, Gift und elektrisches Licht. Auch mit der Handangel darf nicht gerissen werden.
+    source: § 15 Abs. 1 Nr. 1 und § 16 Abs. 2 AVBayFiG, Stand 01.06.2025
+  - id: 154
+    text: Wie zählt ein Drillingshaken in Bayern, wenn es um die erlaubte Zahl der Anbissstellen geht?
+    right: Jeder Drilling zählt als eine
+    wrong:
+      - Jeder Drilling zählt als drei
+      - Alle Drillinge eines Köders zählen als eine
+    why: Gezählt wird jeder Haken, gleich ob er eine, zwei oder drei Spitzen hat. Ein Köder mit drei Drillingen hat also drei Anbissstellen.
+    source: § 16 Abs. 1 AVBayFiG, Stand 01.06.2025
+  - id: 155
+    text: Welche Krebse sind in Bayern die einzigen, die für einen Besatz oder das Zurücksetzen infrage kommen?
+    right: Edelkrebs und Steinkrebs
+    wrong:
+      - Edelkrebs und Marmorkrebs
+      - Steinkrebs und Sumpfkrebs
+    why: Nur diese beiden stehen in der Artenliste der Verordnung. Alle anderen Zehnfußkrebse dürfen in kein Gewässer, auch nicht in einen Teich.
+    source: § 22 Abs. 4 Satz 2 und Anlage Nr. 3 AVBayFiG, Stand 01.06.2025
+  - id: 156
+    text: Welche Gruppe enthält allein Arten, die in Bayern für den Besatz offener Gewässer infrage kommen?
+    right: Flussbarsch, Nase, Nerfling, Schleie
+    wrong:
+      - Sonnenbarsch, Nase, Barbe, Karpfen
+      - Zander, Silberkarpfen, Rutte, Äsche
+    why: Eingesetzt werden dürfen nur Arten aus der Anlage der Verordnung. Für manche, etwa Flussbarsch und Nerfling, ist zusätzlich eine Genehmigung nötig.
+    source: § 22 Abs. 3 und Abs. 4 Satz 1 Nr. 5 AVBayFiG, Stand 01.06.2025
+  - id: 157
+    text: Was haben Grasfisch, Sonnenbarsch und Goldfisch gemeinsam, wenn es um Flüsse und Baggerseen in Bayern geht?
+    right: Als fremde Arten dürfen sie nicht hinein
+    wrong:
+      - Sie dürfen als Jungfische eingesetzt werden
+      - Der Pächter entscheidet frei über ihren Besatz
+    why: Arten, die in der Anlage der Verordnung fehlen, dürfen nicht ausgesetzt werden. Das trifft auch Fische aus Aquarium und Gartenteich.
+    source: § 22 Abs. 4 Satz 1 Nr. 5 AVBayFiG, Stand 01.06.2025
+  - id: 158
+    text: In einem bayerischen Bach erhält sich der Bachforellenbestand selbst. Elritzen kommen als Besatz infrage, welche Art aber nicht?
+    right: Der Bachsaibling
+    wrong:
+      - Die Bachschmerle
+      - Die Koppe
+    why: Der aus Nordamerika stammende Bachsaibling darf nicht in Fließgewässer, in denen sich Bachforellen oder Äschen aus eigener Kraft halten.
+    source: § 22 Abs. 4 Satz 1 Nr. 4 AVBayFiG, Stand 01.06.2025
+  - id: 159
+    text: Ein Züchter bietet einem Verein in Bayern Forellen mit künstlich verändertem Erbgut für dessen Fluss an. Was gilt?
+    right: Sie dürfen nicht ausgesetzt werden
+    wrong:
+      - Sie dürfen mit Markierung ausgesetzt werden
+      - Sie dürfen als Brut ausgesetzt werden
+    why: Genetisch veränderte Fische könnten angepasste Bestände verdrängen oder sich mit ihnen kreuzen. Das Verbot erfasst auch ihre Nachkommen.
+    source: § 22 Abs. 4 Satz 1 Nr. 6 AVBayFiG, Stand 01.06.2025
+  - id: 160
+    text: Woran muss sich in Bayern jeder Besatz eines Flusses messen lassen?
+    right: An Nachhaltigkeit und Hegeziel
+    wrong:
+      - An der Zahl der verkauften Karten
+      - An den Fängen des Vorjahres
+    why: Besatz darf vor allem den Artenreichtum und die Gesundheit des standortgerechten Bestands nicht beeinträchtigen.
+    source: § 22 Abs. 1 Satz 1 AVBayFiG, Stand 01.06.2025
+  - id: 161
+    text: Wie lange muss ein Pächter in Bayern seine Besatzunterlagen wenigstens aufheben?
+    right: Drei Jahre
+    wrong:
+      - Sechs Monate
+      - Zehn Jahre
+    why: Festzuhalten sind Ort und Zeit sowie Art, Alter, Menge und Herkunft der Fische. Die Kreisverwaltungsbehörde kann die Unterlagen einsehen.
+    source: § 22 Abs. 5 AVBayFiG, Stand 01.06.2025
+  - id: 162
+    text: Woher müssen Satzfische in Bayern stammen, wenn es etwa um Bachforellen, Seesaiblinge oder Renken geht?
+    right: Aus ökologisch möglichst nahestehenden Beständen
+    wrong:
+      - Aus besonders schnellwüchsigen Zuchtstämmen
+      - Aus möglichst weit entfernten Wildbeständen Europas
+    why: So bleibt die Anpassung an das Gewässer erhalten. Ausgenommen sind Regenbogenforelle, Bachsaibling, Schleie, Karpfen und Aal.
+    source: § 22 Abs. 1 Satz 3 AVBayFiG, Stand 01.06.2025
+  - id: 163
+    text: Welche Arten darf man in Bayern ausschließlich im Donaugebiet einsetzen?
+    right: Zingel, Streber, Schrätzer, Frauennerfling
+    wrong:
+      - Barbe, Nase, Schneider, Bitterling
+      - Lachs, Maifisch, Meerforelle, Flussneunauge
+    why: Die Anlage der Verordnung weist jeder Art ihre Flussgebiete zu. Diese vier sind, wie der Huchen, von Natur aus Donaufische.
+    source: § 22 Abs. 2 und Anlage AVBayFiG, Stand 01.06.2025
+  - id: 164
+    text: Wofür darf ein toter Fisch in Bayern ausnahmsweise in einen Fluss gelangen?
+    right: Als Köder
+    wrong:
+      - Als Futter für Raubfische
+      - Als Abfall
+    why: Der Köderfisch ist vom Verbot ausgenommen, tote Fische einzubringen. Futterfische sind nur in abgesperrten Zuchtanlagen und Fischgehegen erlaubt.
+    source: § 21 Abs. 2 AVBayFiG, Stand 01.06.2025
+  - id: 165
+    text: Ein Spaziergänger in Bayern wirft trotz Ermahnung Steine neben Ihre Pose, um den Fang zu vereiteln. Was begeht er?
+    right: Eine Ordnungswidrigkeit nach dem Fischereigesetz
+    wrong:
+      - Einen Hausfriedensbruch nach dem Strafgesetzbuch
+      - Nichts, denn das Ufer steht jedermann offen
+    why: Wer nach einer Abmahnung Fische verscheucht oder den Einsatz des Fanggeräts verhindert, kann angezeigt und mit einem Bußgeld belegt werden.
+    source: Art. 66 Abs. 3 BayFiG, Stand 01.01.2025
+  - id: 166
+    text: Sie wollen beim Nachtangeln in Bayern ein Lagerfeuer machen, und keine Vorschrift verbietet es dort. Was brauchen Sie trotzdem?
+    right: Das Einverständnis des Grundstücksberechtigten
+    wrong:
+      - Einen Vermerk der Gemeinde im Fischereischein
+      - Die Anwesenheit eines bestellten Fischereiaufsehers
+    why: Weder das Uferbetretungsrecht noch der Gemeingebrauch decken ein Feuer. Regeln zum Brand-, Wald- und Naturschutz gelten zusätzlich.
+    source: Art. 52 Abs. 1 BayFiG, Stand 01.01.2025; Fragenkatalog der bayerischen Fischerprüfung, Stand März 2026
+  - id: 167
+    text: Wer entscheidet in Bayern darüber, ob Fische in eine Flussstrecke eingesetzt werden?
+    right: Wer dort die Fischerei in vollem Umfang ausüben darf
+    wrong:
+      - Jeder Angler, der dort eine Jahreskarte gelöst hat
+      - Jeder Anlieger, dessen Grundstück an die Strecke grenzt
+    why: Besatz gehört zur Hege und ist Sache des Fischereiberechtigten oder Pächters. Ein Erlaubnisschein gestattet allein den Fang.
+    source: Art. 1 Abs. 2 und Art. 26 Abs. 1 BayFiG, Stand 01.01.2025; § 11 Abs. 1 und § 22 Abs. 5 AVBayFiG, Stand 01.06.2025
+  - id: 168
+    text: Ihre Tageskarte für einen See in Bayern sagt nichts über Maße und Schonzeiten. Woran halten Sie sich?
+    right: An die gesetzlichen Schonbestimmungen
+    wrong:
+      - An die Regeln des nächstgelegenen Vereins
+      - An die Faustregel von 25 cm
+    why: Die Verordnung und die Regeln des Bezirks gelten auch ohne Abdruck auf der Karte. Ein Erlaubnisschein kann sie verschärfen, aber nicht lockern.
+    source: § 11 Abs. 2 bis 5 AVBayFiG, Stand 01.06.2025
+  - id: 169
+    text: Wie darf jedermann in Bayern ohne wasserrechtliche Erlaubnis Wasser aus einem See nutzen?
+    right: Mit Handgefäßen schöpfen oder Vieh tränken
+    wrong:
+      - Mit einer Pumpe den eigenen Acker beregnen
+      - Über einen Graben den Fischteich speisen
+    why: Der Gemeingebrauch deckt nur geringfügige Nutzungen, etwa auch Baden, Eissport und kleine Boote ohne Motor. Feldberegnung gehört nicht dazu.
+    source: Art. 18 Abs. 1 BayWG, Stand 01.01.2026

@@ -274,11 +274,11 @@ questions:
     why: Der Streifen am Ufer hält Einträge etwa von Äckern zurück und stützt die ökologischen Funktionen des Gewässers.
     source: § 38 Abs. 1 WHG, Stand 19.08.2026
   - id: 35
-    text: Ein Verein will Schilf am Ufer abschnittsweise zurückschneiden. In welchem Monat steht das Bundesnaturschutzgesetz dem nicht entgegen?
+    text: Im Frühjahr und Sommer darf Schilf am Ufer nicht geschnitten werden. In welchem Monat lässt das Bundesnaturschutzgesetz einen abschnittsweisen Rückschnitt zu?
     right: Im November
     wrong:
-      - Im April
-      - Im August
+      - Im März
+      - Im September
     why: Von Anfang März bis Ende September ist der Rückschnitt von Röhricht verboten. Landesrecht und Biotopschutz können ihn auch in der übrigen Zeit einschränken.
     source: § 39 Abs. 5 Satz 1 Nr. 3 BNatSchG, Stand 19.08.2026
   - id: 36
@@ -322,11 +322,11 @@ questions:
     why: Die Fischerei soll Gewässer und Ufer als Lebensraum heimischer Arten erhalten und fördern. Fremde Arten sind deshalb im Grundsatz nicht einzusetzen.
     source: § 5 Abs. 4 BNatSchG, Stand 19.08.2026
   - id: 41
-    text: Ein Angler will am Ufer Grasfrösche als Köder sammeln. Was sagt das Artenschutzrecht?
+    text: Ein Angler will am Ufer Frösche, Kröten oder Molche fangen. Was sagt das Artenschutzrecht?
     right: Heimische Lurche sind besonders geschützt und tabu
     wrong:
-      - Häufige Froscharten darf er für den Eigenbedarf fangen
-      - Der Erlaubnisschein schließt Frösche mit ein
+      - Häufige Arten darf er für den Eigenbedarf fangen
+      - Der Erlaubnisschein schließt solche Tiere mit ein
     why: Alle heimischen Frösche, Kröten und Molche stehen mindestens unter besonderem Schutz. Man darf sie weder fangen noch verletzen oder töten.
     source: § 44 Abs. 1 Nr. 1 BNatSchG, Anlage 1 BArtSchV, Stand 19.08.2026
   - id: 42
@@ -367,7 +367,7 @@ questions:
     wrong:
       - Er ist als Fischfresser von jedem Schutz ausgenommen
       - Er ist während der Brutzeit geschützt, sonst nicht
-    why: Alle in Europa natürlich vorkommenden Vogelarten sind besonders geschützt. Ein Abschuss setzt deshalb eine artenschutzrechtliche Ausnahme voraus.
+    why: Alle europäischen Vogelarten sind besonders geschützt, ein Abschuss setzt deshalb eine Ausnahme voraus. Thüringens Fragenkatalog geht von ihr aus und erwartet die Antwort, dass der Jagdausübungsberechtigte Kormorane und Graureiher schießen darf.
     source: § 7 Abs. 2 Nr. 13 und § 44 Abs. 1 Nr. 1 BNatSchG, Stand 19.08.2026
   - id: 47
     text: Welchen Fischfresser zählt das Bundesjagdgesetz zum Wild?
@@ -401,3 +401,91 @@ questions:
       - Die Verpilzung durch Wasserschimmel
     why: Die Infektion mit dem Koi-Herpesvirus steht auf der Liste der zu meldenden Seuchen. Karpfenläuse und Wasserschimmel stehen dort nicht.
     source: § 3 und Anlage 2 TierSeuchMeldV, Stand 19.08.2026
+  - id: 51
+    text: Der Fischereiberechtigte fängt einen herrenlosen Fisch und wird dadurch dessen Eigentümer. Wie heißt dieser Vorgang?
+    right: Aneignung
+    wrong:
+      - Übereignung
+      - Ersitzung
+    why: An herrenlosen Tieren entsteht Eigentum, indem man sie für sich in Besitz nimmt. Bei Fischen setzt das ein Fischereirecht oder eine Erlaubnis voraus.
+    source: § 958 BGB, Stand 19.08.2026
+  - id: 52
+    text: Lebende Speisekrebse gehören ins Wasser. Was ist für den kurzen Transport zum Verbraucher außerdem zulässig?
+    right: Eine feuchte Unterlage
+    wrong:
+      - Eine luftdicht verschlossene Tüte
+      - Ein Bett aus Salz
+    why: Feucht gelagert überstehen Krebse kurze Zeit an der Luft. Die Ausnahme gilt nur vorübergehend, und Eis ist verboten.
+    source: § 10 TierSchlV, Stand 19.08.2026
+  - id: 53
+    text: In welcher Gruppe stehen alle drei Tiere unter besonderem Artenschutz?
+    right: Biber, Wasserspitzmaus, Ringelnatter
+    wrong:
+      - Nutria, Fischotter, Sumpfschildkröte
+      - Waschbär, Wanderratte, Teichfrosch
+    why: Geschützt sind alle heimischen Kriechtiere und fast alle heimischen Säuger, auch wenn sie Fische fressen. Ausgenommen sind etwa Schermaus, Bisam und Nutria.
+    source: § 7 Abs. 2 Nr. 13 BNatSchG, Anlage 1 BArtSchV, Stand 19.08.2026
+  - id: 54
+    text: Was gilt am Fischwasser gleichermaßen für Eisvogel, Fischadler, Wasseramsel und Rohrsänger?
+    right: Sie sind besonders geschützt, Fang und Tötung sind verboten
+    wrong:
+      - Sie sind geschützt, solange sie dem Fischbestand nicht schaden
+      - Sie dürfen vom Pächter außerhalb der Brutzeit gefangen werden
+    why: Der Artenschutz erfasst alle europäischen Vogelarten. Auch Verluste an Fischen geben dem Fischereiberechtigten kein Recht zur Selbsthilfe.
+    source: § 7 Abs. 2 Nr. 13 und § 44 Abs. 1 Nr. 1 BNatSchG, Stand 19.08.2026
+  - id: 55
+    text: Reiher oder Haubentaucher beginnen an einem Pachtgewässer zu nisten. Wozu ist der Pächter verpflichtet?
+    right: Vögel und Nester ungestört zu lassen
+    wrong:
+      - Die Nester vor der Eiablage zu entfernen
+      - Die Vögel mit Lärm zum Umzug zu bewegen
+    why: Nester sind geschützt, und in der Brutzeit sind erhebliche Störungen verboten. Die Hegepflicht für die Fische ändert daran nichts.
+    source: § 44 Abs. 1 Nr. 2 und 3 BNatSchG, Stand 19.08.2026
+  - id: 56
+    text: Fischfressendes Wild richtet an einem Fluss Schäden an. Wer darf ihm nachstellen, soweit das Recht es überhaupt zulässt?
+    right: Der Jagdberechtigte, nicht der Fischer
+    wrong:
+      - Der Fischereipächter mit Lebendfallen
+      - Der Fischereiaufseher im Auftrag des Vereins
+    why: Das Fischereirecht gibt keine Befugnis gegenüber Wild. Wer Verluste durch Fischfresser hat, spricht deshalb den Jäger des Reviers an.
+    source: § 1 Abs. 1 und 4 BJagdG, Stand 19.08.2026
+  - id: 57
+    text: Wohin darf der Sickersaft aus einem Silo gelangen?
+    right: In einen dichten Behälter, nicht in Bach oder Grundwasser
+    wrong:
+      - In eine Sickergrube, wenn sie weit vom nächsten Bach entfernt ist
+      - In den Bach, wenn er vorher mit Wasser verdünnt wird
+    why: Silagesickersaft zehrt sehr viel Sauerstoff und kann ein Fischsterben auslösen. Er muss aufgefangen werden.
+    source: § 32 Abs. 2, § 48 Abs. 2 und § 62 Abs. 1 WHG, Stand 19.08.2026
+  - id: 58
+    text: Wer kann einen Schwarzfischer bei der Polizei anzeigen?
+    right: Jeder, also auch ein Gastangler
+    wrong:
+      - Allein der geschädigte Pächter
+      - Allein die zuständige Fischereibehörde
+    why: Für eine Strafanzeige braucht man weder ein Amt noch eine Vollmacht. Die Befugnisse eines Aufsehers hat ein Gastangler deshalb aber nicht.
+    source: § 158 Abs. 1 StPO, Stand 19.08.2026
+  - id: 59
+    text: Ihr Erlaubnisschein gestattet drei Forellen am Tag. Was begeht, wer damit bewusst sechs mitnimmt?
+    right: Eine Straftat, nämlich Fischwilderei oder Diebstahl
+    wrong:
+      - Einen Vertragsbruch, der nicht strafbar sein kann
+      - Eine Steuerhinterziehung bei der Fischereiabgabe
+    why: Jenseits des Fanglimits fehlt die Erlaubnis. Im offenen Gewässer ist das Wilderei, im geschlossenen Teich Diebstahl.
+    source: §§ 242, 293 und 294 StGB, Stand 19.08.2026
+  - id: 60
+    text: Welches Tier am Wasser steht nicht unter besonderem Artenschutz und darf von Befugten gefangen werden?
+    right: Der Bisam
+    wrong:
+      - Der Seefrosch
+      - Der Biber
+    why: Der aus Nordamerika stammende Nager untergräbt Dämme und darf zu deren Schutz mit Fallen bekämpft werden. Der Erlaubnisschein berechtigt dazu nicht.
+    source: § 4 Abs. 2 und Anlage 1 BArtSchV, Stand 19.08.2026
+  - id: 61
+    text: Bis zu welcher Klingenlänge darf man ein feststehendes Messer auch ohne besonderen Grund am Wasser bei sich tragen?
+    right: Bis 12 cm
+    wrong:
+      - Bis 15 cm
+      - Bis 20 cm
+    why: Längere Klingen und Einhandmesser setzen ein berechtigtes Interesse voraus. Fallmesser und die meisten Springmesser sind ganz verboten.
+    source: § 42a und Anlage 2 WaffG, Stand 19.08.2026

@@ -95,7 +95,7 @@ questions:
     wrong:
       - 14 Jahre
       - 16 Jahre
-    why: Wer noch nicht zwölf ist, erhält keinen Fischereischein. Ältere Unterlagen nennen noch 14 Jahre.
+    why: Wer noch nicht zwölf ist, erhält keinen Fischereischein. Der amtliche Fragenkatalog erwartet noch die frühere Grenze von 14 Jahren.
     source: § 33 Abs. 1 LFischG NRW, Stand 01.07.2026
   - id: 13
     text: Welche Altersgruppe darf in Nordrhein-Westfalen seit Juli 2026 laut Gesetz ohne Fischereischein angeln, wenn ein Scheininhaber sie begleitet?
@@ -103,7 +103,7 @@ questions:
     wrong:
       - Zwölf- bis Siebzehnjährige
       - Vierzehn- bis Zwanzigjährige
-    why: Die Befreiung gilt vom zehnten Geburtstag bis zum Tag vor dem sechzehnten. Die Begleitperson muss das Alter auf Verlangen mit einem Ausweis des Kindes belegen.
+    why: Die Befreiung gilt vom zehnten Geburtstag bis zum Tag vor dem sechzehnten. Der amtliche Fragenkatalog erwartet für dieselbe Altersgruppe noch den früheren Jugendfischereischein.
     source: § 31 Abs. 3 Nr. 3 LFischG NRW, Stand 01.07.2026
   - id: 14
     text: Ein Elfjähriger angelt in Nordrhein-Westfalen mit eigener Rute am Vereinssee, begleitet von seiner Mutter, die einen Fischereischein hat. Welches Papier braucht er?
@@ -127,7 +127,7 @@ questions:
     wrong:
       - Den Antrag beim Fischereiaufseher abgeben
       - Mit dem Prüfungszeugnis allein angeln
-    why: Der Antrag läuft online oder über die Gemeinde am Wohnsitz. Erteilt wird der Schein seit Juli 2026 vom Landesamt für Verbraucherschutz und Ernährung.
+    why: Der Antrag läuft online oder über die Gemeinde, erteilt wird der Schein seit Juli 2026 vom Landesamt für Verbraucherschutz und Ernährung. Der amtliche Fragenkatalog erwartet als ausstellende Stelle noch die Gemeinde.
     source: § 35 Abs. 1, 2 und 4 LFischG NRW, Stand 01.07.2026
   - id: 17
     text: Was kann bei einer Kontrolle in Nordrhein-Westfalen zusätzlich zu den Fischereipapieren von einem erwachsenen Angler verlangt werden?
@@ -157,7 +157,7 @@ questions:
     text: Welche Angabe muss ein Erlaubnisschein in Nordrhein-Westfalen enthalten?
     right: Die zugelassenen Fanggeräte und Fahrzeuge
     wrong:
-      - Die Note aus der Fischerprüfung
+      - Die Nummer des Prüfungszeugnisses
       - Die Besatzmengen des vergangenen Jahres
     why: Aus dem Schein muss hervorgehen, wo, wie lange und womit gefischt werden darf. Er kann auf Papier oder elektronisch ausgestellt werden.
     source: § 38 Abs. 1 LFischG NRW, Stand 01.07.2026
@@ -217,46 +217,6 @@ questions:
       - Es ist erlaubt, wenn der Pächter zustimmt
     why: Veranstaltungen, die überwiegend eine Rangfolge nach dem Fangergebnis ermitteln sollen, sind untersagt. Ordnungswidrig handeln auch die Teilnehmer.
     source: § 50 Abs. 2 und § 55 Abs. 2 Nr. 7 LFischG NRW, Stand 01.07.2026
-  - id: 28
-    text: Beim Aalangeln in Nordrhein-Westfalen gehen drei Arten an den Wurm. Welche muss nach der Verordnung zu jeder Jahreszeit zurück ins Wasser?
-    right: Die Quappe
-    wrong:
-      - Der Kaulbarsch
-      - Der Wels
-    why: Die Quappe steht auf der Liste der ganzjährig geschonten Arten. Für Kaulbarsch und Wels nennt die Verordnung weder Schonzeit noch Mindestmaß.
-    source: §§ 1 bis 3 LFischVO NRW, Stand 03.07.2026
-  - id: 29
-    text: Welcher Kleinfisch scheidet in Nordrhein-Westfalen als Köderfisch aus, weil er dem Wasser gar nicht entnommen werden darf?
-    right: Das Moderlieschen
-    wrong:
-      - Der Ukelei
-      - Der Gründling
-    why: Das Moderlieschen ist wie Elritze, Bitterling und Schmerle ganzjährig geschont. Ukelei und Gründling stehen nicht auf dieser Liste.
-    source: § 1 LFischVO NRW, Stand 03.07.2026
-  - id: 30
-    text: Sie fangen am 1. März in Nordrhein-Westfalen einen maßigen Hecht. Wie steht es an diesem Tag um seine Schonzeit?
-    right: Sie läuft seit Mitte Februar
-    wrong:
-      - Sie beginnt erst Anfang April
-      - Sie endete mit dem Februar
-    why: Hechte dürfen vom 15. Februar bis zum 30. April nicht entnommen werden. Die Schonzeit des Zanders beginnt später, der Barsch hat keine.
-    source: § 2 LFischVO NRW, Stand 03.07.2026
-  - id: 31
-    text: In welchen beiden Monaten ist der Zander in Nordrhein-Westfalen geschont?
-    right: Im April und Mai
-    wrong:
-      - Im Februar und März
-      - Im Juni und Juli
-    why: Die Schonzeit des Zanders läuft vom 1. April bis zum 31. Mai.
-    source: § 2 Nr. 4 LFischVO NRW, Stand 03.07.2026
-  - id: 32
-    text: An welchem Tag beginnt in Nordrhein-Westfalen die Schonzeit der Bachforelle?
-    right: Am 20. Oktober
-    wrong:
-      - Am 1. Oktober
-      - Am 15. September
-    why: Bachforellen sind vom 20. Oktober bis zum 15. März geschont, ebenso Seeforellen und Seesaiblinge.
-    source: § 2 Nr. 1 LFischVO NRW, Stand 03.07.2026
   - id: 33
     text: Wo in Nordrhein-Westfalen gilt die in der Verordnung festgelegte Aalschonzeit vom 1. Oktober bis zum 1. März?
     right: Im Hauptstrom des Rheins
@@ -265,14 +225,6 @@ questions:
       - In sämtlichen Fließgewässern
     why: Die Verordnung beschränkt diese Schonzeit auf den Rhein selbst. Seine Nebengewässer sind ausgenommen.
     source: § 2 Nr. 2 LFischVO NRW, Stand 03.07.2026
-  - id: 34
-    text: Welche Art darf in Nordrhein-Westfalen vom 15. Mai bis zum 15. Juni nicht entnommen werden?
-    right: Die Barbe
-    wrong:
-      - Die Nase
-      - Die Schleie
-    why: In diese Wochen fällt die Schonzeit der Barbe. Die Nase ist im März und April geschont, die Schleie hat keine Schonzeit.
-    source: § 2 Nr. 3 und 5 LFischVO NRW, Stand 03.07.2026
   - id: 35
     text: Was gilt in Nordrhein-Westfalen für die Äsche in den Gewässerabschnitten, die das Ministerium zu ihrem Schutz festgelegt hat?
     right: Sie ist dort das ganze Jahr geschont
@@ -281,38 +233,6 @@ questions:
       - Sie darf dort mit der Fliege entnommen werden
     why: In diesen Abschnitten darf die Äsche überhaupt nicht entnommen werden. Anderswo ist sie im März und April geschont.
     source: § 1a und § 2 Nr. 3 LFischVO NRW, Stand 03.07.2026
-  - id: 36
-    text: Ab welcher Länge darf ein Hecht in Nordrhein-Westfalen nach der Verordnung entnommen werden?
-    right: Ab 45 cm
-    wrong:
-      - Ab 50 cm
-      - Ab 60 cm
-    why: Das gesetzliche Mindestmaß liegt bei 45 Zentimetern. Der Erlaubnisschein kann ein höheres vorschreiben.
-    source: § 3 LFischVO NRW, Stand 03.07.2026
-  - id: 37
-    text: Welcher dieser Fische ist in Nordrhein-Westfalen mit 42 cm nach der Verordnung noch untermaßig?
-    right: Ein Aal
-    wrong:
-      - Eine Barbe
-      - Ein Karpfen
-    why: Aale müssen 50 Zentimeter lang sein. Für Barbe und Karpfen reichen 35.
-    source: § 3 LFischVO NRW, Stand 03.07.2026
-  - id: 38
-    text: Wie lang muss ein Zander in Nordrhein-Westfalen nach der Verordnung wenigstens sein, wenn man ihn mitnehmen will?
-    right: 40 cm
-    wrong:
-      - 45 cm
-      - 50 cm
-    why: Für den Zander gelten 40 Zentimeter, gemessen von der Kopfspitze bis zum äußersten Ende der Schwanzflosse.
-    source: § 3 LFischVO NRW, Stand 03.07.2026
-  - id: 39
-    text: Bachforelle, Schleie und Aland teilen sich in Nordrhein-Westfalen ein Mindestmaß. Welches?
-    right: 25 cm
-    wrong:
-      - 20 cm
-      - 30 cm
-    why: Alle drei Arten dürfen ab 25 Zentimetern entnommen werden. 30 Zentimeter gelten für Äsche, Nase und Seesaibling.
-    source: § 3 LFischVO NRW, Stand 03.07.2026
   - id: 40
     text: Ein untermaßiger Hecht ist in Nordrhein-Westfalen so verletzt, dass er eingehen wird. Am Gewässer gilt keine Sonderregel. Was ist zu tun?
     right: Ihn töten und umgehend vergraben
@@ -361,3 +281,259 @@ questions:
       - Die des örtlichen Ordnungsamts
     why: Fischnährtiere und Laich darf man dem Wasser nur entnehmen, wenn der Fischereiberechtigte einverstanden ist.
     source: § 16 LFischVO NRW, Stand 03.07.2026
+  - id: 76
+    text: Wie heißt in Nordrhein-Westfalen die Länge, die ein Fisch erreicht haben muss, bevor man ihn entnehmen darf?
+    right: Mindestmaß
+    wrong:
+      - Entnahmefenster
+      - Gardemaß
+    why: Kürzere Fische sind untermaßig und müssen zurück. Gemessen wird von der Kopfspitze bis zur äußersten Spitze der Schwanzflosse.
+    source: § 3 LFischVO NRW, Stand 03.07.2026
+  - id: 77
+    text: Bei wem holt sich ein Gastangler in Nordrhein-Westfalen den Erlaubnisschein für ein Gewässer?
+    right: Beim Fischereiberechtigten oder Pächter
+    wrong:
+      - Beim Fischereiberater des jeweiligen Kreises
+      - Beim Ordnungsamt seines Wohnorts
+    why: Der Schein belegt einen Vertrag mit dem, der das Fischereirecht besitzt oder gepachtet hat. Verkaufsstellen handeln in dessen Auftrag.
+    source: § 12 und § 38 Abs. 1 LFischG NRW, Stand 01.07.2026
+  - id: 78
+    text: Ein Angler pachtet in Nordrhein-Westfalen einen See von drei Hektar und möchte ihn für sich behalten. Wozu ist er verpflichtet?
+    right: Erlaubnisscheine in angemessener Zahl auszugeben
+    wrong:
+      - Das Ufer auf ganzer Länge gegen Besucher einzuzäunen
+      - Jedes Jahr fangfähige Fische einzusetzen
+    why: Außer an Privatgewässern darf niemand die Fischerei für sich allein nutzen. Die Behörde sichert das durch Auflagen zum Pachtvertrag.
+    source: § 13, § 16 Abs. 3 und § 17 Abs. 1 LFischG NRW, Stand 01.07.2026
+  - id: 79
+    text: Was braucht ein Verein in Nordrhein-Westfalen, um seinen Bestand per Elektrofischerei zu erfassen?
+    right: Eine behördliche Genehmigung und jemanden mit Bedienungsschein
+    wrong:
+      - Einen Vorstandsbeschluss und jemanden mit gültigem Fischereischein
+      - Eine Meldung an den Netzbetreiber und einen gelernten Elektriker
+    why: Ohne Genehmigung der unteren Fischereibehörde ist der Fang mit Strom verboten. Den Bedienungsschein gibt es nach Lehrgang und Prüfung.
+    source: §§ 10 und 11 LFischVO NRW, Stand 03.07.2026
+  - id: 80
+    text: Wozu setzt die Fischereibehörde in Nordrhein-Westfalen amtliche Fischereiaufseher ein?
+    right: Um die Einhaltung der Vorschriften zu überwachen
+    wrong:
+      - Um die Pacht für die Genossenschaft einzuziehen
+      - Um den jährlichen Besatz der Gewässer festzulegen
+    why: Die Aufseher kontrollieren Papiere, Geräte und Fang. Dafür dürfen sie Grundstücke betreten und Gewässer befahren.
+    source: § 52 Abs. 5 und § 54 LFischG NRW, Stand 01.07.2026
+  - id: 81
+    text: Wem müssen Sie in Nordrhein-Westfalen außer Polizei und Ordnungsamt Ihre Fischereipapiere zur Prüfung geben?
+    right: Amtlichen Fischereiaufsehern
+    wrong:
+      - Anderen Anglern am Gewässer
+      - Dem örtlichen Jagdpächter
+    why: Auf Verlangen sind die Scheine auszuhändigen oder elektronisch vorzuzeigen. Wer das verweigert, handelt ordnungswidrig.
+    source: § 31 Abs. 1, § 37 Abs. 1 und § 55 Abs. 2 Nr. 3 LFischG NRW, Stand 01.07.2026
+  - id: 82
+    text: Nach einem Hochwasser in Nordrhein-Westfalen bleiben Fische in einer abgeschnittenen Senke zurück. Ab wann stehen sie dem Grundeigentümer zu?
+    right: Nach einer Woche
+    wrong:
+      - Nach drei Tagen
+      - Nach einem ganzen Monat
+    why: Die erste Woche nach dem Rückgang des Wassers gehört dem, der im Fluss fischen darf. Dann geht das Aneignungsrecht auf Eigentümer oder Nutzer der Fläche über.
+    source: § 19 Abs. 3 LFischG NRW, Stand 01.07.2026
+  - id: 83
+    text: Ein Mühlenbesitzer in Nordrhein-Westfalen plant, seinen Stau abzulassen. Wie erfährt der Fischereiberechtigte davon?
+    right: Schriftlich, mindestens eine Woche vorher
+    wrong:
+      - Mündlich, spätestens am Abend zuvor
+      - Durch Aushang, mindestens einen Monat vorher
+    why: Anzuzeigen sind Beginn und voraussichtliche Dauer. In Notfällen kann die Fischereibehörde das Ablassen früher gestatten.
+    source: § 41 LFischG NRW, Stand 01.07.2026
+  - id: 84
+    text: Wie kommt eine Fischereigenossenschaft in Nordrhein-Westfalen zu ihrem Vorstand?
+    right: Ihre Mitglieder, die Fischereiberechtigten, wählen ihn
+    wrong:
+      - Der Rat der Gemeinde ernennt ihn für eine Wahlperiode
+      - Die Bezirksregierung bestimmt ihn nach einer Anhörung
+    why: Gewählt wird in der Genossenschaftsversammlung. Jedes Mitglied hat dort mindestens eine Stimme.
+    source: § 22 Abs. 1 und § 27 LFischG NRW, Stand 01.07.2026
+  - id: 85
+    text: Was macht einen Angelverein in Nordrhein-Westfalen zum Mitglied einer Fischereigenossenschaft?
+    right: Ein eigenes Fischereirecht in ihrem Bezirk
+    wrong:
+      - Ein laufender Pachtvertrag mit ihr
+      - Ein Vereinssitz in der betreffenden Gemeinde
+    why: Mitglied ist, wem ein Fischereirecht im gemeinschaftlichen Bezirk gehört. Ein Pächter übt das Recht bloß aus.
+    source: § 22 Abs. 1 LFischG NRW, Stand 01.07.2026
+  - id: 86
+    text: Der kürzeste Weg zum Wasser führt in Nordrhein-Westfalen über fremden Grund. Wo endet das gesetzliche Zugangsrecht des Anglers?
+    right: An Gebäuden und am Haus- und Hofbereich
+    wrong:
+      - An Wiesen und an abgeernteten Äckern
+      - An Waldstücken und an privaten Feldwegen
+    why: Ausgenommen sind auch gewerbliche Anlagen, nicht aber Campingplätze. Der Weg über fremdes Land setzt eine Vereinbarung mit dem Eigentümer voraus.
+    source: § 20 Abs. 2 und 4 LFischG NRW, Stand 01.07.2026
+  - id: 87
+    text: Wer darf in Nordrhein-Westfalen fremde Ufer betreten, und wozu?
+    right: Wer dort fischen darf, soweit die Fischerei es erfordert
+    wrong:
+      - Wer einen Fischereischein hat, zur Suche nach Angelplätzen
+      - Wer dort fischen darf, auch zum Zelten mit seiner Familie
+    why: Das Uferbetretungsrecht haben Fischereiausübungsberechtigte und ihre Helfer. Es dient allein der Fischerei und gilt auf eigene Gefahr.
+    source: § 20 Abs. 1 LFischG NRW, Stand 01.07.2026
+  - id: 88
+    text: Was muss ein Freizeitangler in Nordrhein-Westfalen im Regelfall nachweisen, damit ihm der Fischereischein erteilt wird?
+    right: Die bestandene Fischerprüfung
+    wrong:
+      - Eine Haftpflichtversicherung
+      - Den Erlaubnisschein für ein Gewässer
+    why: Ohne Prüfung erhalten den Schein nur wenige Gruppen, etwa ausgebildete Berufsfischer.
+    source: § 31 Abs. 4 LFischG NRW, Stand 01.07.2026
+  - id: 89
+    text: Sie haben den Fischereischein, sind an einem Fluss in Nordrhein-Westfalen aber weder Fischereiberechtigter noch Pächter. Was brauchen Sie zusätzlich?
+    right: Einen Fischereierlaubnisschein
+    wrong:
+      - Ihr Prüfungszeugnis im Original
+      - Einen Ausweis des Landesverbands
+    why: Der Fischereischein ist die staatliche Zulassung zum Fischen, der Erlaubnisschein die Gestattung für dieses Gewässer. Beide müssen mit ans Wasser.
+    source: § 31 Abs. 1 und § 37 Abs. 1 LFischG NRW, Stand 01.07.2026
+  - id: 90
+    text: Sie haben erstmals eine Tageskarte für einen See in Nordrhein-Westfalen. Was müssen Sie vor dem ersten Wurf klären?
+    right: Welche Schonzeiten, Maße und Auflagen dort gelten
+    wrong:
+      - Welche Fischarten dort zuletzt eingesetzt worden sind
+      - Welcher Aufseher dort an diesem Tag Dienst hat
+    why: Neben Gesetz und Verordnung binden den Angler die Bedingungen des Erlaubnisscheins. Er muss sich selbst darüber informieren.
+    source: § 38 Abs. 1 LFischG NRW, Stand 01.07.2026; Fragenkatalog der Fischerprüfung NRW, Stand 2015
+  - id: 91
+    text: Welche Stellung hat die Bezirksregierung in der Fischereiverwaltung von Nordrhein-Westfalen?
+    right: Sie ist obere Fischereibehörde
+    wrong:
+      - Sie ist oberste Fischereibehörde
+      - Sie ist untere Fischereibehörde
+    why: Die Bezirksregierung steht zwischen dem Ministerium und den Kreisen. Sie weist zum Beispiel Schonbezirke aus.
+    source: § 44 Abs. 1 und § 52 Abs. 2 LFischG NRW, Stand 01.07.2026
+  - id: 92
+    text: Ein Angler wohnt in Hessen und hat den dortigen Fischereischein. Was muss er seit Juli 2026 tun, damit der Schein in Nordrhein-Westfalen gilt?
+    right: Die Fischereiabgabe dieses Landes zahlen
+    wrong:
+      - Eine Ergänzungsprüfung beim Kreis ablegen
+      - Den Schein bei einer Gemeinde umtauschen
+    why: Scheine aus dem Wohnsitzland werden anerkannt, brauchen aber den Nachweis der nordrhein-westfälischen Abgabe. Der amtliche Fragenkatalog stellt noch allein auf den Wohnsitz bei der Ausstellung ab.
+    source: § 31 Abs. 8 LFischG NRW, Stand 01.07.2026
+  - id: 93
+    text: Eine Flachwasserzone in Nordrhein-Westfalen soll geschützt werden, damit Fische sich dort ungestört fortpflanzen. Wozu wird sie erklärt?
+    right: Zum Laichschonbezirk
+    wrong:
+      - Zum Winterlager
+      - Zum Wasserschutzgebiet
+    why: Laichschonbezirke sichern besonders geeignete Laich- und Aufwuchsplätze. Fang und Störungen können dort zeitweise verboten werden.
+    source: § 44 LFischG NRW, Stand 01.07.2026
+  - id: 94
+    text: Mit welchem Mittel sichert die obere Fischereibehörde in Nordrhein-Westfalen Bestände gefährdeter Fische, Laichplätze und Winterlager?
+    right: Mit Schonbezirken
+    wrong:
+      - Mit Privatgewässern
+      - Mit Fischereibezirken
+    why: Schonbezirke entstehen durch Verordnung und werden vor Ort gekennzeichnet. Ein Fischereibezirk ist dagegen eine Verwaltungseinheit.
+    source: § 44 Abs. 1 und 4 LFischG NRW, Stand 01.07.2026
+  - id: 95
+    text: Wie nennt das Gesetz in Nordrhein-Westfalen eine Anlage, über die Fische an einem Wehr vorbeikommen?
+    right: Fischweg
+    wrong:
+      - Fischwechsel
+      - Leitwerk
+    why: Wer ein Gewässer durch ein Bauwerk absperrt, muss in der Regel auf eigene Kosten einen Fischweg anlegen. Fischwechsel heißt die Wanderung selbst.
+    source: § 45 Abs. 1 LFischG NRW, Stand 01.07.2026
+  - id: 96
+    text: Woraus ergibt sich in Nordrhein-Westfalen, mit wie vielen Handangeln Sie fischen dürfen?
+    right: Aus dem Erlaubnisschein, das Gesetz schweigt dazu
+    wrong:
+      - Aus dem Fischereischein, je nach Alter des Inhabers
+      - Aus dem Tierschutzgesetz, einheitlich für alle Länder
+    why: Das Landesfischereigesetz legt keine Zahl fest. Die zugelassenen Geräte muss der Aussteller im Erlaubnisschein nennen.
+    source: § 38 Abs. 1 Nr. 5 LFischG NRW, Stand 01.07.2026
+  - id: 97
+    text: Ein Verein in Nordrhein-Westfalen ist sich mit dem Verpächter einig. Was genügt der gesetzlichen Form für die Fischereipacht?
+    right: Ein schriftlicher Vertrag, auch ohne Notar
+    wrong:
+      - Ein Handschlag vor zwei volljährigen Zeugen
+      - Ein Vermerk im Protokoll des Vereins
+    why: Vorgeschrieben ist die Schriftform, seit Juli 2026 genügt auch die elektronische Form. Eine mündliche Pacht ist nichtig.
+    source: § 14 Abs. 1 und 2 LFischG NRW, Stand 01.07.2026
+  - id: 98
+    text: Worauf prüft die Fischereibehörde in Nordrhein-Westfalen einen Pächter, bevor sie den Vertrag genehmigt?
+    right: Ob er eine ordnungsgemäße Hege erwarten lässt
+    wrong:
+      - Ob er das höchste Gebot abgegeben hat
+      - Ob er seit Jahren einem Angelverein angehört
+    why: Versagt werden darf die Genehmigung nur, wenn die Hege oder die Erhaltung eines angemessenen Fischbestands nicht gesichert ist.
+    source: § 16 Abs. 1 LFischG NRW, Stand 01.07.2026
+  - id: 99
+    text: Wie kommt in Nordrhein-Westfalen ein Fischereiberater in sein Amt?
+    right: Der Fischereiverband schlägt vor, die untere Fischereibehörde beruft
+    wrong:
+      - Die untere Fischereibehörde schlägt vor, das Ministerium beruft
+      - Die örtlichen Angelvereine schlagen vor, die Bezirksregierung beruft
+    why: Der Berater arbeitet ehrenamtlich und wird für vier Jahre berufen. Die Behörde hört ihn in grundsätzlichen Fragen an.
+    source: § 53 Abs. 4 und 5 LFischG NRW, Stand 01.07.2026
+  - id: 100
+    text: Ein Freund lässt Sie in Nordrhein-Westfalen mit der Handangel in seinem Privatgewässer fischen. Was verlangt das Gesetz von Ihnen als Erwachsenem?
+    right: Den Fischereischein
+    wrong:
+      - Eine Anzeige beim Kreis
+      - Einen Pachtvertrag
+    why: Die Scheinpflicht für die Handangel gilt auch an Privatgewässern. Befreit ist dort der Eigentümer, nicht sein Gast.
+    source: § 1 Abs. 5 und § 31 Abs. 3 Nr. 2 LFischG NRW, Stand 01.07.2026
+  - id: 101
+    text: Ein Verein will Quappen aus einer bayerischen Zucht in Nordrhein-Westfalen einsetzen, wo die Art ganzjährig geschont ist. Wer muss das genehmigen?
+    right: Die obere Fischereibehörde
+    wrong:
+      - Die untere Wasserbehörde
+      - Der Fischereiverband des Landes
+    why: Besatz mit ganzjährig geschonten Arten von außerhalb des Landes braucht die Genehmigung der Bezirksregierung.
+    source: § 14 Abs. 2 LFischVO NRW, Stand 03.07.2026
+  - id: 102
+    text: Wo stehen in Nordrhein-Westfalen die Einzelheiten zu Fang, Verwertung und Untersuchung von Fischbeständen?
+    right: In der Landesfischereiverordnung
+    wrong:
+      - In der Fischerprüfungsordnung
+      - In der Bundesartenschutzverordnung
+    why: Die Verordnung enthält unter anderem Schonzeiten, Mindestmaße und die Regeln für Köderfische, Elektrofischerei und Besatz.
+    source: §§ 1 bis 14 LFischVO NRW, Stand 03.07.2026
+  - id: 103
+    text: Wie verhält sich die Landesfischereiverordnung von Nordrhein-Westfalen zum Landesfischereigesetz?
+    right: Sie füllt dessen Rahmen aus und bindet alle Angler
+    wrong:
+      - Sie geht ihm vor und bindet allein die Berufsfischer
+      - Sie erläutert es und ist eine bloße Empfehlung
+    why: Das Gesetz ermächtigt das Ministerium zu der Verordnung und setzt ihr die Grenzen. Sie gilt auch für Jugendliche und Gewässereigentümer, soweit es nicht um Privatgewässer geht.
+    source: § 1 Abs. 5 und § 42 Abs. 1 LFischG NRW, Stand 01.07.2026
+  - id: 104
+    text: In welche Richtung darf ein Verein in Nordrhein-Westfalen an seinem Pachtgewässer von den gesetzlichen Schonbestimmungen abweichen?
+    right: Er darf sie verschärfen
+    wrong:
+      - Er darf sie lockern
+      - Er darf beides nach Bedarf
+    why: Die Verordnung zieht nur die Untergrenze des Schutzes. Höhere Maße oder längere Schonzeiten kann der Verein im Erlaubnisschein festlegen.
+    source: §§ 1 bis 3 LFischVO NRW, Stand 03.07.2026; Fragenkatalog der Fischerprüfung NRW, Stand 2015
+  - id: 105
+    text: An wen wenden Sie sich in Nordrhein-Westfalen mit Fragen zu den Verboten in einem Naturschutzgebiet?
+    right: An die Naturschutzbehörde, früher Landschaftsbehörde
+    wrong:
+      - An die Fischereibehörde beim Kreis oder bei der Stadt
+      - An die Wasserbehörde, die das Gewässer überwacht
+    why: Zuständig ist im Regelfall der Kreis oder die kreisfreie Stadt als untere Naturschutzbehörde. Der amtliche Fragenkatalog verwendet noch den alten Namen.
+    source: § 2 Abs. 1 und 4 LNatSchG NRW, Stand 30.10.2026; Fragenkatalog der Fischerprüfung NRW, Stand 2015
+  - id: 106
+    text: Welche Satzfische dürfen in Nordrhein-Westfalen nicht ausgesetzt werden, auch wenn die Art heimisch ist?
+    right: Künstlich genetisch veränderte
+    wrong:
+      - In Teichen herangezogene
+      - Aus künstlicher Erbrütung stammende
+    why: Ebenso ausgeschlossen sind Fische mit erkennbaren Parasiten oder Krankheitszeichen.
+    source: § 14 Abs. 3 LFischVO NRW, Stand 03.07.2026
+  - id: 107
+    text: Ein Achtjähriger möchte in Nordrhein-Westfalen das Angeln kennenlernen. Was ist möglich?
+    right: Eingeschränktes Mitangeln bei einem Erwachsenen mit Fischereischein
+    wrong:
+      - Selbstständiges Angeln mit einer schriftlichen Erlaubnis der Eltern
+      - Angeln mit eigener Rute, wenn ein älteres Geschwisterkind dabei ist
+    why: So sieht es der amtliche Fragenkatalog für Kinder unter zehn Jahren vor. Das Gesetz selbst regelt das begleitete Angeln erst ab zehn.
+    source: Fragenkatalog der Fischerprüfung NRW, Stand 2015; § 31 Abs. 3 Nr. 3 LFischG NRW, Stand 01.07.2026
