@@ -1,6 +1,7 @@
 source: Anlage zu § 11 AVBayFiG, Stand 01.06.2025
 in: in Bayern
 sizeTerm: Schonmaß
+# prettier-ignore
 species:
   # Closed season, minimum size or both
   - {

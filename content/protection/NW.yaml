@@ -1,6 +1,7 @@
 source: §§ 1 bis 3 LFischVO NRW, Stand 03.07.2026
 in: in Nordrhein-Westfalen
 sizeTerm: Mindestmaß
+# prettier-ignore
 species:
   # Closed season, minimum size or both
   - {
