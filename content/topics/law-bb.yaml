@@ -2,7 +2,7 @@ number: 23
 name: Landesrecht
 questions:
   - id: 1
-    text: Eine Erwachsene aus Potsdam hat keinen Fischereischein, aber eine Angelkarte. Welche Methode steht ihr in Brandenburg offen?
+    text: Die Friedfischhandangel ist in Brandenburg ohne Fischereischein erlaubt, die Raubfischangel nicht. Was steht einem Angler ohne Schein also offen?
     right: Posenangeln mit Mais am Einzelhaken
     wrong:
       - Spinnangeln mit einem Blinker
@@ -18,11 +18,11 @@ questions:
     why: Den Jugendfischereischein gibt es ab acht Jahren und längstens bis zum 18. Geburtstag. Er gilt für die Friedfischhandangel.
     source: § 17 Abs. 6 BbgFischG, Stand 23.04.2026 (maschinelle Abschrift Dritter)
   - id: 4
-    text: Sie haben vor elf Jahren den Brandenburger Fischereischein für Angler erhalten. Was gilt heute für seine Laufzeit?
+    text: Wie steht es nach elf Jahren um die Gültigkeit eines Brandenburger Fischereischeins?
     right: Er gilt weiter, denn er ist unbefristet
     wrong:
       - Er ist vor einem Jahr abgelaufen
-      - Er ruht bis zur Nachprüfung
+      - Er ruht, bis eine Nachprüfung bestanden ist
     why: Brandenburg erteilt den Fischereischein ohne Ablaufdatum. Davon zu trennen sind Fischereiabgabe und Angelkarte.
     source: § 17 Abs. 3 BbgFischG, Stand 23.04.2026 (maschinelle Abschrift Dritter)
   - id: 6
@@ -34,18 +34,18 @@ questions:
     why: Eine Angelkarte reicht höchstens über ein Kalenderjahr. Danach muss der Angler eine neue lösen.
     source: § 13 Abs. 1 BbgFischG, Stand 23.04.2026 (maschinelle Abschrift Dritter)
   - id: 7
-    text: Sie spinnfischen in Brandenburg und haben Fischereischein und Angelkarte dabei. Welcher Beleg fehlt noch, wenn keine Befreiung greift?
+    text: Welcher Beleg muss in Brandenburg neben Fischereischein und Angelkarte vorliegen, bevor ein Raubfischangler auswirft?
     right: Der Nachweis der Fischereiabgabe
     wrong:
-      - Das Zeugnis der Anglerprüfung
+      - Das Zeugnis über die Anglerprüfung
       - Der Versicherungsnachweis
     why: Zu den Papieren am Wasser gehört auch der Beleg über die gezahlte Fischereiabgabe. Das Prüfungszeugnis kann zu Hause bleiben.
     source: § 18 Abs. 2 BbgFischG, Stand 23.04.2026 (maschinelle Abschrift Dritter)
   - id: 8
-    text: Sie haben eine Frage zu einem See im Brandenburger Havelland und werden an „die Fischereibehörde“ verwiesen. Wo rufen Sie im Regelfall an?
+    text: Wo ist in Brandenburg außerhalb der kreisfreien Städte die untere Fischereibehörde angesiedelt?
     right: In der Verwaltung des Landkreises
     wrong:
-      - Im Rathaus des nächsten Orts
+      - Im Rathaus der jeweiligen Gemeinde
       - Beim Wasser- und Bodenverband
     why: Ohne besondere Regelung ist die untere Fischereibehörde zuständig. Diese Aufgabe haben die Landkreise und die kreisfreien Städte.
     source: § 36 Abs. 2 und 4 BbgFischG, nichtamtliche Abschrift ohne Datum
@@ -58,29 +58,29 @@ questions:
     why: Anglerverbände und Fischer schlagen geeignete Personen vor. Berufen werden sie von der unteren Fischereibehörde, bei der sie auch Verstöße anzeigen.
     source: Mitteilungen des Landkreises Teltow-Fläming zur Fischereiaufsicht vom 12.09.2016 und 11.06.2019
   - id: 10
-    text: Die Fischereibehörde hat in Brandenburg das Betreten eines Uferabschnitts verboten. Ein Angler mit gültiger Angelkarte geht trotzdem dorthin. Wie ist das zu werten?
+    text: Die untere Fischereibehörde hat in Brandenburg zur Abwehr von Gefahren verboten, ein Ufer und eine Wehranlage zu betreten. Wie wird es gewertet, wenn ein Angler trotzdem hingeht?
     right: Als Ordnungswidrigkeit
     wrong:
       - Als erlaubte Uferbenutzung
       - Als bloßer Vereinsverstoß
-    why: Das Recht, zum Angeln ans Ufer zu gehen, endet an einem behördlichen Verbot. Wer es missachtet, riskiert ein Bußgeld.
-    source: § 40 Abs. 1 Nr. 8 BbgFischG, nichtamtliche Abschrift ohne Datum
+    why: Die Fischereibehörde kann Ufer und Anlagen am Gewässer im öffentlichen Interesse sperren. Wer das missachtet, riskiert trotz gültiger Angelkarte ein Bußgeld.
+    source: § 40 Abs. 1 Nr. 8 BbgFischG, nichtamtliche Abschrift ohne Datum; amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010
   - id: 11
-    text: Der Inhaber eines Fischereirechts an einem Brandenburger See fängt dort Fische, kümmert sich aber nicht um den Bestand. Welche Pflicht verletzt er?
+    text: Welche Pflicht trägt in Brandenburg jeder, dem ein Fischereirecht zusteht?
     right: Die Hegepflicht
     wrong:
-      - Die Anlandepflicht
+      - Die Verpachtungspflicht
       - Die Räumpflicht
     why: Mit dem Fischereirecht ist die Pflicht zur Hege verbunden. Wer ihr nicht nachkommt, handelt ordnungswidrig.
     source: § 40 Abs. 1 Nr. 1 BbgFischG, nichtamtliche Abschrift ohne Datum
   - id: 12
-    text: Was kann ein Hegeplan in Brandenburg abweichend von der Fischereiordnung festlegen?
+    text: Was darf ein Fischereiausübungsberechtigter in Brandenburg abweichend von der Fischereiordnung festlegen, etwa im Hegeplan?
     right: Größere Mindestmaße und längere Schonzeiten
     wrong:
       - Kleinere Mindestmaße und kürzere Schonzeiten
       - Eine höhere Zahl von Ruten je Angler
-    why: Die Werte der Fischereiordnung sind die Untergrenze des Schutzes. Der Hegeplan darf sie für sein Gewässer verschärfen.
-    source: § 1 Abs. 2 Nr. 10 BbgFischO, Stand 24.08.2026
+    why: Die Werte der Fischereiordnung sind die Untergrenze des Schutzes. Für das einzelne Gewässer dürfen sie verschärft, aber nicht gelockert werden.
+    source: § 1 Abs. 2 Nr. 10 BbgFischO, Stand 24.08.2026; amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010
   - id: 13
     text: Sie legen in Brandenburg einen Fisch auf das Maßband, die Kopfspitze liegt bei null. Wo lesen Sie ab?
     right: Am Ende der natürlich ausgebreiteten Schwanzflosse
@@ -106,10 +106,10 @@ questions:
     why: Ein tief geschluckter Haken bleibt im Fisch, weil das Herausholen ihn schwer verletzen würde. Die Schnur wird vorn am Kopf getrennt, dann kommt er sofort zurück.
     source: § 3 Abs. 1 BbgFischO, Stand 24.08.2026
   - id: 24
-    text: Welchen Kunstköder müssen Sie an einem Brandenburger Gewässer in der Box lassen?
+    text: Brandenburg verbietet Kunstköder, deren Mehrfachhaken feststeht. Welchen Köder müssen Sie deshalb in der Box lassen?
     right: Einen Pilker mit starr angegossenem Drilling
     wrong:
-      - Einen Wobbler mit beweglichem Drilling
+      - Einen Wobbler mit zwei Drillingen an Sprengringen
       - Einen Gummifisch mit starrem Einzelhaken
     why: Mehrfachhaken müssen an Kunstködern beweglich hängen. Feststehende Zwillinge oder Drillinge sind verboten.
     source: § 4 BbgFischO, Stand 24.08.2026
@@ -122,11 +122,11 @@ questions:
     why: Schleppen ist unter Segel und mit Motorkraft untersagt, auch mit einem Elektromotor. Es bleibt die Muskelkraft.
     source: § 4 Abs. 2 BbgFischO, Stand 24.08.2026
   - id: 26
-    text: Welchen toten Köderfisch dürfen Sie in Brandenburg an einem See ohne Zu- und Abfluss verwenden, obwohl er nicht von dort stammt?
+    text: Ein Köderfisch ist in Brandenburg an das Gewässersystem gebunden, aus dem er stammt. Welcher Köder ist davon ausgenommen?
     right: Eine tiefgefrorene Plötze
     wrong:
-      - Eine frische Plötze aus der Spree
-      - Einen frischen Barsch aus der Oder
+      - Eine am Vortag getötete Plötze
+      - Ein frischer Barschfetzen
     why: Frische Süßwasserfische bleiben als Köder an ihr Gewässersystem gebunden. Für tiefgefrorene oder konservierte Köderfische und tote Seefische gilt das nicht.
     source: § 6 Abs. 2 BbgFischO, Stand 24.08.2026
   - id: 27
@@ -138,7 +138,7 @@ questions:
     why: Das Verbot lebender Köder betrifft Fische und alle anderen Wirbeltiere. Würmer gehören nicht dazu.
     source: § 6 Abs. 1 BbgFischO, Stand 24.08.2026
   - id: 28
-    text: Ein Händler bietet quadratische Köderfischsenken an. Welche ist die größte, die Sie in Brandenburg benutzen dürfen?
+    text: Brandenburg erlaubt Anglern ein Senknetz, um Köderfische zu fangen. Welche Senke ist die größte zulässige?
     right: Die mit 120 cm Kantenlänge
     wrong:
       - Die mit 100 cm Kantenlänge
@@ -154,23 +154,23 @@ questions:
     why: Zur Handangel gehört eine Rute. Mit Naturködern auf Friedfische darf sie genau einen Haken mit einem Schenkel tragen.
     source: § 7 Abs. 1 BbgFischO, Stand 24.08.2026
   - id: 30
-    text: Ihr Köderfischsystem für Hecht trägt zwei Drillinge und zwei Einzelhaken. Was ist mindestens nötig, damit es in Brandenburg zulässig ist?
+    text: Ihre Raubfischangel trägt vier Haken. Was ist mindestens nötig, damit sie in Brandenburg zulässig ist?
     right: Einen der Haken abnehmen
     wrong:
-      - Beide Drillinge abnehmen
+      - Zwei der Haken abnehmen
       - Alle Widerhaken andrücken
     why: An der Raubfischangel sind bis zu drei Haken mit jeweils höchstens drei Schenkeln erlaubt.
     source: § 7 Abs. 2 BbgFischO, Stand 24.08.2026
   - id: 31
-    text: Welche Kombination darf ein einzelner Angler in Brandenburg gleichzeitig im Wasser haben?
+    text: Welche Kombination schöpft in Brandenburg die Zahl der Handangeln genau aus, die ein Angler zugleich auslegen darf?
     right: Eine Posenrute und eine Grundrute
     wrong:
-      - Eine Spinnrute und eine Feederrute
+      - Zwei Posenruten und zwei Grundruten
       - Zwei Grundruten und eine Posenrute
-    why: Zwei Handangeln sind die Obergrenze. Beim Spinn- oder Fliegenfischen muss es bei einer einzigen bleiben.
+    why: Zwei Handangeln sind die Obergrenze. Beide muss der Angler ständig und unmittelbar beaufsichtigen.
     source: § 7 Abs. 3 BbgFischO, Stand 24.08.2026
   - id: 32
-    text: An einem Brandenburger Gewässer mit Koppelfischerei geht die Sonne um 20 Uhr unter. Wann ist ohne Ausnahmezulassung mit dem Angeln Schluss?
+    text: Wo Koppelfischerei besteht, ist das Nachtangeln in Brandenburg grundsätzlich untersagt. Wann ist dort Schluss, wenn die Sonne um 20 Uhr untergeht?
     right: Um 21 Uhr
     wrong:
       - Um 22 Uhr
@@ -183,10 +183,10 @@ questions:
     wrong:
       - Es spätestens eine Woche vorher anzeigen
       - Es binnen eines Monats nachträglich melden
-    why: Solche Veranstaltungen sind mindestens einen Monat im Voraus schriftlich oder elektronisch anzuzeigen. Die Behörde kann sie untersagen.
+    why: Heute genügt eine Anzeige, mindestens einen Monat im Voraus. Der amtliche Fragenkatalog von 2010 erwartet noch die Antwort, dass eine Genehmigung zu beantragen ist.
     source: §§ 8, 9 BbgFischO, Stand 24.08.2026
   - id: 34
-    text: Welchen geangelten Fisch dürfen Sie in Brandenburg bis zum Ende des Fangtags lebend hältern?
+    text: Sie haben in Brandenburg eine Forelle, eine Maräne und einen Karpfen geangelt. Welchen Fisch dürfen Sie als einzigen bis zum Ende des Fangtags im Setzkescher hältern?
     right: Einen Karpfen
     wrong:
       - Eine Bachforelle
@@ -202,7 +202,7 @@ questions:
     why: Wer einen Fisch hältert, hat sich für die Entnahme entschieden. Das Zurücksetzen ist danach verboten.
     source: § 11 Abs. 4 BbgFischO, Stand 24.08.2026
   - id: 36
-    text: Zwischen Ihnen und dem offenen Wasser eines Brandenburger Sees steht Schilf im Flachwasser. Wie verhalten Sie sich?
+    text: Vor Ihnen liegt an einem Brandenburger See das Gelege, also der bewachsene Uferstreifen im Wasser. Wie kommen Sie erlaubt ans offene Wasser?
     right: Ich suche eine Stelle ohne Bewuchs
     wrong:
       - Ich wate vorsichtig durch das Schilf
@@ -210,7 +210,7 @@ questions:
     why: Der bewachsene Uferbereich im Wasser heißt Gelege. Angler dürfen ihn weder betreten noch befahren.
     source: § 15 Abs. 4 BbgFischO, Stand 24.08.2026
   - id: 37
-    text: Sie entdecken auf einem Brandenburger See das Stellnetz eines Fischers. Wie weit müssen Sie beim Angeln mindestens entfernt bleiben?
+    text: Angler müssen in Brandenburg auf die Erwerbsfischerei Rücksicht nehmen. Wie weit bleiben sie mindestens von Reusen und Stellnetzen weg?
     right: 50 m
     wrong:
       - 30 m
@@ -225,3 +225,299 @@ questions:
       - Das Forstamt oder den Jagdpächter
     why: Ein Fischsterben ist ohne Verzug der Fischereibehörde oder dem Amtstierarzt zu melden. Dasselbe gilt bei seuchenartigen Krankheiten.
     source: § 21 Abs. 1 BbgFischO, Stand 24.08.2026
+  - id: 81
+    text: Welche Nutzung gehört in Brandenburg neben dem Fischfang zum Fischereirecht?
+    right: Die Ernte von abgestorbenem Schilf und Rohr
+    wrong:
+      - Die Jagd auf Enten und anderes Wassergeflügel
+      - Der Abbau von Sand und Kies am Ufer
+    why: Abgestorbene Halme darf der Berechtigte nutzen, soweit es die Natur verträgt. Art, Menge und Zeitpunkt stehen im Hegeplan.
+    source: § 1 Abs. 2 Nr. 11 BbgFischO, Stand 24.08.2026; amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010
+  - id: 82
+    text: Wer wird in Brandenburg zur Anglerprüfung zugelassen?
+    right: Jeder ab 14 Jahren, auch ohne Lehrgang
+    wrong:
+      - Jeder ab 12 Jahren nach einem Pflichtlehrgang
+      - Jedes Vereinsmitglied ab 10 Jahren
+    why: Bewerber müssen vor der Prüfung 14 geworden sein. Wie sie sich vorbereiten, bleibt ihnen überlassen.
+    source: §§ 5, 6 Verordnung über die Anglerprüfung, Stand 16.09.2008
+  - id: 83
+    text: Was behandelt Brandenburgs Fischereirecht ebenso wie Fische und ihren Laich?
+    right: Neunaugen, Krebse, Muscheln und Nährtiere
+    wrong:
+      - Frösche, Molche, Kröten und ihre Kaulquappen
+      - Biber, Bisame, Nutrias und Fischotter
+    why: Der Begriff „Fische“ reicht im Gesetz weiter als in der Zoologie. Lurche und Säugetiere schließt er aber nicht ein.
+    source: § 3 Abs. 1 BbgFischG laut Internetseite des Landwirtschaftsministeriums, ohne Datum
+  - id: 84
+    text: Was ist an einem Brandenburger Gewässer schon verboten, wenn Sie dafür keine Angelkarte haben?
+    right: Fangfertiges Angelgerät dabeizuhaben
+    wrong:
+      - Eine verpackte Rute im Auto zu lassen
+      - Einem anderen Angler zuzusehen
+    why: Auf einen Fang kommt es nicht an. Ohne Erlaubnis darf am Wasser niemand einsatzbereites Gerät mitführen.
+    source: Amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010; Vorschrift nicht eingesehen
+  - id: 85
+    text: Wofür reicht der Fischereischein eines Anglers in Brandenburg nicht aus?
+    right: Um die Fischerei in einem See zu pachten
+    wrong:
+      - Um eine Angelkarte für Raubfische zu kaufen
+      - Um eine Karte zum Flugangeln zu lösen
+    why: Ein Pächter übernimmt auch die Hege des Gewässers. Dafür verlangt das Land mehr als den Schein aus der Anglerprüfung.
+    source: Amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010; Vorschrift nicht eingesehen
+  - id: 86
+    text: Erst nach der Erteilung erfährt die Behörde in Brandenburg von einem Grund, aus dem sie den Fischereischein hätte versagen dürfen. Was kann sie tun?
+    right: Ihn ohne Entschädigung einziehen
+    wrong:
+      - Nichts, denn er gilt auf Lebenszeit
+      - Ihn auf Friedfische beschränken
+    why: Auch ein unbefristeter Schein ist nicht unantastbar. Die untere Fischereibehörde kann ihn nachträglich für ungültig erklären.
+    source: Amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010; Vorschrift nicht eingesehen
+  - id: 87
+    text: Was ist eine Brandenburger Angelkarte rechtlich gesehen?
+    right: Ein Fischereierlaubnisvertrag
+    wrong:
+      - Ein befristeter Fischereischein
+      - Ein kurzer Pachtvertrag
+    why: Mit der Angelkarte gestattet der Berechtigte privatrechtlich das Angeln in seinem Gewässer. Der Fischereischein kommt dagegen vom Staat.
+    source: § 13 Abs. 1 BbgFischG, nichtamtliche Abschrift ohne Datum
+  - id: 88
+    text: Sie wollen mit Fischereischein am See eines Brandenburger Fischereibetriebs Plötzen stippen. Was brauchen Sie dafür außerdem?
+    right: Eine Angelkarte vom Fischereiausübungsberechtigten
+    wrong:
+      - Eine Genehmigung der unteren Naturschutzbehörde
+      - Nichts weiter, weil das Angeln auf Friedfische frei ist
+    why: "Ob auf Fried- oder Raubfisch: Ohne Angelkarte geht es nicht. Ausgeben darf sie, wer das Gewässer als Inhaber oder Pächter befischen darf."
+    source: § 18 Abs. 2 BbgFischG, Stand 23.04.2026 (maschinelle Abschrift Dritter); amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010
+  - id: 89
+    text: Was schlagen Sie in der Fischereiordnung des Landes Brandenburg nach?
+    right: Schonzeiten und Mindestmaße
+    wrong:
+      - Preise für Tages- und Jahreskarten
+      - Strafen für Fischwilderei
+    why: Die Werte für jede Art stehen in der Anlage zur Fischereiordnung. Das Fischereigesetz ermächtigt lediglich dazu, sie festzusetzen.
+    source: Anlage zu § 2 Abs. 1 BbgFischO, Stand 24.08.2026
+  - id: 90
+    text: Wozu enthalten in Brandenburg sowohl das Fischereigesetz als auch die Fischereiordnung eine Liste?
+    right: Zu verbotenen Fangmitteln
+    wrong:
+      - Zu zugelassenen Angelvereinen
+      - Zu erlaubten Bootsmotoren
+    why: Das Gesetz untersagt etwa Gift und Sprengstoff. Die Fischereiordnung ergänzt Betäubungsmittel, Schlingen und das Reißen.
+    source: § 26 Abs. 1 BbgFischG, nichtamtliche Abschrift ohne Datum; § 4 BbgFischO, Stand 24.08.2026
+  - id: 91
+    text: Wofür ist in Brandenburg die untere Fischereibehörde zuständig?
+    right: Für Fischereischeine und Fischereiaufsicht
+    wrong:
+      - Für Vereinssatzungen und Mitgliedsbeiträge
+      - Für Bootsführerscheine und Liegeplätze
+    why: Landkreise und kreisfreie Städte erteilen den Fischereischein. Sie überwachen auch, ob am Wasser die Vorschriften eingehalten werden.
+    source: §§ 17, 36 BbgFischG, nichtamtliche Abschrift ohne Datum; amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010
+  - id: 92
+    text: Welches Fanggerät verbietet Brandenburgs Fischereigesetz, ohne eine Ausnahme vorzusehen?
+    right: Den Fischspeer
+    wrong:
+      - Das Elektrofanggerät
+      - Die Köderfischsenke
+    why: Speere, Schusswaffen, Gift und Sprengstoff sind untersagt. Strom und künstliches Licht kann die Fischereibehörde dagegen zulassen.
+    source: § 26 BbgFischG, nichtamtliche Abschrift ohne Datum
+  - id: 93
+    text: Wo ist der Fischfang in Brandenburg allgemein untersagt?
+    right: In Fischtreppen und Fischpässen
+    wrong:
+      - In Buhnenfeldern und Altarmen
+      - In Kanälen und Stauseen
+    why: In einem Fischweg drängen sich wandernde Fische auf engstem Raum. Sie wären dort allzu leichte Beute.
+    source: Amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010; Vorschrift nicht eingesehen
+  - id: 94
+    text: Welches Gerät bleibt einem Angler in Brandenburg trotz Fischereischein verwehrt?
+    right: Die Aalschnur
+    wrong:
+      - Die Spinnangel
+      - Die Hegene
+    why: Legeschnüre gehören wie Reusen und Stellnetze zum Gerät der Berufsfischer. Der Schein des Anglers deckt sie nicht ab.
+    source: § 17 Abs. 1 BbgFischG, nichtamtliche Abschrift ohne Datum; amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010
+  - id: 95
+    text: Was dürfen in Brandenburg sowohl Fischereiaufseher als auch Fischereiausübungsberechtigte von einem Raubfischangler fordern?
+    right: Einsicht in seinen Fischereischein
+    wrong:
+      - Die Herausgabe seiner maßigen Fische
+      - Ein Bußgeld an Ort und Stelle
+    why: Die Papiere gehören ans Wasser. Wer sie bei einer Kontrolle nicht herausgibt, handelt ordnungswidrig.
+    source: § 40 Abs. 1 Nr. 10 BbgFischG, nichtamtliche Abschrift ohne Datum; amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010
+  - id: 96
+    text: Ein Brandenburger Fluss setzt die Wiesen unter Wasser. Wie weit reicht Ihre Angelkarte für diesen Fluss?
+    right: Auf dem überfluteten Land gilt sie nicht
+    wrong:
+      - Sie gilt auch auf allen überfluteten Flächen
+      - Sie gilt dort bis 50 m vom Flussbett
+    why: Die Erlaubnis des Anglers bezieht sich auf das Gewässer selbst. Mit dem Hochwasser wächst sie nicht mit.
+    source: Amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010; Vorschrift nicht eingesehen
+  - id: 97
+    text: Was kann die Fischereibehörde in Brandenburg anordnen, um Laich und Fischbrut zu schützen?
+    right: Ein Verbot von Fischbesatz
+    wrong:
+      - Eine Senkung der Mindestmaße
+      - Einen Abschuss von Eisvögeln
+    why: Eingesetzte Fische können Laich und Brut fressen. Die Behörde darf den Besatz deshalb beschränken oder ganz untersagen.
+    source: § 15 Abs. 2 BbgFischO, Stand 24.08.2026
+  - id: 98
+    text: Was entfällt in Brandenburg in bewirtschafteten Anlagen der Teichwirtschaft, also auch an ihren Angelteichen?
+    right: Hegepflicht, Schonzeiten und Mindestmaße
+    wrong:
+      - Die Pflicht, Fische vor dem Töten zu betäuben
+      - Das Verbot von Fischspeeren und Harpunen
+    why: Teichfische sind Eigentum des Betreibers und kein Wildbestand. Die Regeln, die Wildbestände erhalten sollen, greifen dort nicht.
+    source: § 27 BbgFischO, Stand 24.08.2026; § 2 Abs. 2 BbgFischG, nichtamtliche Abschrift ohne Datum
+  - id: 99
+    text: Welche Vorschriften binden Angler in Brandenburg an jedem Gewässer, selbst am gewerblichen Angelteich?
+    right: Die des Tierschutzgesetzes
+    wrong:
+      - Die über gesetzliche Schonzeiten
+      - Die über den Hegeplan
+    why: Der Tierschutz gilt dem einzelnen Fisch, gleich wem er gehört. Grundloses Leid ist deshalb auch am Angelteich verboten.
+    source: § 1 TierSchG, Stand 19.08.2026; § 27 BbgFischO, Stand 24.08.2026
+  - id: 100
+    text: Was kann in Brandenburg an Gewässern, die Ihr eigener Verein befischen darf, die Angelkarte ersetzen?
+    right: Das Mitgliedsdokument
+    wrong:
+      - Das Prüfungszeugnis
+      - Der Beleg über die Abgabe
+    why: Der Vereinsausweis weist die Erlaubnis nach, wo der Verein fischereiausübungsberechtigt ist. An fremden Gewässern nützt er nichts.
+    source: § 18 Abs. 2 BbgFischG, Stand 23.04.2026 (maschinelle Abschrift Dritter)
+  - id: 101
+    text: Zwei Betriebe haben in Brandenburg jeder ein eigenes Fischereirecht am selben Flussabschnitt. Wie heißt das?
+    right: Koppelfischerei
+    wrong:
+      - Gemeinschaftsfischen
+      - Hegefischerei
+    why: Bei der Koppelfischerei überlagern sich mehrere Rechte auf einer Strecke. Mit der Zahl der Angler hat der Begriff nichts zu tun.
+    source: Amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010; Vorschrift nicht eingesehen
+  - id: 102
+    text: Die untere Fischereibehörde will in Brandenburg Angelkarten, Fischarten, Fangmengen oder Fangmittel begrenzen. Mit wem setzt sie sich dazu ins Benehmen?
+    right: Mit dem Fischereibeirat
+    wrong:
+      - Mit dem Amtstierarzt
+      - Mit der Wasserschutzpolizei
+    why: Solche Grenzen sollen einen angemessenen Fischbestand erhalten. Der Beirat wird beteiligt, eine Zustimmung des Fischereiberechtigten ist nicht nötig.
+    source: § 13 Abs. 2 BbgFischG, nichtamtliche Abschrift ohne Datum
+  - id: 103
+    text: Welche Vorstrafen können in Brandenburg dazu führen, dass jemand keinen Fischereischein bekommt?
+    right: Fischwilderei, Scheinfälschung, Verstöße gegen Fischereirecht
+    wrong:
+      - Steuerhinterziehung, Insolvenzverschleppung, Kreditbetrug
+      - Unfallflucht, Fahren ohne Fahrerlaubnis, Nötigung im Verkehr
+    why: Es zählen Taten mit Bezug zur Fischerei. Dazu gehören auch Diebstahl von Fischen oder Fanggerät und Verstöße gegen Wasser- oder Tierseuchenrecht.
+    source: Amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010; Vorschrift nicht eingesehen
+  - id: 104
+    text: Der lebende Köderfisch ist in Brandenburg grundsätzlich verboten. Was setzt eine Ausnahme der Fischereibehörde im Einzelfall voraus?
+    right: Einen vernünftigen Grund
+    wrong:
+      - Einen Haken ohne Widerhaken
+      - Eine Mitgliedschaft im Verein
+    why: Die Behörde kann die Ausnahme für ein bestimmtes Gewässer zulassen. Der Wunsch nach besseren Fängen rechtfertigt sie nicht.
+    source: § 6 Abs. 1 BbgFischO, Stand 24.08.2026
+  - id: 105
+    text: Für welchen Besatz braucht man in Brandenburg eine Genehmigung?
+    right: Für nicht heimische Fische
+    wrong:
+      - Für Hechte über dem Mindestmaß
+      - Für einsömmerige Schleien
+    why: Fremde Arten und ihr Laich dürfen erst ins Gewässer, wenn das Landesamt zustimmt. Der typische Bestand darf dadurch nicht gefährdet werden.
+    source: § 13 Abs. 1 und 2 BbgFischO, Stand 24.08.2026
+  - id: 106
+    text: Bei welchen Fischen lässt Brandenburgs Fischereiordnung das Aussetzen in keinem Fall zu?
+    right: Bei sichtbar kranken
+    wrong:
+      - Bei noch untermaßigen
+      - Bei bereits laichreifen
+    why: Kranke Satzfische können den ganzen Bestand anstecken. Auch das Einverständnis des Fischers ändert an dem Verbot nichts.
+    source: § 13 Abs. 3 BbgFischO, Stand 24.08.2026
+  - id: 107
+    text: Wer kann in Brandenburg von der Fischereibehörde die Erlaubnis erhalten, untermaßige oder geschonte Fische zu fangen?
+    right: Ein Institut für Forschung und Lehre
+    wrong:
+      - Ein Verein für sein jährliches Anangeln
+      - Ein Gastwirt für seine Speisekarte
+    why: Ausnahmen gibt es für Lehre, Versuche und Forschung sowie aus fischereiwirtschaftlichen Gründen. Bessere Anglerfänge zählen nicht dazu.
+    source: § 2 Abs. 2 BbgFischO, Stand 24.08.2026
+  - id: 108
+    text: Was erlaubt Brandenburg an einer Raubfischangel?
+    right: Einen einzigen Köderfisch oder Fetzen
+    wrong:
+      - Zwei Köderfische an Seitenarmen
+      - Drei Fetzen an je einem eigenen Einzelhaken
+    why: Je Handangel ist ein Raubfischköder zulässig. Das gilt ebenso für künstliche Nachbildungen von Fischen und Krebsen.
+    source: § 7 Abs. 2 Nr. 1 BbgFischO, Stand 24.08.2026
+  - id: 109
+    text: Bei welchen Methoden müssen Sie sich in Brandenburg auf eine einzige Rute beschränken?
+    right: Beim Spinn- und beim Flugangeln
+    wrong:
+      - Beim Grund- und beim Posenangeln
+      - Beim Nacht- und beim Eisangeln
+    why: Wer mit Spinn- oder Fliegenrute fischt, darf daneben keine weitere Angel auslegen.
+    source: § 7 Abs. 3 BbgFischO, Stand 24.08.2026
+  - id: 110
+    text: Woran scheitert in Brandenburg eine Ausnahme vom Nachtangelverbot an Gewässern mit Koppelfischerei?
+    right: An Nachteilen für Fische oder Gewässerökologie
+    wrong:
+      - An einer fehlenden Beleuchtung der Angelstellen
+      - An einer Wassertiefe von über fünf Metern
+    why: Die Fischereibehörde kann das Nachtangeln zulassen, wenn Bestand und Gewässer darunter voraussichtlich nicht leiden.
+    source: § 7 Abs. 4 BbgFischO, Stand 24.08.2026
+  - id: 111
+    text: Die Fischereiordnung Brandenburgs lässt die Köderfischsenke zu. Was muss am einzelnen Gewässer hinzukommen?
+    right: Die privatrechtliche Erlaubnis
+    wrong:
+      - Eine Anzeige beim Landesamt
+      - Das Ende der Hechtschonzeit
+    why: Ob gesenkt werden darf, bestimmt der Fischereiausübungsberechtigte. Nachzulesen ist das in Angelkarte oder Gewässerordnung.
+    source: § 6 Abs. 3 BbgFischO, Stand 24.08.2026; amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010
+  - id: 112
+    text: Welches Gemeinschaftsangeln lässt die Fischereibehörde in Brandenburg nicht stattfinden?
+    right: Eines, das vor allem dem Wettbewerb dient
+    wrong:
+      - Eines, das einen Überbestand ausdünnen soll
+      - Eines, dessen Fang gemeinsam gegessen wird
+    why: Preise und Platzierungen sind kein vernünftiger Grund, Fische zu fangen. Früher versagte die Behörde dann die Genehmigung, heute untersagt sie die Veranstaltung.
+    source: § 9 Abs. 3 und 5 BbgFischO, Stand 24.08.2026
+  - id: 113
+    text: Warum darf man in Brandenburg auf dem Eis über einem Winterlager weder lärmen noch Eishockey spielen?
+    right: Es stört die Winterruhe der Fische
+    wrong:
+      - Es nimmt den Wasserpflanzen das Licht
+      - Es vertreibt rastende Zugvögel
+    why: Aufgeschreckte Fische zehren ihre Reserven auf. In Winterlagern ist deshalb alles verboten, was sie nachhaltig stören kann.
+    source: § 15 Abs. 3 BbgFischO, Stand 24.08.2026; amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010
+  - id: 114
+    text: Was ist in Brandenburg beim Spinnangeln vom Boot aus erlaubt?
+    right: Den Kahn ohne Anker treiben zu lassen
+    wrong:
+      - Den Köder mit Motorkraft zu schleppen
+      - Nebenher eine Posenangel auszulegen
+    why: Eine Pflicht zu ankern kennt die Fischereiordnung nicht. Die Regeln des einzelnen Gewässers können strenger sein.
+    source: §§ 4, 7 BbgFischO, Stand 24.08.2026; amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010
+  - id: 115
+    text: Welcher Fisch scheidet in Brandenburg als Köder aus, auch in Stücken?
+    right: Jeder untermaßige oder geschonte
+    wrong:
+      - Jeder Barsch und jede Plötze
+      - Jeder tot gekaufte Fisch aus dem Meer
+    why: Was nicht gefangen werden darf, darf auch nicht an den Haken. Für Fetzenköder nimmt man Arten ohne Maß und Schonzeit wie Plötze und Barsch.
+    source: § 6 Abs. 1 und 2 BbgFischO, Stand 24.08.2026
+  - id: 116
+    text: Was darf in Brandenburg jeder ohne Fischereischein und Angelkarte tun?
+    right: Beim Casting auf Zielscheiben werfen
+    wrong:
+      - Mit der Senke Köderfische fangen
+      - Mit einem Blinker auf Barsche angeln
+    why: Casting ist ein Wurfsport mit Gewichten oder hakenlosen Fliegen. Weil dabei kein Fisch gefangen wird, ist es keine Fischerei.
+    source: Amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010; Vorschrift nicht eingesehen
+  - id: 117
+    text: Wo darf ein Setzkescher in Brandenburg hängen?
+    right: In einer strömungsberuhigten Zone
+    wrong:
+      - In der Hauptströmung eines Flusses
+      - An der Bordwand eines fahrenden Boots
+    why: In der Strömung oder am fahrenden Boot würden die Fische gegen das Netz gedrückt. Beides ist deshalb verboten.
+    source: § 11 Abs. 3 BbgFischO, Stand 24.08.2026
