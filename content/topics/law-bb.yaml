@@ -229,7 +229,7 @@ questions:
     text: Welche Nutzung gehört in Brandenburg neben dem Fischfang zum Fischereirecht?
     right: Die Ernte von abgestorbenem Schilf und Rohr
     wrong:
-      - Die Jagd auf Enten und anderes Wassergeflügel
+      - Die Jagd auf Enten und Blässhühner
       - Der Abbau von Sand und Kies am Ufer
     why: Abgestorbene Halme darf der Berechtigte nutzen, soweit es die Natur verträgt. Art, Menge und Zeitpunkt stehen im Hegeplan.
     source: § 1 Abs. 2 Nr. 11 BbgFischO, Stand 24.08.2026; amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010
@@ -245,7 +245,7 @@ questions:
     text: Was behandelt Brandenburgs Fischereirecht ebenso wie Fische und ihren Laich?
     right: Neunaugen, Krebse, Muscheln und Nährtiere
     wrong:
-      - Frösche, Molche, Kröten und ihre Kaulquappen
+      - Frösche, Molche, Kröten und Kaulquappen
       - Biber, Bisame, Nutrias und Fischotter
     why: Der Begriff „Fische“ reicht im Gesetz weiter als in der Zoologie. Lurche und Säugetiere schließt er aber nicht ein.
     source: § 3 Abs. 1 BbgFischG laut Internetseite des Landwirtschaftsministeriums, ohne Datum
@@ -261,7 +261,7 @@ questions:
     text: Wofür reicht der Fischereischein eines Anglers in Brandenburg nicht aus?
     right: Um die Fischerei in einem See zu pachten
     wrong:
-      - Um eine Angelkarte für Raubfische zu kaufen
+      - Um eine Raubfischkarte zu kaufen
       - Um eine Karte zum Flugangeln zu lösen
     why: Ein Pächter übernimmt auch die Hege des Gewässers. Dafür verlangt das Land mehr als den Schein aus der Anglerprüfung.
     source: Amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010; Vorschrift nicht eingesehen
@@ -277,7 +277,7 @@ questions:
     text: Was ist eine Brandenburger Angelkarte rechtlich gesehen?
     right: Ein Fischereierlaubnisvertrag
     wrong:
-      - Ein befristeter Fischereischein
+      - Ein Fischereischein auf Zeit
       - Ein kurzer Pachtvertrag
     why: Mit der Angelkarte gestattet der Berechtigte privatrechtlich das Angeln in seinem Gewässer. Der Fischereischein kommt dagegen vom Staat.
     source: § 13 Abs. 1 BbgFischG, nichtamtliche Abschrift ohne Datum
@@ -286,7 +286,7 @@ questions:
     right: Eine Angelkarte vom Fischereiausübungsberechtigten
     wrong:
       - Eine Genehmigung der unteren Naturschutzbehörde
-      - Nichts weiter, weil das Angeln auf Friedfische frei ist
+      - Nichts weiter, weil Friedfische frei sind
     why: "Ob auf Fried- oder Raubfisch: Ohne Angelkarte geht es nicht. Ausgeben darf sie, wer das Gewässer als Inhaber oder Pächter befischen darf."
     source: § 18 Abs. 2 BbgFischG, Stand 23.04.2026 (maschinelle Abschrift Dritter); amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010
   - id: 89
@@ -309,7 +309,7 @@ questions:
     text: Wofür ist in Brandenburg die untere Fischereibehörde zuständig?
     right: Für Fischereischeine und Fischereiaufsicht
     wrong:
-      - Für Vereinssatzungen und Mitgliedsbeiträge
+      - Für Vereinssatzungen und Beiträge
       - Für Bootsführerscheine und Liegeplätze
     why: Landkreise und kreisfreie Städte erteilen den Fischereischein. Sie überwachen auch, ob am Wasser die Vorschriften eingehalten werden.
     source: §§ 17, 36 BbgFischG, nichtamtliche Abschrift ohne Datum; amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010
@@ -341,7 +341,7 @@ questions:
     text: Was dürfen in Brandenburg sowohl Fischereiaufseher als auch Fischereiausübungsberechtigte von einem Raubfischangler fordern?
     right: Einsicht in seinen Fischereischein
     wrong:
-      - Die Herausgabe seiner maßigen Fische
+      - Die Herausgabe maßiger Fische
       - Ein Bußgeld an Ort und Stelle
     why: Die Papiere gehören ans Wasser. Wer sie bei einer Kontrolle nicht herausgibt, handelt ordnungswidrig.
     source: § 40 Abs. 1 Nr. 10 BbgFischG, nichtamtliche Abschrift ohne Datum; amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010
@@ -446,7 +446,7 @@ questions:
     right: Einen einzigen Köderfisch oder Fetzen
     wrong:
       - Zwei Köderfische an Seitenarmen
-      - Drei Fetzen an je einem eigenen Einzelhaken
+      - Drei Fetzen an je einem Einzelhaken
     why: Je Handangel ist ein Raubfischköder zulässig. Das gilt ebenso für künstliche Nachbildungen von Fischen und Krebsen.
     source: § 7 Abs. 2 Nr. 1 BbgFischO, Stand 24.08.2026
   - id: 109
@@ -461,7 +461,7 @@ questions:
     text: Woran scheitert in Brandenburg eine Ausnahme vom Nachtangelverbot an Gewässern mit Koppelfischerei?
     right: An Nachteilen für Fische oder Gewässerökologie
     wrong:
-      - An einer fehlenden Beleuchtung der Angelstellen
+      - An fehlender Beleuchtung der Angelstellen
       - An einer Wassertiefe von über fünf Metern
     why: Die Fischereibehörde kann das Nachtangeln zulassen, wenn Bestand und Gewässer darunter voraussichtlich nicht leiden.
     source: § 7 Abs. 4 BbgFischO, Stand 24.08.2026
@@ -510,14 +510,22 @@ questions:
     right: Beim Casting auf Zielscheiben werfen
     wrong:
       - Mit der Senke Köderfische fangen
-      - Mit einem Blinker auf Barsche angeln
+      - Mit einem Blinker Barsche angeln
     why: Casting ist ein Wurfsport mit Gewichten oder hakenlosen Fliegen. Weil dabei kein Fisch gefangen wird, ist es keine Fischerei.
     source: Amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010; Vorschrift nicht eingesehen
   - id: 117
-    text: Wo darf ein Setzkescher in Brandenburg hängen?
-    right: In einer strömungsberuhigten Zone
+    text: Sie wollen an einem Brandenburger Fluss einen Blei hältern. Welche Eigenschaft muss die Stelle für den Setzkescher haben?
+    right: Sie muss strömungsberuhigt sein
     wrong:
-      - In der Hauptströmung eines Flusses
-      - An der Bordwand eines fahrenden Boots
-    why: In der Strömung oder am fahrenden Boot würden die Fische gegen das Netz gedrückt. Beides ist deshalb verboten.
+      - Sie muss kiesigen Grund haben
+      - Sie muss im Schatten liegen
+    why: In der Strömung würden die Fische gegen das Netz gedrückt. Aus demselben Grund ist der Setzkescher am fahrenden Boot verboten.
     source: § 11 Abs. 3 BbgFischO, Stand 24.08.2026
+  - id: 118
+    text: Baden und Paddeln gehören in Brandenburg zum Gemeingebrauch. Wer kann ihn an einem See einschränken?
+    right: Die zuständige Behörde
+    wrong:
+      - Der Vorstand des Angelvereins
+      - Niemand, er gilt unbegrenzt
+    why: Was jedermann erlaubt ist, kann der Staat begrenzen, etwa zum Schutz der Natur. Das Fischereirecht gibt diese Befugnis nicht.
+    source: § 25 WHG, Stand 19.08.2026; amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010

@@ -74,10 +74,10 @@ questions:
     why: Erlaubnisscheine dürfen an Angler erst ausgegeben werden, wenn diese einen gültigen Fischereischein haben.
     source: § 14 Abs. 1 ThürFischG, Stand 18.12.2018 (nichtamtliche Abschrift)
   - id: 10
-    text: Welche Laufzeit darf ein Erlaubnisschein in Thüringen längstens haben?
+    text: Ein Thüringer Verein will seinen Mitgliedern möglichst lange gültige Erlaubnisscheine ausstellen. Welche Laufzeit ist die längste erlaubte?
     right: Ein Kalenderjahr
     wrong:
-      - Drei Kalenderjahre
+      - Fünf Jahre
       - Sechs Monate
     why: Ein Erlaubnisschein darf längstens ein Kalenderjahr abdecken, auch wenn der Fischereischein viel länger gilt.
     source: § 14 Abs. 1 ThürFischG, Stand 18.12.2018 (nichtamtliche Abschrift)
@@ -170,10 +170,10 @@ questions:
     why: Lebende Wirbeltiere wie Fische oder Frösche dürfen nicht an den Haken. Würmer und Maden erfasst dieses Verbot nicht.
     source: § 35 Abs. 6 ThürFischG, nichtamtliche Abschrift ohne Datum
   - id: 33
-    text: Was geschieht in Thüringen mit einem lebensfähigen Fisch, der untermaßig ist oder gerade Schonzeit hat?
+    text: Beim Barschangeln in Thüringen beißt ungewollt ein untermaßiger Hecht. Was geschieht mit ihm?
     right: Er kommt sofort behutsam in dasselbe Gewässer zurück
     wrong:
-      - Er bleibt bis zum Ende des Angeltags zur Erholung im Setzkescher
+      - Er bleibt bis zum Ende des Angeltags im Setzkescher
       - Er wird in ein ruhigeres Nachbargewässer umgesetzt
     why: Untermaßige und geschonte Fische sind ohne Verzug und schonend dort freizulassen, wo sie gefangen wurden.
     source: § 6 Abs. 1 ThürFischAVO, Stand 02.07.2024 (maschinelle Abschrift Dritter)
@@ -221,7 +221,7 @@ questions:
     text: Drei Angler wollen in Thüringen an dieselbe Stelle. Wer hat den Vorrang?
     right: Wer als Erster dort war
     wrong:
-      - Wer den Platz freigeschnitten hat
+      - Wer am längsten im Verein ist
       - Wer am Vortag angefüttert hat
     why: Der Erlaubnisschein gilt für das Gewässer und reserviert keinen Platz. Auch eigene Vorarbeit begründet keinen Anspruch.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
@@ -242,11 +242,11 @@ questions:
     why: Gebäude, der Wohn- und Hofbereich und Betriebsgelände bleiben geschützt. Dasselbe gilt für dauerhaft eingefriedete Grundstücke.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
   - id: 73
-    text: Welche Ufergrundstücke zählen in Thüringen trotz Zaun nicht als eingefriedet und stehen Anglern offen?
+    text: Eingefriedete Grundstücke sind in Thüringen für Angler tabu. Welche Flächen am Ufer fallen trotz Zaun nicht darunter?
     right: Viehweiden und Campingplätze
     wrong:
       - Hausgärten und Bauernhöfe
-      - Werksgelände und Lagerplätze
+      - Werkshöfe und Lagerplätze
     why: Ein Weidezaun soll Tiere halten und keine Menschen aussperren. Auch über einen Campingplatz darf der Angler ans Ufer.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
   - id: 74
@@ -269,8 +269,8 @@ questions:
     text: Was braucht in Thüringen, wer Fischnährtiere, Laich oder ungeschützte Wasserpflanzen aus einem Gewässer holen will?
     right: Die Zustimmung des Fischereiberechtigten
     wrong:
-      - Eine Bescheinigung des örtlichen Forstamts
-      - Nichts, solange es für das Aquarium ist
+      - Eine Bescheinigung des Forstamts
+      - Nichts, wenn es fürs Aquarium ist
     why: Nahrung, Nachwuchs und Deckung der Fische sind kein Allgemeingut. Das gilt auch für Wasserflöhe als Aquarienfutter.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
   - id: 77
@@ -301,8 +301,8 @@ questions:
     text: Was verlangt Thüringen von einem Vertrag, mit dem die Fischerei verpachtet wird?
     right: Schriftform und mindestens zwölf Jahre Laufzeit
     wrong:
-      - Einen Notar und mindestens zwanzig Jahre Laufzeit
-      - Einen Handschlag und höchstens fünf Jahre Laufzeit
+      - Einen Notar und mindestens 20 Jahre Laufzeit
+      - Einen Zeugen und höchstens 5 Jahre Laufzeit
     why: Die lange Pachtzeit soll eine dauerhafte Hege lohnend machen. Laut Fragenkatalog geht der Vertrag binnen 14 Tagen zur Genehmigung an die untere Fischereibehörde.
     source: § 13 ThürFischG laut einem Musterpachtvertrag ohne Datum; amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher
   - id: 81
@@ -405,8 +405,8 @@ questions:
     text: Was gilt in Thüringens natürlichen Gewässern für Graskarpfen, Galizische und Amerikanische Krebse und andere fremde Arten?
     right: Sie dürfen nicht ausgesetzt werden
     wrong:
-      - Sie dürfen zur Krautpflege besetzt werden
-      - Sie dürfen nicht entnommen werden
+      - Sie dürfen frei besetzt werden
+      - Sie dürfen nicht gefangen werden
     why: Nicht heimische Arten können heimische verdrängen oder Krankheiten einschleppen. Das Verbot erfasst auch ihren Laich.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
   - id: 94
@@ -429,7 +429,7 @@ questions:
     text: Wer stellt in Thüringen Erlaubnisscheine aus und entscheidet, ob auch Angler mit Vierteljahresfischereischein einen bekommen?
     right: Der Fischereiberechtigte oder Pächter
     wrong:
-      - Das Ordnungsamt der zuständigen Gemeinde
+      - Das Ordnungsamt der Gemeinde
       - Der Fischereiaufseher vor Ort
     why: Auf einen Erlaubnisschein besteht kein Anspruch. Manche Vereine geben ihn an Angler ohne Prüfung nicht aus.
     source: § 14 Abs. 1 ThürFischG, nichtamtliche Abschrift ohne Datum
@@ -437,7 +437,7 @@ questions:
     text: Warum sind Speere, Spieße und Harpunen in Thüringen zum Fischfang verboten?
     right: Sie zählen zu den verletzenden Geräten
     wrong:
-      - Sie sind den Berufsfischern vorbehalten
+      - Sie sind Berufsfischern vorbehalten
       - Sie beschädigen den Gewässergrund
     why: Das Gesetz untersagt jedes Gerät, das Fische verwundet. Die einzige Ausnahme ist der Angelhaken.
     source: § 35 Abs. 1 ThürFischG, nichtamtliche Abschrift ohne Datum
@@ -485,16 +485,16 @@ questions:
     text: Ein Thüringer Fluss hat eine Wiese überschwemmt. Wer darf dort im Rahmen des Gesetzes fischen?
     right: Der Fischereiberechtigte des Flusses
     wrong:
-      - Jeder Inhaber eines Fischereischeins
-      - Der Jagdpächter des umliegenden Reviers
+      - Jeder mit einem Fischereischein
+      - Der Jagdpächter des Reviers
     why: Er darf seinen Fischen auf das überflutete Land folgen. Das nennt man Fischnacheile.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
   - id: 104
     text: Was ist dem Eigentümer einer überfluteten Wiese in Thüringen untersagt, wenn das Hochwasser fällt?
     right: Den Fischen den Rückweg zu versperren
     wrong:
-      - Seine Wiese zu betreten und zu räumen
-      - Den Fischereiberechtigten zu verständigen
+      - Seine Wiese zu betreten
+      - Das Treibgut abzuräumen
     why: Die Fische müssen in ihr Gewässer zurückkehren können. Rechen oder Netze in den Gräben sind deshalb verboten.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
   - id: 105
@@ -506,11 +506,11 @@ questions:
     why: Das Hältern ist erlaubt, aber an Bedingungen gebunden. Wer einen Fisch gehältert hat, darf ihn nicht mehr zurücksetzen.
     source: § 24 ThürFischAVO, Stand 02.07.2024 (maschinelle Abschrift Dritter); amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher
   - id: 106
-    text: Woraus muss ein Setzkescher in Thüringen bestehen?
-    right: Aus knotenfreiem Textil
+    text: Warum scheidet in Thüringen ein Drahtkorb als Setzkescher aus?
+    right: Vorgeschrieben ist knotenfreies Textil
     wrong:
-      - Aus verzinktem Drahtgeflecht
-      - Aus geknotetem Garn
+      - Vorgeschrieben ist fester Kunststoff
+      - Vorgeschrieben ist geknotetes Garn
     why: Draht und Knoten scheuern Schleimhaut und Schuppen ab. Außerdem muss das Netz den Fischen genug Raum lassen.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
   - id: 107
@@ -526,7 +526,7 @@ questions:
     right: Den Besatz nachweisbar aufzeichnen
     wrong:
       - Jeden Satzfisch einzeln markieren
-      - Den Besatz im Amtsblatt bekannt machen
+      - Den Besatz öffentlich aushängen
     why: Aus den Aufzeichnungen muss hervorgehen, was ins Gewässer gekommen ist. Sie sind Pflicht und keine bloße Vereinsstatistik.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
   - id: 109
@@ -534,7 +534,7 @@ questions:
     right: Mit dem Ausweis der Fischereibehörde
     wrong:
       - Mit einer Kennmarke aus Metall
-      - Mit dem Mitgliedsbuch seines Angelvereins
+      - Mit seinem Vereinsausweis
     why: Die Kennmarken wurden mit der Verordnung von 2020 abgeschafft. Ältere Prüfungsfragen erwarten noch die Antwort „Ausweis und Kennmarke“.
     source: Mitteilung des Landratsamts Gotha zur ThürFischAVO von 2020, laut Thüringischer Landeszeitung
   - id: 110
@@ -553,3 +553,11 @@ questions:
       - Karpfen und Schleien
     why: Lachsartige brauchen viel Sauerstoff und vertragen die Enge schlecht. Wer sie behalten will, tötet sie gleich nach dem Fang.
     source: § 24 ThürFischAVO, Stand 02.07.2024 (maschinelle Abschrift Dritter); amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher
+  - id: 112
+    text: Wie nennt das Thüringer Recht die Länge, von der an man einen Fisch behalten darf?
+    right: Mindestmaß
+    wrong:
+      - Gardemaß
+      - Fanglimit
+    why: Kürzere Fische heißen untermaßig und müssen zurück. Wie viele Fische man behalten darf, regelt dagegen das Fanglimit.
+    source: § 1 Abs. 1 ThürFischAVO, Stand 11.08.2020 (nichtamtliche Abschrift)
