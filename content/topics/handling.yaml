@@ -643,3 +643,21 @@ questions:
     why: Ein Fisch, der nicht überleben kann, wird sofort erlöst. Vorfach, Haken und Blutspuren zeigen bei einer Kontrolle, warum er getötet wurde.
     source: Fragenkatalog der bayerischen Fischerprüfung, Stand März 2026
     states: [BY]
+  - id: 105
+    text: Ein Bootsangler hat in Brandenburg Fische im Setzkescher. Wann darf das Netz nicht außenbords hängen?
+    right: Sobald das Boot Fahrt macht
+    wrong:
+      - Sobald das Boot vor Anker liegt
+      - Sobald eine zweite Rute ausliegt
+    why: Schon langsame Fahrt presst die Fische gegen die Maschen. Vom fahrenden Wasserfahrzeug aus ist das Hältern im Setzkescher deshalb verboten.
+    source: § 11 Abs. 3 BbgFischO, Stand 24.08.2026
+    states: [BB]
+  - id: 106
+    text: Einen geschützten Fisch dürfen Sie sich in Brandenburg auch dann nicht aneignen, wenn er verletzt ist. Was zählt bereits als Aneignung?
+    right: Ihn kurz im Setzkescher zu halten
+    wrong:
+      - Ihn zum Abhaken in die Hand zu nehmen
+      - Ihn mit dem Kescher zu landen
+    why: Auch ein zufällig gefangener geschützter Fisch muss unverzüglich zurück. Wer ihn hältert, hat ihn an sich genommen, selbst wenn er ihn später freilassen will.
+    source: § 3 Abs. 1 BbgFischO, Stand 24.08.2026; amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010
+    states: [BB]

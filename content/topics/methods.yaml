@@ -712,3 +712,48 @@ questions:
       - Wasserfeste Farbe für Textilien
       - Tinte aus einem Filzstift
     why: Der Farbstoff gelangt ins Wasser und in Fische, die gegessen werden. Er muss deshalb für Lebensmittel erlaubt sein.
+  - id: 107
+    text: Zu jeder Handangel gehört in Brandenburg eine Rute. Wie viele Spitzen darf ein Haken daran höchstens haben?
+    right: Drei
+    wrong:
+      - Zwei
+      - Vier
+    why: An der Raubfischangel ist der Drilling der größte zulässige Mehrfachhaken. Die Friedfischangel trägt einen Einzelhaken.
+    source: § 7 Abs. 1 und 2 BbgFischO, Stand 24.08.2026
+    states: [BB]
+  - id: 108
+    text: Was haben das Hechtdröhnen auf dem Eis und ein Betäubungsmittel im Wasser in Brandenburg gemeinsam?
+    right: Beides ist zum Fischfang verboten
+    wrong:
+      - Beides ist der Berufsfischerei vorbehalten
+      - Beides ist vorher anzuzeigen
+    why: Beim Dröhnen betäuben Schläge aufs Eis den Fisch darunter. Die Fischereiordnung untersagt mechanische Betäubung ebenso wie chemische.
+    source: § 4 BbgFischO, Stand 24.08.2026
+    states: [BB]
+  - id: 109
+    text: Gift und Sprengstoff sind in Brandenburg als Fangmittel verboten. Was ist Anglern dort ebenfalls untersagt?
+    right: Fische mit Licht anzulocken
+    wrong:
+      - Mit einer Stirnlampe anzuködern
+      - Ein Knicklicht auf die Pose zu stecken
+    why: Verboten ist Licht als Fangmittel. Eine Lampe zum Hantieren und ein leuchtender Bissanzeiger dienen nicht dem Anlocken.
+    source: Amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010
+    states: [BB]
+  - id: 110
+    text: Welchen dieser Köder dürfen Sie in Brandenburg an den Haken stecken?
+    right: Fleisch einer Wollhandkrabbe
+    wrong:
+      - Den Schwanz eines Edelkrebses
+      - Fleisch einer Malermuschel
+    why: Die eingeschleppte Wollhandkrabbe hat weder Schonzeit noch Mindestmaß. Edelkrebs und Malermuschel sind ganzjährig geschont und scheiden als Köder aus.
+    source: § 6 Abs. 1 und Anlage BbgFischO, Stand 24.08.2026
+    states: [BB]
+  - id: 111
+    text: Welche Köder müssen in Brandenburg nach Tierschutz- und Fischereirecht tot sein, bevor sie an den Haken kommen?
+    right: Fische und andere Wirbeltiere
+    wrong:
+      - Würmer, Maden und alle übrigen Tiere
+      - Tiere ab 5 cm Körperlänge
+    why: Ein Köderfisch wird vor dem Anködern betäubt und getötet. Wirbellose wie Wurm und Made dürfen lebend angeboten werden.
+    source: § 6 Abs. 1 BbgFischO, Stand 24.08.2026
+    states: [BB]
