@@ -2,11 +2,11 @@ number: 1
 name: Körperbau und Sinne
 questions:
   - id: 1
-    text: Was haben Hecht, Schleie und Forelle im Bau ihres Skeletts gemeinsam?
+    text: Wie ist das Skelett beim Karpfen und bei fast allen anderen heimischen Fischen beschaffen?
     right: Es ist verknöchert
     wrong:
       - Es bleibt knorpelig
-      - Es hat keine Wirbel
+      - Es besteht aus Horn
     why: Wie fast alle heimischen Arten sind sie Echte Knochenfische. Ein reines Knorpelskelett haben Haie und Rochen.
   - id: 2
     text: Was fehlt den Neunaugen im Vergleich zu den Knochenfischen?
@@ -16,21 +16,21 @@ questions:
       - Augen und ein Geruchsorgan
     why: Neunaugen sind Rundmäuler mit einer einzigen Nasenöffnung und ohne Schuppen, Brust- und Bauchflossen. Statt Kiefern haben sie eine Saugscheibe mit Hornzähnen, mit der sich Fluss- und Meerneunauge an Fischen festsaugen.
   - id: 3
-    text: Eine Anfängerin lernt alle heimischen Karpfenfische. Wie viel der Süßwasserfauna kennt sie damit?
+    text: Wie viel der heimischen Süßwasserfauna lernt man mit den Karpfenartigen (Cypriniden) kennen?
     right: Mehr Arten als mit jeder anderen Gruppe
     wrong:
       - Eine Handvoll naher Verwandter des Karpfens
       - Etwa so viele Arten wie mit den Barschen
     why: Karpfenfische (Cypriniden) sind die größte Gruppe unter den rund 80 bis 90 heimischen Arten des Süßwassers. Zu ihr zählen neben Plötze, Brachse und Döbel auch Kleinfische wie Elritze, Gründling und Moderlieschen.
   - id: 4
-    text: Wo endet beim Fisch der Rumpf und wo beginnt der Schwanz?
+    text: Am Fisch unterscheidet man Kopf, Rumpf und Schwanz. Wo endet der Rumpf?
     right: Auf Höhe des Afters
     wrong:
       - Am Ansatz der Bauchflossen
       - Am Ansatz der Schwanzflosse
     why: Man gliedert den Körper in Kopf, Rumpf und Schwanz. Der Kopf reicht bis zum Hinterrand des Kiemendeckels, der Rumpf von dort bis zum After.
   - id: 5
-    text: Welchen Vorteil hat die Forelle von ihrem spindelförmigen Körper?
+    text: Welchen Vorteil hat die Spindel- oder Torpedoform für Forelle, Saibling und Fische des Freiwassers?
     right: Er bietet der Strömung wenig Widerstand
     wrong:
       - Er passt schlecht in das Maul von Räubern
@@ -51,18 +51,18 @@ questions:
       - Das Stillstehen in starker Strömung
     why: Der lange, biegsame Körper passt zwischen Steine und Wurzeln. Bauchflossen fehlen dem Aal, und Rücken-, Schwanz- und Afterflosse bilden einen Saum.
   - id: 10
-    text: Bei einem Fisch ragt der Unterkiefer vor, die Maulspalte weist nach oben. Wie heißt diese Maulstellung?
+    text: Ein Fisch frisst an der Oberfläche, sein Unterkiefer ragt vor. Wie heißt diese Maulstellung?
     right: Oberständig
     wrong:
       - Unterständig
-      - Endständig
+      - Brustständig
     why: Ein oberständiges Maul eignet sich für Nahrung an der Oberfläche, etwa Anfluginsekten. Beispiele sind Ukelei (Laube), Rotfeder und Rapfen.
   - id: 12
-    text: Woran erkennen Sie ein endständiges Maul?
+    text: Woran erkennen Sie das endständige Maul eines Fisches, der im Freiwasser frisst?
     right: Beide Kiefer sind etwa gleich lang
     wrong:
-      - Die Maulspalte endet hinter dem Auge
-      - Die Lippen enden in einer Hornkante
+      - Der Oberkiefer ist deutlich länger
+      - Der Unterkiefer ragt weit vor
     why: Ein endständiges Maul öffnet sich nach vorn und passt zur Nahrungssuche im freien Wasser. Döbel und Flussbarsch sind Beispiele.
   - id: 13
     text: Wozu stülpen Karpfen und Brachsen ihr Maul wie einen Rüssel vor?
@@ -79,7 +79,7 @@ questions:
       - Von After- und Brustflossen
     why: Brust- und Bauchflossen sind paarig und entsprechen den Gliedmaßen der Landwirbeltiere. Rücken-, Fett-, Schwanz- und Afterflosse sind unpaarig.
   - id: 15
-    text: Woher kommt der Schub, wenn ein Fisch flüchtet?
+    text: Woher kommt beim Schwimmen der meiste Vortrieb?
     right: Vom Schlag des Schwanzes
     wrong:
       - Vom Rudern der Brustflossen
@@ -89,15 +89,15 @@ questions:
     text: Was bewahrt einen schwimmenden Fisch wie ein Kiel vor dem seitlichen Kippen?
     right: Rücken- und Afterflosse
     wrong:
-      - Fettflosse und Barteln
-      - Kiemendeckel und Schuppen
+      - Brust- und Fettflosse
+      - Bauch- und Fettflosse
     why: Beide Flossen stehen senkrecht auf der Mittellinie des Körpers und stabilisieren die Lage. Zum Antrieb tragen sie bei den meisten Arten wenig bei.
   - id: 17
-    text: Ein Barsch stoppt vor dem Köder und dreht sich auf der Stelle. Was setzt er dazu vor allem ein?
+    text: Was setzt ein Fisch vor allem zum Steuern, Bremsen und Ausbalancieren ein?
     right: Die paarigen Flossen
     wrong:
       - Die erste Rückenflosse
-      - Die Schwimmblase
+      - Die Afterflosse
     why: Brust- und Bauchflossen dienen zum Steuern, Bremsen und Halten des Gleichgewichts.
   - id: 18
     text: Was unterscheidet die Fettflosse im Bau von allen übrigen Flossen?
@@ -114,18 +114,18 @@ questions:
       - Er steht frei ohne Flossenhaut
     why: Weichstrahlen bestehen aus vielen kleinen Gliedern und fächern sich oft auf. Stachelstrahlen sind aus einem Stück; Hecht und Quappe haben keine.
   - id: 22
-    text: Ein Karpfen hängt mit dem vorderen Rand der Rückenflosse im Keschernetz fest. Woran liegt das?
+    text: Karpfen und Barbe tragen vorn in der Rückenflosse eine „Säge“. Woran erkennt man sie?
     right: An den Zähnchen eines harten Strahls
     wrong:
       - An einem Saum aus Kammschuppen
       - An einer Reihe frei stehender Stacheln
-    why: Dieser kräftige Sägestrahl ist am Hinterrand gezähnt und verfängt sich leicht in den Maschen. Auch Giebel und Barbe besitzen einen.
+    why: Dieser Sägestrahl ist ein kräftiger, am Hinterrand gezähnter Hartstrahl und verfängt sich leicht im Kescher. Auch der Giebel besitzt einen.
   - id: 23
-    text: Die Bauchflossen der Quappe setzen noch vor den Brustflossen an. Wie nennt man das?
+    text: Bei der Quappe (Rutte) setzen die Bauchflossen noch vor den Brustflossen an. Wie nennt man das?
     right: Kehlständig
     wrong:
       - Brustständig
-      - Bauchständig
+      - Unterständig
     why: Kehlständige Bauchflossen sind typisch für Dorschartige. Die Quappe (Rutte) ist deren einziger heimischer Vertreter im Süßwasser.
   - id: 24
     text: Sie betrachten einen Zander von unten. Wie sind seine beiden Flossenpaare angeordnet?
@@ -149,7 +149,7 @@ questions:
       - Der Fisch verliert seinen Auftrieb
     why: Haut und Schleim schützen vor Erregern, Parasiten und anderen äußeren Einflüssen. Zugleich senkt der Schleim die Reibung beim Schwimmen.
   - id: 29
-    text: Eine Schleie hat im Kescher Schleim verloren, ihre Oberhaut ist aber heil. Wie geht es weiter?
+    text: Was geschieht in der Oberhaut, wenn ein Fisch etwas von seiner Schleimschicht verloren hat?
     right: Drüsenzellen liefern neuen Schleim nach
     wrong:
       - Die Stelle bleibt bis zur nächsten Häutung blank
@@ -170,7 +170,7 @@ questions:
       - Zwei Reihen beweglicher Stacheln
     why: Die Schilde liegen auf Rücken, Flanken und Bauch. Störe zählt man zu den Schmelzschuppern; echte Schmelzschuppen tragen sie noch am oberen Schwanzlappen.
   - id: 34
-    text: Aal, Schleie und Wels fühlen sich glatt an. Wer von ihnen ist tatsächlich schuppenlos?
+    text: Aal, Schleie und Wels (Waller) fühlen sich glatt an. Wer von ihnen ist tatsächlich schuppenlos?
     right: Der Wels
     wrong:
       - Der Aal
@@ -240,7 +240,7 @@ questions:
       - Aus einem ungeteilten Strang je Seite
     why: Die Abschnitte der Seitenmuskeln ziehen sich nacheinander zusammen und biegen den Körper wellenförmig. Sie bilden das Filet.
   - id: 44
-    text: Welcher Austausch findet an den Kiemenblättchen statt?
+    text: Welcher Austausch findet beim Atmen in den Kiemen statt?
     right: Sauerstoff ins Blut, Kohlendioxid ins Wasser
     wrong:
       - Kohlendioxid ins Blut, Sauerstoff ins Wasser
@@ -327,8 +327,8 @@ questions:
     text: Wie kann eine Plötze ohne Flossenschlag im Wasser schweben?
     right: Gas in der Schwimmblase gleicht ihr Gewicht aus
     wrong:
-      - Luft unter den Schuppen trägt ihren Körper
-      - Wasser im Darm hält sie im Gleichgewicht
+      - Öl in der Gallenblase macht sie leichter als Wasser
+      - Verschluckte Luft im Darm hält sie in der Schwebe
     why: Die Schwimmblase ist ein Auftriebskörper. Mit ihrer Füllung passt der Fisch seine Dichte der des Wassers an und spart Kraft.
   - id: 58
     text: Beim Ausnehmen finden Sie eine in der Mitte eingeschnürte Schwimmblase. Zu welchem Fisch passt sie?
@@ -352,39 +352,39 @@ questions:
       - Stoßweise über den After
     why: Ihre einkammerige Schwimmblase ist geschlossen, der Luftgang bildet sich früh zurück. Schnelle Druckwechsel können sie deshalb nicht ausgleichen.
   - id: 61
-    text: Warum bewegt sich die Groppe ruckartig über den Grund, statt zu schweben?
+    text: Warum rutscht die Groppe (Mühlkoppe) ruckartig über den Grund, statt zu schweben?
     right: Ihr fehlt die Schwimmblase
     wrong:
       - Ihr fehlen die Brustflossen
       - Ihr fehlt der Gleichgewichtssinn
     why: Für Bodenfische in starker Strömung wäre Auftrieb hinderlich. Auch beim Streber ist die Schwimmblase zurückgebildet.
   - id: 62
-    text: Womit zerkleinert ein Karpfen eine Schnecke?
+    text: Womit zerkleinern Karpfen, Plötze, Brassen und alle anderen Karpfenfische (Cypriniden) ihre Nahrung?
     right: Mit Schlundzähnen und Kauplatte
     wrong:
-      - Mit Kieferzähnen und Zunge
+      - Mit Kieferzähnen und Pflugscharbein
       - Mit Hornleisten im Muskelmagen
     why: Die Kiefer aller Karpfenfische sind zahnlos, selbst beim räuberischen Rapfen. Ihre Schlundzähne arbeiten gegen eine hornige Kauplatte; Barschen und Lachsfischen fehlt beides.
   - id: 63
-    text: Womit lassen sich zwei sehr ähnliche Weißfischarten am toten Tier sicher trennen?
+    text: Womit lassen sich sehr ähnliche Karpfenfische (Cypriniden) am toten Tier sicher bestimmen?
     right: Mit Zahl und Anordnung der Schlundzähne
     wrong:
-      - Mit Farbe und Füllung der Gallenblase
+      - Mit Zahl und Größe der Schwimmblasenkammern
       - Mit Zahl und Breite der Jahresringe
     why: Die Zähne auf den Schlundknochen stehen je nach Art in einer, zwei oder drei Reihen. Bei der Plötze ist es eine, bei der Rotfeder sind es zwei.
   - id: 65
-    text: Wie sehen die Hechel- oder Bürstenzähne des Welses aus?
+    text: Wie sehen die Hechel- oder Bürstenzähne von Wels (Waller), Aal und Quappe (Rutte) aus?
     right: Klein, spitz und dicht gedrängt
     wrong:
       - Lang, dolchartig und einzeln stehend
       - Breit, stumpf und plattenförmig
-    why: Die Zahnfelder wirken wie grobes Schleifpapier und halten glitschige Beute. Auch Aal und Quappe sind so bezahnt.
+    why: Die Zahnfelder wirken wie grobes Schleifpapier und halten glitschige Beute. Lange Fangzähne fehlen Wels, Aal und Quappe.
   - id: 67
-    text: Wohin gelangt die Nahrung bei Schleie und Plötze nach der Speiseröhre?
+    text: Beim Hecht folgt auf die Speiseröhre ein Magen. Wohin kommt die Nahrung bei Karpfenfischen wie Schleie, Karausche, Rotauge und Döbel?
     right: Gleich in den Darm
     wrong:
       - Zuerst in einen Kropf
-      - Zuerst in den Magen
+      - Zuerst in zwei Vormägen
     why: Karpfenfische haben keinen Magen und fressen deshalb häufig kleine Mengen. Hecht, Barsch, Wels, Forelle, Äsche und Renken besitzen einen.
   - id: 68
     text: Was verrät ein kurzer Darm mit großem, dehnbarem Magen?
@@ -394,14 +394,14 @@ questions:
       - Der Fisch frisst Wasserpflanzen
     why: Fleisch ist leicht verdaulich, daher genügt dem Hecht ein kurzer Darm. Beim Karpfen misst er mindestens das Doppelte der Körperlänge.
   - id: 69
-    text: Hinter dem Magen einer Forelle hängen viele wurmähnliche Schläuche am Darm. Was ist das?
+    text: Hinter dem Magen von Forellen und anderen Salmoniden hängen viele kleine Schläuche, die Pylorusanhänge. Worum handelt es sich?
     right: Blindsäcke, die der Verdauung dienen
     wrong:
       - Bandwürmer, die sich festgesaugt haben
       - Eileiter, die noch nicht ausgereift sind
     why: Diese Pylorusanhänge am Magenausgang vergrößern die Darmfläche. Bei Lachsfischen sind sie zahlreich, Karpfenfischen fehlen sie.
   - id: 70
-    text: Welches Organ erzeugt den Saft, der sich in der Gallenblase sammelt?
+    text: Welches Organ umschließt die Gallenblase und erzeugt deren Saft?
     right: Die Leber
     wrong:
       - Die Niere
@@ -429,18 +429,18 @@ questions:
       - Das Rückenmark
     why: Die Niere zieht über der Schwimmblase vom Kopf bis zum Ende der Leibeshöhle. Ihre dunkelrote Farbe ist normal.
   - id: 74
-    text: In einen Süßwasserfisch dringt über Kiemen und Haut ständig Wasser ein. Wie wird er es wieder los?
+    text: Wie wird ein Süßwasserfisch überschüssiges Wasser und darin gelöste Abfallstoffe los?
     right: Als dünnen Harn aus der Niere
     wrong:
-      - Als Dampf über die Schwimmblase
+      - Als Gallensaft aus der Leber
       - Durch die Poren der Seitenlinie
-    why: Das Wasser dringt ein, weil das Blut salziger ist als die Umgebung. Die Niere scheidet es zusammen mit Abfallstoffen als stark verdünnten Harn aus.
+    why: Über Kiemen und Haut dringt ständig Wasser ein, weil das Blut salziger ist als die Umgebung. Die Niere scheidet es zusammen mit Abfallstoffen als stark verdünnten Harn aus.
   - id: 75
-    text: Woran ginge ein reiner Meeresfisch in einem Binnensee zugrunde?
+    text: Woran ginge ein reiner Meeresfisch wie die Makrele in einem Binnensee zugrunde?
     right: Am gestörten Salz- und Wasserhaushalt
     wrong:
       - Am zu geringen Sauerstoffgehalt
-      - Am zu hohen Druck des Süßwassers
+      - An der schwankenden Temperatur des Wassers
     why: Makrele und andere Meeresfische sind an den Salzgehalt des Meeres gebunden. Wanderfische wie Lachs und Aal können ihren Körper umstellen.
   - id: 76
     text: Auf welchem Weg gibt ein Fisch den größten Teil seines giftigen Ammoniaks ab?
@@ -450,11 +450,11 @@ questions:
       - Über die Gallenblase
     why: Kiemen dienen auch der Ausscheidung und dem Salzhaushalt. In einem kleinen Behälter reichert sich Ammoniak deshalb rasch an.
   - id: 78
-    text: Wie weicht ein Fisch in völliger Dunkelheit einem Hindernis aus?
+    text: Wie bemerkt ein Fisch Hindernisse, Beute und Feinde auch in völliger Dunkelheit?
     right: Er spürt Druckwellen mit der Seitenlinie
     wrong:
-      - Er ortet es mit Echorufen wie ein Delfin
-      - Er bemerkt dessen Wärme mit den Kiemen
+      - Er ertastet sie mit den Strahlen der Flossen
+      - Er bemerkt ihre Wärme mit den Barteln
     why: Das Seitenlinienorgan ist ein Ferntastsinn. Es meldet Strömung und Druckänderungen und verrät so auch Beute, Feinde und Nachbarn im Schwarm.
   - id: 80
     text: Was erfährt eine Barbe über ihre Barteln?
@@ -464,14 +464,14 @@ questions:
       - Wie tief sie gerade im Wasser steht
     why: Barteln tragen Geschmacksknospen und Tastzellen, mit denen Bodenfische ihr Futter auch im Trüben finden. Geschmacksknospen sitzen außerdem in Maul und Kiemenraum, auf den Lippen und auf der Haut.
   - id: 82
-    text: Wozu dienen die kleinen Öffnungen zwischen Auge und Maulspitze?
+    text: Wozu dienen die paarigen Gruben zwischen Auge und Maulspitze?
     right: Zum Riechen
     wrong:
       - Zum Atmen
       - Zum Hören
     why: Knochenfische haben zwei Riechgruben, durch die Wasser strömt. Bei den heimischen Arten sind sie nicht mit dem Rachen verbunden.
   - id: 83
-    text: Welcher Sinn führt den Aal nachts aus großer Entfernung zum Wurm?
+    text: Welcher Sinn ist bei nachtaktiven Grundfischen wie dem Aal außerordentlich fein?
     right: Der Geruchssinn
     wrong:
       - Der Gesichtssinn
@@ -495,7 +495,7 @@ questions:
     text: Warum hören Karpfenfische und Welse besonders gut?
     right: Knöchelchen verbinden Schwimmblase und Ohr
     wrong:
-      - Ihre Barteln fangen Schall wie Antennen auf
+      - Ihre Barteln leiten den Schall zum Gehirn weiter
       - Ihre Kiemendeckel wirken als Trommelfell
     why: Der Webersche Apparat leitet Schwingungen der Schwimmblase zum Innenohr und verstärkt so den Schall.
   - id: 87
@@ -520,19 +520,19 @@ questions:
       - Ein Schutz vor grellem Licht
     why: Jedes Auge überblickt eine Körperseite, sodass Feinde fast rundum auffallen. Ein toter Winkel bleibt direkt hinter dem Fisch.
   - id: 90
-    text: Warum nähert man sich einem klaren, glatten Bach besser geduckt?
+    text: Fische blicken nur durch ein enges Fenster in der Oberfläche nach oben. Warum nähert man sich glattem Wasser trotzdem geduckt?
     right: Fische sehen auch, was am Ufer aufragt
     wrong:
-      - Fische riechen aufrechte Menschen eher
+      - Fische hören aufrechte Menschen deutlich früher
       - Fische spüren die Körperwärme von oben
     why: Durch ein begrenztes, rundes Fenster in der Oberfläche blicken Fische aus dem Wasser. Hohe Gestalten und Bewegungen bemerken sie dabei zuerst.
   - id: 92
-    text: Warum sieht der Zander in Dämmerung und trübem Wasser so gut?
+    text: Warum leuchten die Augen des Zanders im Lampenschein wie Katzenaugen?
     right: Eine Schicht im Auge spiegelt das Licht
     wrong:
-      - Seine Augen senden schwaches Licht aus
-      - Ein Lid hält Schwebstoffe vom Auge fern
-    why: Die reflektierende Schicht schickt das Restlicht ein zweites Mal durch die Sehzellen. Sie lässt das Zanderauge glasig schimmern.
+      - Seine Linse ist durch Parasiten getrübt
+      - Ein durchsichtiges Lid bricht das Licht
+    why: Die reflektierende Schicht schickt das Restlicht ein zweites Mal durch die Sehzellen. Deshalb sieht der Zander auch in der Dämmerung und in trübem Wasser gut.
   - id: 93
     text: Wie stellt ein Fisch sein Auge scharf?
     right: Er verschiebt die kugelige Linse
@@ -565,15 +565,15 @@ questions:
     text: Warum nutzen Kiemen den Sauerstoff des Wassers so gründlich aus?
     right: Blut und Wasser fließen in ihnen gegeneinander
     wrong:
-      - Sie spalten das Wasser in seine Bestandteile
-      - Sie erwärmen das Wasser vor der Aufnahme
+      - Sie speichern Luftblasen zwischen den Blättchen
+      - Sie halten das Wasser minutenlang im Kiemenraum
     why: Im Gegenstrom trifft das Blut überall auf Wasser, das noch sauerstoffreicher ist als es selbst. Das ist nötig, weil Wasser viel weniger Sauerstoff enthält als Luft.
   - id: 100
     text: Was verleiht den Flanken des Ukeleis ihren Silberglanz?
     right: Spiegelnde Kristalle aus Guanin
     wrong:
-      - Feine Bläschen aus Luft
-      - Eingelagertes Metall
+      - Ein Ölfilm auf der Schleimschicht
+      - Kalkeinlagerungen in den Schuppen
     why: Die Kristalle in der Haut werfen das Umgebungslicht zurück und tarnen den Fisch im freien Wasser.
   - id: 101
     text: Welche Aufgabe haben die Rippen eines Fisches?
@@ -600,8 +600,8 @@ questions:
     text: Wie zieht ein Flussbarsch ein Beutetier ins Maul?
     right: Durch Sog beim raschen Öffnen
     wrong:
-      - Mit einer klebrigen Zunge
-      - Mit den Brustflossen
+      - Durch Nachfassen mit den Schlundzähnen
+      - Mit seiner beweglichen Zunge
     why: Maul- und Kiemenhöhle weiten sich schlagartig, und das einströmende Wasser reißt die Beute mit. Die Zunge der Fische ist kaum beweglich.
   - id: 105
     text: Was macht das Blut der Fische rot?
@@ -610,3 +610,185 @@ questions:
       - Ein Farbstoff aus Krebsnahrung
       - Ein Farbstoff aus der Galle
     why: Das Hämoglobin der roten Blutkörperchen trägt den Sauerstoff in den Körper. Blasse Kiemen deuten am lebenden Fisch deshalb auf Blutarmut.
+  - id: 106
+    text: Wie heißt die Gruppe kieferloser Wirbeltiere, die bei uns durch die Neunaugen vertreten ist?
+    right: Rundmäuler
+    wrong:
+      - Schmelzschupper
+      - Schmerlen
+    why: Bach-, Fluss- und Meerneunauge sind weder Knochen- noch Knorpelfische. Ihnen fehlen Kiefer, Schuppen und paarige Flossen.
+  - id: 107
+    text: Von welcher Tiergruppe zählt man in Deutschland etwa 80 bis 90 heimische Arten?
+    right: Von den Süßwasserfischen
+    wrong:
+      - Von den Fröschen und Molchen
+      - Von den Großmuscheln
+    why: Je nach Zählweise leben etwa 80 bis 90 Fischarten von Natur aus in deutschen Binnengewässern. Amphibien gibt es rund 20, Großmuscheln weniger als zehn Arten.
+  - id: 108
+    text: Woran lässt sich am besten ablesen, ob ein Fisch in der Strömung, im stillen Wasser oder am Grund zu Hause ist?
+    right: An der Körperform
+    wrong:
+      - An der Zahl der Kiemenbögen
+      - An der Augenfarbe
+    why: Die Gestalt ist an den Lebensraum angepasst. Strömungsfische sind spindelförmig, Stillwasserfische oft hochrückig und Bodenfische unten abgeflacht.
+  - id: 109
+    text: Ein Fisch frisst am Grund, sein Oberkiefer ragt über den Unterkiefer hinaus. Wie heißt diese Maulstellung?
+    right: Unterständig
+    wrong:
+      - Oberständig
+      - Bauchständig
+    why: Die Maulstellung verrät, wo ein Fisch sein Futter sucht. Das unterständige Maul öffnet sich nach unten und passt zu Bodennahrung.
+  - id: 110
+    text: Warum fühlen sich Barschartige wie Flussbarsch, Zander, Kaulbarsch und Zingel rau an?
+    right: Ihre Kammschuppen sind hinten bedornt
+    wrong:
+      - Ihre Schmelzschuppen stehen vom Körper ab
+      - Ihre Haut trägt statt Schuppen Hornwarzen
+    why: Alle Barschartigen (Perciden) haben Kammschuppen mit feinen Dornen am freien Hinterrand. Rundschuppen sind dort glatt.
+  - id: 111
+    text: Womit sind Karpfenfische wie Döbel und Brachse, aber auch Salmoniden, Äsche und Hecht bedeckt?
+    right: Mit glatten Rundschuppen ohne Dornen
+    wrong:
+      - Mit rauen Kammschuppen voller Dornen
+      - Mit harten, rautenförmigen Schmelzschuppen
+    why: Die meisten heimischen Fische tragen Rundschuppen, deren Hinterrand unbedornt ist. Kammschuppen sind das Kennzeichen der Barschartigen.
+  - id: 112
+    text: Zu welcher urtümlichen Gruppe rechnet man Störe wie den Sterlet nach ihrer Körperbedeckung?
+    right: Zu den Schmelzschuppern
+    wrong:
+      - Zu den Kammschuppern
+      - Zu den schuppenlosen Fischen
+    why: Echte Schmelzschuppen (Ganoidschuppen) tragen Störe noch am oberen Schwanzlappen. Den Rumpf schützen fünf Reihen von Knochenschilden.
+  - id: 113
+    text: Was erfährt man, wenn man die Ringe auf Schuppen, Kiemendeckeln oder Gehörsteinchen (Otolithen) zählt?
+    right: Wie alt der Fisch ist
+    wrong:
+      - Wie oft er gewandert ist
+      - Wie tief er gelebt hat
+    why: Im Sommer wächst ein Fisch schnell, im Winter kaum. So entsteht in allen diesen Hartteilen jedes Jahr eine Verdichtungszone, ähnlich wie im Holz eines Baums.
+  - id: 114
+    text: Was hält Bakterien, Parasiten und andere äußere Einflüsse vom Fisch ab und lässt ihn zugleich leichter durchs Wasser gleiten?
+    right: Die Haut mit ihrer Schleimschicht
+    wrong:
+      - Die Fettschicht unter den Schuppen
+      - Der Silberglanz der Flanken
+    why: Die Schleimhaut ist Schutzmantel und Gleitfilm in einem. Wird sie durch trockene Hände oder raue Netze verletzt, verpilzt der Fisch leicht.
+  - id: 115
+    text: Was liegt beim lebenden Fisch noch über den Schuppen?
+    right: Oberhaut und Schleim
+    wrong:
+      - Lederhaut und Fettgewebe
+      - Eine dünne Hornschicht
+    why: Schuppen stecken in Taschen der Lederhaut. Auch ihr sichtbarer Teil hat keinen unmittelbaren Kontakt zum Wasser.
+  - id: 116
+    text: Warum passt ein erblindeter Fisch seine Färbung nicht mehr dem Untergrund an?
+    right: Das Auge steuert den Farbwechsel
+    wrong:
+      - Seine Farbzellen sterben dann ab
+      - Ihm fehlen Farbstoffe aus dem Futter
+    why: Was der Fisch sieht, wird über Nerven und Hormone an die Farbzellen der Haut gemeldet. Blinde Fische sind deshalb oft auffallend dunkel.
+  - id: 117
+    text: Welches Organ liegt in der Kehle, dicht hinter und unter den Kiemen?
+    right: Das Herz
+    wrong:
+      - Die Milz
+      - Die Niere
+    why: Das Herz sitzt weit vorn, noch vor den Brustflossen, und pumpt das Blut auf kurzem Weg in die Kiemen. Dort setzt auch der Herzstich an.
+  - id: 118
+    text: Was liegt im Schädel zwischen dem Hinterrand der Augen und dem Nacken?
+    right: Das Gehirn
+    wrong:
+      - Das Riechorgan
+      - Das Herz
+    why: Das kleine Gehirn liegt geschützt dicht hinter den Augen. Ein Betäubungsschlag muss den Schädel deshalb von oben in diesem Bereich treffen.
+  - id: 119
+    text: Welches Sinnesorgan zieht sich als Porenreihe über beide Flanken?
+    right: Die Seitenlinie
+    wrong:
+      - Das Labyrinth
+      - Der Webersche Apparat
+    why: Die Poren führen in einen Kanal mit Sinneszellen. Mit diesem Ferntastsinn spürt der Fisch Strömung und Druckwellen.
+  - id: 120
+    text: Welche Sinnesorgane hat ein Fisch in Maul und Kiemenraum, aber auch über die Haut verteilt?
+    right: Geschmacksknospen
+    wrong:
+      - Riechgruben
+      - Gleichgewichtssteinchen
+    why: Fische schmecken mit Lippen, Barteln, Mundhöhle und vielen Stellen der Körperoberfläche. So prüfen sie Futter schon vor dem Schlucken.
+  - id: 121
+    text: Warum bekommen Fische von einem Gespräch am Ufer gewöhnlich nichts mit?
+    right: Luftschall dringt kaum ins Wasser
+    wrong:
+      - Fische sind für alle Töne taub
+      - Fische hören allein sehr hohe Töne
+    why: Die Wasseroberfläche wirft Schall aus der Luft fast ganz zurück. Tritte und Schläge gegen das Boot gehen dagegen unmittelbar ins Wasser über.
+  - id: 122
+    text: Welche dieser Fische verdauen ihre Nahrung zuerst in einem Magen?
+    right: Äsche, Renke (Felchen) und Hecht
+    wrong:
+      - Barbe, Nase und Laube (Ukelei)
+      - Brachse, Karausche und Elritze
+    why: Lachsverwandte, Hecht, Barsche und Wels besitzen einen Magen, auch wenn sie wie die Renke von Plankton leben. Allen Karpfenfischen fehlt er.
+  - id: 123
+    text: Was finden Sie vor, wenn Sie die Schwimmblase von Karpfenfischen wie Rotauge oder Brachse freilegen?
+    right: Zwei Kammern und einen Luftgang
+    wrong:
+      - Eine rundum geschlossene Kammer
+      - Drei Kammern und zwei Luftgänge
+    why: Eine Einschnürung teilt die Schwimmblase der Cypriniden in zwei Kammern. Der Luft- oder Schwimmblasengang verbindet sie zeitlebens mit dem Vorderdarm.
+  - id: 124
+    text: Wie ist die Schwimmblase erwachsener Salmoniden wie Bachforelle und Äsche gebaut?
+    right: Ungeteilt, mit Gang zum Darm
+    wrong:
+      - Zweigeteilt, ohne Gang zum Darm
+      - Bis auf einen Rest verkümmert
+    why: Lachsfische haben wie der Hecht eine einkammerige Schwimmblase. Über den Schwimmblasengang können sie Luft aufnehmen und rasch ablassen.
+  - id: 125
+    text: Was fehlt der einkammerigen Schwimmblase erwachsener Flussbarsche und Zander?
+    right: Der Luftgang zum Darm
+    wrong:
+      - Die Drüse, die Gas abgibt
+      - Die Versorgung mit Blut
+    why: Bei Barschartigen bildet sich der Schwimmblasengang schon im Larvenalter zurück. Gas gelangt danach allein über das Blut hinein und hinaus.
+  - id: 126
+    text: Wessen Darm misst mindestens das Doppelte der Körperlänge?
+    right: Der des Karpfens
+    wrong:
+      - Der des Zanders
+      - Der des Wallers
+    why: Magenlose Friedfische brauchen einen langen, gewundenen Darm, um ihre Kost auszunutzen. Bei Raubfischen ist er höchstens etwa körperlang.
+  - id: 127
+    text: Leber und Niere einer Forelle sind gleichmäßig dunkelrot bis rotbraun. Was schließen Sie daraus?
+    right: Beide Organe sind gesund
+    wrong:
+      - Beide Organe sind entzündet
+      - Der Fisch ist erstickt
+    why: Beide Organe sind stark durchblutet und deshalb dunkel. Verdächtig sind blasse, gelbliche oder fleckige Stellen; Hecht und Quappe haben allerdings von Natur aus eine helle Leber.
+  - id: 128
+    text: Was haben Flussbarsch, Zander und die übrigen Barschartigen mit der Groppe (Mühlkoppe) gemeinsam?
+    right: Brustständige Bauchflossen
+    wrong:
+      - Kehlständige Bauchflossen
+      - Eine zweikammerige Schwimmblase
+    why: Ihre Bauchflossen setzen fast genau unter den Brustflossen an. Bei der Quappe sitzen sie davor, bei Karpfen- und Lachsfischen weit dahinter.
+  - id: 129
+    text: Bei Karpfen, Aland (Nerfling) und Forelle setzen die Bauchflossen weit hinter den Brustflossen an. Wie heißt diese Stellung?
+    right: Bauchständig
+    wrong:
+      - Brustständig
+      - Unterständig
+    why: Karpfenfische, Lachsfische und der Hecht tragen die Bauchflossen etwa in der Körpermitte. Brustständig sind sie bei den Barschartigen.
+  - id: 130
+    text: Was haben Aitel (Döbel), Nerfling und Schleie, das Zander, Zingel und Forellen fehlt?
+    right: Schlundzähne mit Kauplatte
+    wrong:
+      - Einen Magen mit Blindsäcken
+      - Zähne auf beiden Kiefern
+    why: Schlundzähne, die gegen eine Kauplatte mahlen, kennzeichnen die Karpfenfische. Barschartige und Salmoniden haben dafür bezahnte Kiefer und einen Magen.
+  - id: 131
+    text: Was tragen Hecht und Zander im Maul, Wels, Aal und Rapfen aber nicht?
+    right: Lange Fang- oder Hundszähne
+    wrong:
+      - Eine hornige Kauplatte
+      - Einen Kranz aus spitzen Hornzähnen
+    why: Mit den einzeln stehenden, großen Zähnen halten beide ihre Beute fest. Wels und Aal haben feine Hechelzähne, der Rapfen zahnlose Kiefer.

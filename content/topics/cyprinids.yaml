@@ -2,12 +2,12 @@ number: 5
 name: Karpfenfische
 questions:
   - id: 1
-    text: Zu welcher Verwandtschaft zählen Plötze, Barbe, Elritze und Gründling?
+    text: Zu welcher Verwandtschaft zählen Gründling, Elritze, Barbe, Döbel, Moderlieschen und Karausche?
     right: Zu den Karpfenartigen
     wrong:
-      - Zu den Barschartigen
+      - Zu den Schmerlenartigen
       - Zu den Heringsartigen
-    why: Die Karpfenartigen (Cypriniden) sind die artenreichste Gruppe im heimischen Süßwasser. Auch Döbel, Rotfeder, Karausche, Giebel und Moderlieschen gehören dazu.
+    why: Die Karpfenartigen (Cypriniden) sind die artenreichste Gruppe im heimischen Süßwasser. Auch Plötze, Rotfeder, Giebel und Strömer gehören dazu.
   - id: 2
     text: Welcher dieser Kleinfische ist kein Cyprinide?
     right: Der Kaulbarsch
@@ -16,18 +16,18 @@ questions:
       - Der Bitterling
     why: Der Kaulbarsch hat Kammschuppen und Stachelstrahlen. Cypriniden haben Rundschuppen, einen schuppenlosen Kopf, zahnlose Kiefer und eine einzige Rückenflosse.
   - id: 3
-    text: Welche Merkmale haben Plötze, Döbel und Brassen gemeinsam?
+    text: Welche Merkmale haben Plötze, Döbel, Brassen und alle anderen Karpfenartigen gemeinsam?
     right: Zahnlose Kiefer und einen schuppenlosen Kopf
     wrong:
-      - Bezahnte Kiefer und einen großen Magen
+      - Bezahnte Kiefer und einen großen, dehnbaren Magen
       - Kammschuppen und zwei Rückenflossen
     why: Wie alle Karpfenfische zerkleinern sie ihre Nahrung mit Schlundzähnen, deren Zahl und Stellung die Art verrät. Ihre Schwimmblase hat zwei Kammern, ein Magen fehlt.
   - id: 4
-    text: Welche beiden Karpfenfische tragen Barteln?
+    text: Welche beiden Karpfenfische (Cypriniden) lassen sich an genau zwei kurzen Barteln bestimmen?
     right: Schleie und Gründling
     wrong:
       - Karausche und Giebel
-      - Nase und Döbel
+      - Karpfen und Flussbarbe
     why: Schleie und Gründling haben je zwei Barteln, Karpfen und Barbe je vier. Ihre Zahl hilft deshalb beim Bestimmen der Cypriniden.
   - id: 6
     text: Wie sieht ein Wildkarpfen aus?
@@ -37,7 +37,7 @@ questions:
       - Gedrungen, mit nackter, ledriger Haut
     why: Die Stammform ist ein schlanker Flussfisch. Hoher Rücken und verringerte Beschuppung sind Ergebnisse der Teichzucht.
   - id: 7
-    text: Welcher Zuchtkarpfen hat einzelne große, unregelmäßig verteilte Schuppen?
+    text: Welcher besonders schnellwüchsige Zuchtkarpfen hat nur wenige große, unregelmäßig verteilte Schuppen?
     right: Der Spiegelkarpfen
     wrong:
       - Der Schuppenkarpfen
@@ -65,14 +65,14 @@ questions:
       - Zwei deutlich getrennte Flossen
     why: Sie reicht von der Rückenmitte bis über die Afterflosse und beginnt mit einem gesägten Hartstrahl. Die Bauchflossen des Karpfens sind bauchständig.
   - id: 11
-    text: "Über dem Schlammgrund einer Bucht steigen Bläschen und trübe Wolken auf: Karpfen sind am Werk. Was tun sie?"
+    text: Was tun Karpfen und Schleien, wenn sie im weichen Boden gründeln?
     right: Sie wühlen nach Larven und Würmern
     wrong:
       - Sie heben Gruben für ihren Laich aus
-      - Sie scheuern sich alte Schuppen ab
+      - Sie graben nach Pflanzenwurzeln
     why: Erwachsene Karpfen leben wie Schleie und Brassen vor allem von Bodentieren wie Zuckmückenlarven und Würmern, nach denen sie gründeln. Daneben nehmen sie Zooplankton und Samen.
   - id: 12
-    text: In welchem Gewässer wachsen Karpfen am besten?
+    text: In welchem Gewässer wachsen die gesellig lebenden Karpfen am besten?
     right: Im warmen, nährstoffreichen Flachsee
     wrong:
       - Im kühlen, nährstoffarmen Tiefsee
@@ -114,18 +114,18 @@ questions:
       - Sie stammt aus einer Zucht
     why: Bei geschlechtsreifen Männchen reichen die löffelförmigen Bauchflossen bis zum After. So lassen sich die Geschlechter das ganze Jahr über unterscheiden.
   - id: 20
-    text: Ein Verein lässt Kraut und weichen Schlamm aus einem Weiher baggern. Was verlieren die Schleien dadurch?
+    text: Was sind Pflanzenbestände am weichen Grund für erwachsene Schleien?
     right: Ihre wichtigsten Futterplätze
     wrong:
       - Ihre Lauerplätze für die Fischjagd
-      - Das Baumaterial für ihre Nester
+      - Ein Hindernis, das sie meiden
     why: Die Schleie lebt in stillen, verkrauteten Gewässern und gründelt vor allem in der Dämmerung am weichen Grund zwischen Pflanzen. Ihre Nahrung sind Insektenlarven, Würmer, Schnecken und kleine Muscheln.
   - id: 21
-    text: Ein flacher Weiher heizt sich auf 30 °C auf. Wie reagiert die Schleie?
+    text: Ein flacher Weiher heizt sich auf über 28 °C auf. Wie reagiert die Schleie?
     right: Sie fällt am Grund in eine Starre
     wrong:
-      - Sie wandert in Quellbäche ab
-      - Sie atmet Luft über den Darm
+      - Sie frisst besonders gierig
+      - Sie atmet Luft über ihren langen Darm
     why: Ab etwa 28 °C stellt sie das Fressen ein und ruht, man spricht von Wärmestarre. Sie kommt mit wenig Sauerstoff aus und verbringt auch den Winter im Schlamm.
   - id: 22
     text: Welche Art laicht am spätesten im Jahr?
@@ -142,7 +142,7 @@ questions:
       - Eine Güster
     why: Der gewölbte Flossenrand und die fehlenden Barteln kennzeichnen die Karausche. Junge Tiere tragen zudem einen dunklen Fleck an der Schwanzwurzel.
   - id: 24
-    text: Welche Art überlebt in einem Tümpel, dem unter dem Eis der Sauerstoff ausgeht?
+    text: Welche Art meidet kalte, schnelle Bäche, überlebt aber in Tümpeln fast ohne Sauerstoff?
     right: Die Karausche
     wrong:
       - Der Gründling
@@ -180,7 +180,7 @@ questions:
     text: Sie sehen einen ausgewachsenen Brassen genau von vorn. Woran erinnert sein Umriss?
     right: An eine hochkant stehende Linse
     wrong:
-      - An einen gleichmäßigen Kreis
+      - An einen gleichmäßig runden Kreis
       - An ein breites, flaches Dreieck
     why: Der Brassen ist hochrückig und seitlich stark abgeflacht, was zu ruhigem Wasser passt. Typisch sind außerdem große Rundschuppen, dunkelgraue Flossen und eine lange, eingebuchtete Afterflosse.
   - id: 30
@@ -261,14 +261,14 @@ questions:
       - Flach und völlig schuppenlos
     why: Die Schuppen bilden dort eine scharfe Kante. Beim ähnlichen Rotauge ist der Bauch an dieser Stelle gerundet.
   - id: 42
-    text: Welcher heimische Weißfisch frisst besonders viel Pflanzenkost?
+    text: Welcher Friedfisch nimmt noch mehr Wasserpflanzen und Algen auf als die ebenfalls friedliche Plötze?
     right: Die Rotfeder
     wrong:
       - Der Ukelei
       - Der Gründling
     why: Die Rotfeder lebt in der verkrauteten Uferzone und nimmt weiche Wasserpflanzen und Algen, dazu Insekten. Wie die Plötze zählt sie zu den Friedfischen.
   - id: 43
-    text: Im Frühjahr drängen sich Plötzen plätschernd im bewachsenen Flachwasser. Was tun sie dort?
+    text: Von April bis Juni drängen sich Plötzen und Rotfedern im bewachsenen Flachwasser. Was tun sie dort?
     right: Sie laichen
     wrong:
       - Sie jagen Fischbrut
@@ -282,35 +282,35 @@ questions:
       - Die Quappe
     why: Der Name Dickkopf passt zum breiten Schädel des Döbels. Sein Körper ist fast drehrund, das große Maul endständig.
   - id: 45
-    text: Ein fingerlanger Fisch könnte Döbel oder Hasel sein. Wo schauen Sie nach, um das zu klären?
+    text: Wo ist der Döbel (Aitel) nach außen gewölbt (konvex), der Hasel dagegen eingebuchtet?
     right: Am Rand der Afterflosse
     wrong:
-      - An der Zahl der Barteln
-      - An der Länge der Seitenlinie
+      - Am Rand der Schwanzflosse
+      - Am Rand des Kiemendeckels
     why: Der Rand der Afterflosse ist beim Döbel nach außen gewölbt (konvex), bei Hasel und Aland dagegen eingebuchtet. Das Merkmal taugt schon bei Jungfischen.
   - id: 46
-    text: Wodurch entsteht das Netzmuster auf der Flanke älterer Döbel?
+    text: Wodurch entsteht das Netzmuster auf der Flanke älterer Döbel (Aitel)?
     right: Durch dunkle Ränder der großen Schuppen
     wrong:
       - Durch Reihen kleiner Knochenplatten
       - Durch Verzweigungen der Seitenlinie
     why: Die großen, glatten Rundschuppen des Döbels sind dunkel gesäumt. Der ähnliche Aland hat kleinere Schuppen ohne dieses Muster.
   - id: 47
-    text: Welcher Flussfisch nimmt Insekten, Kirschen und im Alter auch kleine Fische?
+    text: Welcher Allesfresser lebt jung gesellig und raubt im Alter auch Fische?
     right: Der Döbel
     wrong:
       - Die Nase
       - Der Zander
     why: Der Döbel (Aitel) ist ein Allesfresser und geht auch auf Brot, Trockenfliegen und kleine Wobbler. Junge Tiere leben gesellig, große werden zunehmend zu räuberischen Einzelgängern.
   - id: 48
-    text: Sie möchten Hasel beobachten. Wonach halten Sie Ausschau?
+    text: Wonach halten Sie nahe der Oberfläche Ausschau, wenn Sie Hasel suchen?
     right: Nach Trupps schlanker Fische in der Strömung
     wrong:
-      - Nach Schlammwolken in einem stillen Tümpel
+      - Nach einzelnen hochrückigen Fischen im Schilf
       - Nach reglosen Schatten unter Seerosenblättern
     why: Der schlanke, selten über 25 cm lange Hasel lebt gesellig in strömendem Wasser, oft nahe der Oberfläche. Sein Maul ist klein und leicht unterständig, er laicht schon ab März.
   - id: 49
-    text: Ein Gartenmarkt verkauft Goldorfen. Was unterscheidet sie vom wild lebenden Aland?
+    text: Was unterscheidet die Goldorfe vom wild lebenden Aland (Nerfling)?
     right: Die Farbe, denn die Art ist dieselbe
     wrong:
       - Die Barteln, denn sie stammen vom Koi ab
@@ -324,7 +324,7 @@ questions:
       - Zwei Barteln und eine Fettflosse
     why: Der Aland ist außerdem hochrückiger und hat eine eingebuchtete Afterflosse. Er bewohnt vor allem größere Flüsse des Tieflands.
   - id: 51
-    text: Welcher Karpfenfisch lebt als Erwachsener fast ganz von anderen Fischen?
+    text: Welcher oft 50 bis 70 cm lange Karpfenfisch lebt als Erwachsener fast ganz von anderen Fischen?
     right: Der Rapfen
     wrong:
       - Die Barbe
@@ -345,7 +345,7 @@ questions:
       - Auf überschwemmten Wiesen
     why: Der Rapfen ist wie Barbe, Nase und Döbel ein Kieslaicher der Flüsse. Nicht alle Karpfenfische laichen also an Pflanzen.
   - id: 54
-    text: Ein gestreckter Flussfisch hat ein unterständiges Rüsselmaul mit wulstigen Lippen und vier Barteln. Wie heißt er?
+    text: Ein gestreckter Grundfisch der Flussmittelläufe hat ein unterständiges Rüsselmaul mit vier Barteln. Wie heißt er?
     right: Barbe
     wrong:
       - Gründling
@@ -359,21 +359,21 @@ questions:
       - Das Bauchfleisch
     why: Barbenrogen gilt besonders zur Laichzeit als giftig und kann Erbrechen und Durchfall auslösen. Das grätenreiche Fleisch ist essbar, und auch der Rogen des Karpfens ist unbedenklich.
   - id: 57
-    text: Ein 10 cm langer, gefleckter Karpfenfisch mit unterständigem Maul hat zwei Barteln. Was ist es?
+    text: Ein kleiner Grundfisch ähnelt einer jungen Barbe, hat aber statt vier nur zwei Barteln. Was ist es?
     right: Ein Gründling
     wrong:
-      - Eine junge Barbe
+      - Eine Bachschmerle
       - Eine junge Nase
     why: Der Gründling trägt in jedem Maulwinkel eine Bartel. Eine gleich große Barbe hat schon vier, die Nase keine.
   - id: 58
-    text: Wie leben Gründlinge?
+    text: Wie leben die weit verbreiteten Gründlinge in klaren, sauerstoffreichen Gewässern?
     right: In Trupps über Sand und Kies
     wrong:
       - Einzeln unter Seerosenblättern
       - In Schwärmen an der Oberfläche
     why: Der weit verbreitete, kaum über 15 cm lange Grundfisch bevorzugt klares, sauerstoffreiches Wasser. Er sucht den Boden nach Larven und Kleinkrebsen ab.
   - id: 59
-    text: Wozu nutzt die Nase ihre hornige, scharfkantige Unterlippe?
+    text: Die Nase hat keine Barteln, aber eine hornige, scharfkantige Unterlippe. Wozu nutzt sie diese?
     right: Zum Abschaben von Algen
     wrong:
       - Zum Knacken von Muscheln
@@ -401,7 +401,7 @@ questions:
       - Die Güster
     why: Der Ukelei, auch Laube genannt, wird etwa 15 cm lang und hat locker sitzende Schuppen. Er ist eine wichtige Beute von Rapfen und Zander.
   - id: 63
-    text: Woran erkennt man ein Moderlieschen zwischen jungen Ukeleis?
+    text: Woran erkennt man ein Moderlieschen zwischen jungen Ukeleis (Lauben)?
     right: An der sehr kurzen Seitenlinie
     wrong:
       - An dem unterständigen Maul
@@ -415,14 +415,14 @@ questions:
       - Am Grund tiefer, stark strömender Flüsse
     why: Die höchstens 10 bis 12 cm langen Fische schwärmen dicht unter der Oberfläche. Das Männchen bewacht den Laich, der an Pflanzenstängeln klebt.
   - id: 65
-    text: Bei welchem Kleinfisch ist die nach unten gebogene Seitenlinie schwarz eingefasst wie eine Naht?
+    text: Bei welchem kleinen Kieslaicher ist die nach unten gebogene Seitenlinie schwarz eingefasst wie eine Naht?
     right: Beim Schneider
     wrong:
       - Beim Ukelei
       - Beim Moderlieschen
     why: Die doppelte Punktreihe gab dem Schneider den Namen. Er lebt in klaren, schnell fließenden Gewässern und laicht auf Kies.
   - id: 67
-    text: Ohne welche Tiere bleibt ein Bitterlingsbestand ohne Nachwuchs?
+    text: Welche Tiere braucht der Bitterling, ein kleiner Schwarmfisch, für seine Eiablage?
     right: Teich- oder Malermuscheln
     wrong:
       - Edelkrebse oder Steinkrebse
@@ -491,3 +491,73 @@ questions:
       - Der Goldfisch
       - Die Goldorfe
     why: Der Koi hat wie jeder Karpfen vier Barteln. Der Goldfisch ist dagegen eng mit dem Giebel verwandt und hat keine.
+  - id: 77
+    text: Was haben Barbe, Nase, Gründling und Zährte gemeinsam?
+    right: Ein unterständiges Maul
+    wrong:
+      - Zwei Paar Barteln am Maul
+      - Eine hornige Unterlippe
+    why: Alle vier suchen ihr Futter am Grund, ihr Maul öffnet sich nach unten. Barteln tragen unter ihnen allein Barbe und Gründling.
+  - id: 78
+    text: Welche Beschreibung passt auf den Döbel (Aitel)?
+    right: Fast drehrund, mit endständigem Maul
+    wrong:
+      - Hochrückig, mit vorstülpbarem Rüsselmaul
+      - Seitlich flach, mit oberständigem Maul
+    why: Der Döbel hat einen walzenförmigen Körper, einen breiten Kopf und ein großes, nach vorn geöffnetes Maul. Damit frisst er in allen Wasserschichten.
+  - id: 79
+    text: Ein großer Weißfisch hat anders als Döbel und Aland ein oberständiges, bis unters Auge gespaltenes Maul ohne Zähne. Wie heißt er?
+    right: Rapfen (Schied)
+    wrong:
+      - Zährte (Rußnase)
+      - Güster (Blicke)
+    why: Mit dem weiten Maul und dem vorstehenden Unterkiefer packt der Rapfen kleine Fische an der Oberfläche. Döbel (Aitel) und Aland (Nerfling) haben ein endständiges Maul.
+  - id: 80
+    text: Was hat jeder Karpfen, das Karausche und Giebel ganz fehlt?
+    right: Vier Barteln
+    wrong:
+      - Eine lange Rückenflosse
+      - Schlundzähne
+    why: "Ein Blick aufs Maul genügt: Karausche und Giebel sind bartellos. In Gestalt, Schuppen und Rückenflosse ähneln sie einem jungen Schuppenkarpfen sehr."
+  - id: 81
+    text: Welcher sehr hochrückige Fisch hat große Schuppen, dunkle Flossen und eine lange, eingebuchtete Afterflosse?
+    right: Der Brassen (Blei, Brachse)
+    wrong:
+      - Der Aland (Nerfling, Orfe)
+      - Das Rotauge (Plötze, Schwal)
+    why: Der seitlich stark abgeflachte Brassen ist an ruhiges Wasser angepasst. Eine ähnlich lange Afterflosse hat die Güster, deren paarige Flossen aber am Ansatz rötlich sind.
+  - id: 82
+    text: Welcher hochrückige, seitlich flache Weißfisch lebt im Schwarm nahe am Grund und heißt auch Blicke?
+    right: Die Güster
+    wrong:
+      - Die Rotfeder
+      - Der Hasel
+    why: Die Güster wird oft für einen jungen Brassen gehalten, mit dem sie Lebensraum und Nahrung teilt. Sie bleibt kleiner und hat größere Augen.
+  - id: 83
+    text: Sie legen die Brustflossen eines hochrückigen Weißfischs an. Woran erkennen Sie eine Güster?
+    right: Sie enden vor den Bauchflossen, bei der Brachse nicht
+    wrong:
+      - Sie reichen über die Bauchflossen, bei der Brachse nicht
+      - Sie tragen einen Sägestrahl, bei der Brachse nicht
+    why: Die langen, grauen Brustflossen der Brachse erreichen den Ansatz der Bauchflossen. Die der Güster sind kürzer und am Grund rötlich.
+  - id: 84
+    text: Wo beginnt die Rückenflosse, gemessen an den Bauchflossen?
+    right: Beim Rotauge genau darüber, bei der Rotfeder dahinter
+    wrong:
+      - Beim Rotauge weit davor, bei der Rotfeder genau darüber
+      - Beim Rotauge dahinter, bei der Rotfeder weit davor
+    why: Eine gedachte Senkrechte vom Bauchflossenansatz trifft beim Rotauge den Beginn der Rückenflosse. Bei der Rotfeder ist diese deutlich nach hinten versetzt.
+  - id: 85
+    text: Welcher Fisch hat bei 20 bis 25 °C den größten Appetit?
+    right: Der Karpfen
+    wrong:
+      - Die Quappe
+      - Die Bachforelle
+    why: Der wärmeliebende Karpfen verdaut im Hochsommer am schnellsten. Forelle und Quappe leiden bei solchen Temperaturen und fressen kaum.
+  - id: 86
+    text: Welcher höchstens 10 bis 12 cm lange Fisch schwärmt in Weihern dicht unter der Oberfläche?
+    right: Das Moderlieschen
+    wrong:
+      - Der Steinbeißer
+      - Der Gründling
+    why: Mit seinem oberständigen Maul nimmt das Moderlieschen Plankton und kleine Insekten. Die meisten Tiere bleiben deutlich unter 10 cm.

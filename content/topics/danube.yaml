@@ -9,11 +9,11 @@ questions:
       - In der Regnitz
     why: Der Huchen oder Donaulachs kommt ursprünglich allein im Donaugebiet vor, vor allem in den Alpenflüssen. Main und Regnitz gehören zum Rheingebiet.
   - id: 2
-    text: Ein 35 cm langer Salmonide hat weder rote Tupfen noch Punkte auf der Schwanzflosse, aber einen langen, flachen Kopf. Was ist es?
+    text: Ein junger Salmonide hat keine roten Tupfen und, anders als die Regenbogenforelle, auch keine schwarzen Punkte auf der Schwanzflosse. Was ist es?
     right: Ein junger Huchen
     wrong:
-      - Eine Regenbogenforelle
-      - Eine große Bachforelle
+      - Ein junger Bachsaibling
+      - Eine Bachforelle
     why: Der Huchen trägt kleine dunkle Flecken am Körper, seine Flossen sind ungepunktet. Die Regenbogenforelle hat eine schwarz getupfte Schwanzflosse, die Bachforelle rote Punkte.
   - id: 3
     text: Im April steht ein Huchenpaar über einer hellen Mulde im flachen Kies. Was geht dort vor?
@@ -51,7 +51,7 @@ questions:
       - Der Schied
     why: Der fast drehrunde Huchen ist der größte Salmonide Bayerns und kann mehr als 20 kg wiegen. Wegen seiner Färbung heißt er auch Rotfisch.
   - id: 8
-    text: Mit welchem Fisch sind Zingel, Streber und Schrätzer nahe verwandt?
+    text: Zingel, Streber und Schrätzer sind Barschartige. Mit welchem Fisch sind sie also nahe verwandt?
     right: Mit dem Zander
     wrong:
       - Mit der Barbe
@@ -86,7 +86,7 @@ questions:
       - Ein Saugmaul mit kräftigen Hornzähnen
     why: Ohne Auftrieb liegt der spindelförmige Fisch auf dem Kies und bewegt sich ruckweise. Nachts sucht er dort Insektenlarven und Kleinkrebse.
   - id: 13
-    text: Ein Kind soll für die Vereinszeitung einen Schrätzer malen. Welches Muster gehört auf die gelbliche Flanke?
+    text: Der Schrätzer hat eine regelmäßig dunkel gefleckte Stachelflosse. Welches Muster trägt seine gelbliche Flanke?
     right: Dünne schwarze Linien vom Kopf zum Schwanz
     wrong:
       - Breite dunkle Sättel vom Rücken zum Bauch
@@ -128,7 +128,7 @@ questions:
       - Für den Altmühlsee
     why: Der sehr seltene Perlfisch lebt in wenigen Voralpenseen des Donaugebiets und laicht in deren Zu- und Abflüssen. Im Chiemsee war er verschwunden und wurde wieder angesiedelt.
   - id: 19
-    text: Zu welcher Gruppe gehört die Mairenke?
+    text: Die Mairenke (Seelaube) hat keine Fettflosse. Zu welcher Gruppe gehört sie?
     right: Zu den Karpfenartigen
     wrong:
       - Zu den Renkenartigen
@@ -156,7 +156,7 @@ questions:
       - Im verschlammten Entwässerungsgraben
     why: Der seltene Schwarmfisch bewohnt vor allem die Äschenregion im Alpenvorland. Er laicht im Frühjahr auf überströmtem Kies.
   - id: 23
-    text: Ein brachsenähnlicher Donaufisch hat eine stumpfe Schnauze, große Augen und einen verlängerten unteren Schwanzlappen. Was ist es?
+    text: Ein brachsenähnlicher Donaufisch hat eine sehr lange Afterflosse wie die Zope, dazu einen verlängerten unteren Schwanzlappen und eine stumpfe Schnauze. Was ist es?
     right: Ein Zobel
     wrong:
       - Ein Zingel
@@ -295,3 +295,38 @@ questions:
       - Aitel und Nerfling
       - Waller und Trüsche
     why: Im Süden heißt der Ukelei Laube. Der Aitel ist der Döbel, der Nerfling der Aland, der Waller der Wels und die Trüsche die Quappe.
+  - id: 44
+    text: Was verbindet Huchen, Frauennerfling, Perlfisch, Zingel und Streber?
+    right: Sie sind ursprünglich auf das Donaugebiet beschränkt
+    wrong:
+      - Sie sind über den Main-Donau-Kanal aus dem Rhein gekommen
+      - Sie wandern zum Laichen aus dem Schwarzen Meer ein
+    why: Keine der fünf Arten kommt von Natur aus in Main, Rhein oder Elbe vor. Bayern trägt für sie deshalb besondere Verantwortung.
+  - id: 45
+    text: Welcher große, fast drehrunde Karpfenfisch der Voralpenseen hat ein leicht unterständiges Maul?
+    right: Der Perlfisch
+    wrong:
+      - Die Mairenke
+      - Der Seesaibling
+    why: Der bis etwa 70 cm lange Perlfisch nimmt viel Nahrung vom Grund auf. Die kleinere Mairenke hat ein oberständiges Maul.
+  - id: 46
+    text: Welcher Fisch der Voralpenseen hat eine winzige Maulspalte und lebt auch erwachsen von tierischem Plankton?
+    right: Die Schwebrenke (Blaufelchen)
+    wrong:
+      - Die Seeforelle (Grundforelle)
+      - Der Flussbarsch (Bürschling)
+    why: Schwebrenken schnappen im Freiwasser einzelne Wasserflöhe und Hüpferlinge. Seeforelle und Barsch werden mit dem Alter zu Fischfressern.
+  - id: 47
+    text: Welche beiden Bodenfische kommen ohne Schwimmblase aus?
+    right: Mühlkoppe und Streber
+    wrong:
+      - Rutte und Waller
+      - Flussbarbe und Gründling
+    why: In starker Strömung wäre Auftrieb hinderlich. Rutte, Waller, Aal und die Karpfenfische besitzen dagegen eine Schwimmblase, obwohl auch sie am Grund leben können.
+  - id: 48
+    text: Was entsteht, wenn Züchter Seesaibling und Bachsaibling kreuzen?
+    right: Der Elsässer Saibling
+    wrong:
+      - Die Tigerforelle
+      - Der Wildfangsaibling
+    why: Die Kreuzung wächst gut und wird als Speisefisch erzeugt. Die Tigerforelle stammt dagegen von Bachforelle und Bachsaibling ab.

@@ -37,28 +37,28 @@ questions:
       - Er frisst Pilzfäden
     why: Der Fischegel hält sich mit zwei Saugscheiben fest und kann beim Blutsaugen Erreger übertragen. Stark befallen werden vor allem ruhende oder geschwächte Fische.
   - id: 6
-    text: Eine magere Schleie hat viele weiße, längliche Pünktchen auf den Kiemenblättchen. Welcher Verdacht liegt nahe?
+    text: Satzschleien prüft man besonders auf Ergasilus, der als weiße Pünktchen auf den Kiemen sitzt. Was zeigt ein solcher Fund?
     right: Befall mit Kleinkrebsen
     wrong:
-      - Beginnender Laichausschlag
+      - Befall mit Schimmelpilzen
       - Befall mit Bandwürmern
-    why: Der Kiemenkrebs Ergasilus ist ein schmarotzender Kleinkrebs, der das Kiemengewebe zerstört. Satzschleien prüft man vor dem Kauf besonders darauf.
+    why: Der Kiemenkrebs Ergasilus ist ein schmarotzender Kleinkrebs, der das Kiemengewebe zerstört. Stark befallene Schleien magern ab und taugen nicht als Besatz.
   - id: 7
-    text: Haut und Flossen eines Fisches sind mit feinen weißen Pünktchen übersät, und er scheuert sich. Was ist die Ursache?
+    text: Bei der Grießkörnchenkrankheit ist der ganze Körper mit weißen Pünktchen übersät. Was ist die Ursache?
     right: Ein einzelliger Parasit
     wrong:
       - Ein Mangel an Vitaminen
       - Die Larve eines Bandwurms
     why: Bei der Grießkörnchenkrankheit sitzt in jedem Pünktchen das Wimpertierchen Ichthyophthirius, auch auf den Kiemen. Für Menschen ist es harmlos, der Fisch bleibt essbar.
   - id: 8
-    text: In der Leibeshöhle einer aufgetriebenen Brachse liegt ein langes, flaches, weißes Band. Was ist das?
+    text: Karpfenfische leiden besonders oft unter Würmern. Was ist das lange, weiße Band in der Leibeshöhle einer aufgetriebenen Brachse?
     right: Die Larve des Riemenwurms
     wrong:
-      - Ein verfetteter Darmabschnitt
-      - Ein Strang unreifer Milch
+      - Ein ausgewachsener Fischegel
+      - Ein Schwimmblasenwurm
     why: Diese Bandwurmlarve befällt vor allem Karpfenfische und drückt deren Organe zusammen. Geschlechtsreif wird sie im Darm fischfressender Vögel.
   - id: 9
-    text: Wie stecken sich junge Weißfische mit dem Riemenwurm an?
+    text: Wie stecken sich junge Weißfische mit dem Riemenwurm an, große dagegen kaum noch?
     right: Sie fressen befallene Hüpferlinge
     wrong:
       - Sie streifen befallene Artgenossen
@@ -72,7 +72,7 @@ questions:
       - Der Barsch muss sie ins Wasser ausscheiden
     why: Die Larven gelangen mit Hüpferlingen in Beutefische wie Barsch oder Renke und kapseln sich dort ein. Erst im Darm des Hechts, des Endwirts, reift der Wurm.
   - id: 11
-    text: Welcher Parasit kann mit rohem Süßwasserfisch in den Menschen gelangen?
+    text: Fischkrankheiten gehen fast nie auf Menschen über. Welcher Parasit ist bei rohem Fisch eine Ausnahme?
     right: Der Fischbandwurm
     wrong:
       - Der Kiemenkrebs
@@ -107,7 +107,7 @@ questions:
       - Die Gallenblase
     why: Der Schwimmblasenwurm saugt Blut und lässt die Blasenwand vernarben. Das erschwert dem Aal vermutlich die lange Laichwanderung.
   - id: 16
-    text: Junge Regenbogenforellen schwimmen im Kreis und haben ein dunkles Schwanzende. Was geht in ihnen vor?
+    text: Junge Regenbogenforellen sind besonders anfällig für die Drehkrankheit. Warum schwimmen sie dann im Kreis?
     right: Parasiten zerstören Knorpel am Gleichgewichtsorgan
     wrong:
       - Bakterien füllen die Schwimmblase mit Flüssigkeit
@@ -121,7 +121,7 @@ questions:
       - Sie kann andere Fische mit Pocken anstecken
     why: Solche Missbildungen bleiben oft nach überstandener Drehkrankheit zurück. Stirbt der Fisch im Gewässer, werden die Sporen frei.
   - id: 18
-    text: Auf einem Fisch wachsen grauweiße, watteartige Polster. Was ging dem meist voraus?
+    text: Ein Fisch ist verpilzt und trägt grauweiße, watteartige Polster. Was ging dem meist voraus?
     right: Eine Verletzung der Schleimhaut
     wrong:
       - Eine viel zu eiweißreiche Ernährung
@@ -142,11 +142,11 @@ questions:
       - Zu den Saugwürmern
     why: Der pilzartige Erreger kam aus Nordamerika und vernichtet ganze Bestände von Edel- und Steinkrebs. Kranke Tiere zeigen sich am Tag und lassen angehoben Scheren und Beine schlaff hängen.
   - id: 22
-    text: Nach dem Winter zeigen mehrere Karpfen Glotzaugen, Hautblutungen und einen aufgetriebenen Leib. Worauf deutet das?
+    text: Karpfen haben Glotzaugen, und ihre Leibeshöhle ist voller Flüssigkeit. Auf welches typische Karpfenleiden deutet das?
     right: Auf Bauchwassersucht
     wrong:
-      - Auf reifen Laichansatz
-      - Auf Drehkrankheit
+      - Auf die Grießkörnchenkrankheit
+      - Auf Kiemenfäule
     why: Bei der ansteckenden Bauchwassersucht, einer typischen Karpfenkrankheit, sammelt sich Flüssigkeit in der Leibeshöhle. Ihre akute, von einem Virus verursachte Form heißt heute Frühjahrsvirämie.
   - id: 23
     text: Was verursacht die Forellenseuche VHS?
@@ -205,7 +205,7 @@ questions:
       - Als Knoten in Leber und Milz
     why: Die Geschwülste der Haut können so groß werden, dass der Aal nicht mehr fressen kann und abmagert.
   - id: 32
-    text: Ein Barsch aus großer Tiefe kommt mit prallem Leib und ausgestülptem Schlund nach oben. Was ist geschehen?
+    text: "Ein rasch aus großer Tiefe geholter Barsch zeigt Trommelsucht: Leib und Schlund quellen auf. Was ist geschehen?"
     right: Das Gas der Schwimmblase hat sich ausgedehnt
     wrong:
       - Er hat im Drill zu viel Wasser geschluckt
@@ -240,7 +240,7 @@ questions:
       - Einer, der bei Schritten am Ufer davonschießt
     why: Kranke Fische sondern sich ab, taumeln oder scheuern sich. Weitere Zeichen sind Beläge, Geschwüre, Glotzaugen und blasse Kiemen.
   - id: 37
-    text: Über Wochen verenden in einem See einzelne Karpfen, alle anderen Arten bleiben munter. Was liegt nahe?
+    text: Über Wochen verenden einzelne Karpfen, während andere Karpfen und die übrigen Arten gesund wirken. Was liegt nahe?
     right: Eine ansteckende Krankheit
     wrong:
       - Eine Einleitung von giftigem Abwasser
@@ -251,14 +251,14 @@ questions:
     right: Winter und Laichzeit haben die Fische geschwächt
     wrong:
       - Das Wasser enthält dann am wenigsten Sauerstoff
-      - Die Fische wechseln dann ihr Schuppenkleid
+      - Das Schmelzwasser ist besonders reich an Fischviren
     why: Die Reserven sind verbraucht, und im wärmer werdenden Wasser vermehren sich Erreger schneller, als die Abwehr in Gang kommt.
   - id: 39
     text: Sie fangen mehrere Fische mit Geschwüren. Wer sollte es als Erster erfahren?
     right: Der Fischereiberechtigte
     wrong:
-      - Der Angelgerätehändler
-      - Der Jagdpächter des Reviers
+      - Der Lieferant der Satzfische
+      - Der Betreiber der Kläranlage
     why: Er oder sein Gewässerwart veranlasst die Untersuchung und schaltet die Behörde ein. Die verdächtigen Fische setzt man nicht zurück.
   - id: 40
     text: Warum bittet der Fischgesundheitsdienst um lebende Fische, die schon Krankheitszeichen zeigen?
@@ -292,7 +292,7 @@ questions:
     text: Warum holt man verendete Fische aus dem Wasser?
     right: Sie geben Erreger an gesunde Fische weiter
     wrong:
-      - Sie machen das Wasser auf Dauer zu hart
+      - Sie senken den pH-Wert des Wassers dauerhaft
       - Sie vertreiben die Krebse vom Gewässergrund
     why: Kadaver sind Ansteckungsquellen und zehren beim Faulen Sauerstoff. Sie werden unschädlich beseitigt, nicht gegessen und nicht verfüttert.
   - id: 46
@@ -309,3 +309,24 @@ questions:
       - Die Drehkrankheit
       - Die Schwarzfleckenkrankheit
     why: Die Proliferative Nierenkrankheit (PKD) geht auf einen Parasiten zurück, der zwischen Moostierchen und Lachsfischen wechselt. Verluste treten vor allem auf, wenn das Wasser wochenlang über etwa 15 °C warm ist.
+  - id: 48
+    text: Welche Zuordnung von Außen- und Innenparasiten stimmt?
+    right: Fischegel und Karpfenlaus auf der Haut, Bandwürmer im Inneren
+    wrong:
+      - Bandwürmer und Fischegel auf der Haut, Karpfenlaus im Inneren
+      - Karpfenlaus und Bandwürmer auf der Haut, Fischegel im Inneren
+    why: Egel und Karpfenlaus saugen außen am ganzen Körper Blut. Band- und Fadenwürmer leben in Darm, Leibeshöhle oder Organen.
+  - id: 49
+    text: Warum ist bei nassem Fanggerät, Transportwasser und Fischen aus anderen Gewässern Vorsicht geboten?
+    right: Sie können Viren und andere Erreger übertragen
+    wrong:
+      - Sie können den Sauerstoffgehalt dauerhaft senken
+      - Sie können den pH-Wert des Gewässers verschieben
+    why: Krankheiten gehen von Fisch zu Fisch über, aber ebenso mit Wasser, Futter, Keschern, Stiefeln und Vögeln. Gerät wird deshalb vor einem Gewässerwechsel getrocknet oder desinfiziert.
+  - id: 50
+    text: Wie durchbrechen Angler beim Schlachten den Kreislauf von Parasiten und Krankheitserregern?
+    right: Sie werfen keine Eingeweide ins Wasser
+    wrong:
+      - Sie versenken die Eingeweide an tiefen Stellen
+      - Sie überlassen die Eingeweide den Möwen
+    why: In den Innereien sitzen Würmer, ihre Larven und Keime. Fressen Fische oder Wasservögel davon, breiten sich diese weiter aus.

@@ -9,25 +9,25 @@ questions:
       - Nach der Fleischfarbe
     why: Rogner sind die geschlechtsreifen Weibchen, Milchner die Männchen. Die Namen kommen von Rogen und Milch.
   - id: 2
-    text: Ab wann spricht man nicht mehr von Rogen, sondern von Laich?
+    text: Ab wann heißen Fischeier nicht mehr Rogen, sondern Laich?
     right: Sobald die Eier abgelegt sind
     wrong:
       - Sobald die Larven geschlüpft sind
       - Sobald die Eier Dotter enthalten
     why: Rogen heißen die Eier, solange sie in den Eierstöcken liegen. Im Gewässer abgesetzt, nennt man sie Laich.
   - id: 3
-    text: Aus einem laichreifen Fisch tritt bei leichtem Druck weiße Flüssigkeit aus. Was ist das?
+    text: Ein laichreifer Fisch gibt bei leichtem Druck weiße „Milch“ ab. Was ist das?
     right: Samenflüssigkeit aus den Hoden
     wrong:
-      - Nahrung für die junge Brut
-      - Eiter aus der Niere
+      - Nahrung für die frisch geschlüpfte Brut
+      - Harn aus der Niere
     why: Fischer nennen sie Milch. Sie enthält die Samenzellen des Männchens.
   - id: 4
-    text: Wo treffen bei Karpfen, Hecht und Forelle Ei und Samenzelle zusammen?
+    text: Wo treffen beim Karpfen und allen anderen heimischen Süßwasserfischen Ei und Samenzelle zusammen?
     right: Im Wasser außerhalb des Körpers
     wrong:
       - Im Eileiter des Weibchens
-      - Im Maul des Männchens
+      - In der Leibeshöhle des Weibchens
     why: Heimische Süßwasserfische haben eine äußere Befruchtung. Beide Partner geben Eier und Milch fast gleichzeitig ab, denn die Samenzellen bleiben nur kurz beweglich.
   - id: 5
     text: Wie verhalten sich die Geschlechter beim Eintritt der Laichreife meist zueinander?
@@ -44,14 +44,14 @@ questions:
       - Wasserhärte und Kalkgehalt
     why: Temperatur und Licht steuern die Hormone und damit die Reifung. Nach einem kalten Frühjahr laichen viele Arten deshalb später.
   - id: 7
-    text: Was ruft das Hochzeitskleid vieler Männchen hervor?
+    text: Was ruft zur Laichzeit das kräftige, oft rote Hochzeitskleid vieler Fische hervor?
     right: Hormone
     wrong:
       - Hautparasiten
       - Sonnenlicht
     why: Geschlechtshormone verstärken zur Laichzeit die Färbung. Besonders häufig tritt Rot hervor, etwa an Kehle oder Bauch von Stichling, Elritze und Saibling.
   - id: 8
-    text: Ein Brachsenmännchen trägt im Frühjahr harte, helle Knötchen auf Kopf und Rücken. Wie beurteilen Sie das?
+    text: Zur Laichzeit tragen die Männchen von Brachse (Blei) und anderen Karpfenfischen helle Knötchen auf der Haut. Wie beurteilen Sie das?
     right: Als harmlosen Laichausschlag
     wrong:
       - Als ansteckende Pilzkrankheit
@@ -79,7 +79,7 @@ questions:
       - Wels, Schleie und Seesaibling
     why: Hecht und Äsche laichen bald nach dem Winter, Barsch und Zander folgen; Lachs, Bachforelle und Quappe laichen im Spätherbst oder Winter. Schonzeiten richten sich nach den Laichzeiten und sichern die ungestörte Fortpflanzung.
   - id: 13
-    text: Welchen Laichplatz suchen Forelle, Äsche und Barbe auf?
+    text: Welchen Laichplatz suchen Salmoniden wie Bach- und Seeforelle, Bachsaibling, Huchen und Äsche auf?
     right: Überströmte, saubere Kiesbänke
     wrong:
       - Stille, dicht verkrautete Buchten
@@ -93,12 +93,12 @@ questions:
       - Beide Partner tragen Steine im Maul fort
     why: Der Rogner legt sich auf die Seite und wirbelt den Kies auf. Nach der Befruchtung deckt er die Eier wieder zu.
   - id: 16
-    text: Was hält die Eier der Krautlaicher vom schlammigen Grund fern?
+    text: Was geschieht mit den Eiern, die Kraut- oder Gelegelaicher wie Hecht, Karpfen, Schleie und Plötze am flachen Ufer absetzen?
     right: Sie kleben an Pflanzen
     wrong:
-      - Sie hängen an Luftblasen
-      - Sie haften am Muttertier
-    why: Hecht, Karpfen, Schleie und Rotfeder heften ihre Eier im Flachwasser an Wasserpflanzen oder überschwemmtes Gras. Solche Arten heißen auch Haft- oder Gelegelaicher.
+      - Sie sinken in den Schlamm
+      - Sie treiben frei umher
+    why: Die klebrigen Eier haften an Wasserpflanzen oder überschwemmtem Gras und ersticken so nicht im Schlamm. Solche Arten heißen auch Haftlaicher.
   - id: 17
     text: Was kennzeichnet einen Freiwasserlaicher wie das Blaufelchen?
     right: Er gibt die Eier ohne Unterlage ins Wasser ab
@@ -133,7 +133,7 @@ questions:
     wrong:
       - Sie führen die Brut zu Futterplätzen
       - Sie laichen zu jeder Jahreszeit ab
-    why: Mit der Körpergröße steigt die Eizahl stark, und aus großen Eiern schlüpfen kräftigere Larven.
+    why: "Mit der Körpergröße steigt die Eizahl stark, und aus großen Eiern schlüpfen kräftigere Larven. Die Prüfung in Nordrhein-Westfalen erwartet beim Hecht aber die ältere Sicht: Große Hechte zu schonen sei nicht sinnvoll, weil sie ihr Futter schlecht verwerten."
   - id: 23
     text: Wie wirkt etwas wärmeres Wasser innerhalb des verträglichen Bereichs auf Fischeier?
     right: Die Brut schlüpft früher
@@ -163,11 +163,11 @@ questions:
       - Von der Milch des Männchens
     why: Der Dottersack ernährt die Larve, bis sie schwimmen und selbst fressen kann.
   - id: 27
-    text: Was frisst die Brut von Hecht und Plötze gleichermaßen als erste Nahrung?
+    text: Was ist die wichtigste Nahrung der Fischbrut und auch mancher erwachsener Friedfische?
     right: Winziges tierisches Plankton
     wrong:
-      - Zarte Wasserpflanzen
-      - Kleine Jungfische
+      - Zarte Triebe von Wasserpflanzen
+      - Faulschlamm vom Gewässergrund
     why: Rädertierchen, Wasserflöhe und Hüpferlinge ernähren fast jede Fischbrut. Manche Friedfische, etwa Ukelei und Kleine Maräne, fressen dieses Zooplankton auch als Erwachsene.
   - id: 28
     text: Was sagt die Angabe „zweisömmerig“ über einen Satzfisch?
@@ -184,7 +184,7 @@ questions:
       - Sie bleiben bis zur Laichreife bei den Eltern
     why: Anadrome Arten wachsen im Meer heran und pflanzen sich im Süßwasser fort. Dazu gehören auch Stör, Fluss- und Meerneunauge.
   - id: 30
-    text: Wie nennt man die Lebensweise des Aals, der zur Fortpflanzung das Süßwasser verlässt?
+    text: Der Aal wächst im Süßwasser heran und zieht zur Fortpflanzung ins Meer. Wie heißt diese Lebensweise?
     right: Katadrom
     wrong:
       - Anadrom
@@ -195,7 +195,7 @@ questions:
     right: Weite Wanderungen innerhalb des Flusses
     wrong:
       - Jährliche Wanderungen ins offene Meer
-      - Nächtliche Wanderungen über feuchte Wiesen
+      - Kurze Wechsel innerhalb eines kleinen Reviers
     why: Beide ziehen oft viele Kilometer zu ihren Kiesbänken. Solche Wanderer innerhalb des Süßwassers heißen potamodrom.
   - id: 32
     text: Was ist ein Standfisch?
@@ -209,7 +209,7 @@ questions:
     right: Es trennt Futterplätze und Winterlager
     wrong:
       - Es entzieht dem Wasser seinen Kalk
-      - Es löscht den Geruch des Wassers aus
+      - Es kühlt den Fluss im Sommer zu stark ab
     why: Fische wandern zu Laichplätzen, Nahrungsgründen und Winterquartieren. Auch nach einem Hochwasser ziehen abgetriebene Tiere wieder stromauf.
   - id: 34
     text: Woran erkennt ein heimkehrender Lachs seinen Geburtsbach?
@@ -247,12 +247,12 @@ questions:
       - Von Schlamm und Mineralstoffen
     why: Sie fressen Zooplankton, Insektenlarven, Würmer und Schnecken, manche auch Pflanzen. Reine Pflanzenfresser sind unter ihnen die Ausnahme.
   - id: 39
-    text: Wonach entscheidet sich, ob eine Art als Raubfisch gilt?
+    text: Raubfische erbeuten Fische und andere kleine Wirbeltiere. Wonach entscheidet sich, ob eine Art zu ihnen zählt?
     right: Nach der Hauptnahrung der Erwachsenen
     wrong:
       - Nach der Zahl ihrer Kieferzähne
       - Nach ihrer größten Körperlänge
-    why: Raubfische erbeuten vor allem Fische, daneben Frösche und andere kleine Wirbeltiere. Auch der Rapfen zählt dazu, obwohl er ein Karpfenfisch ist.
+    why: Die Brut der Raubfische frisst noch Plankton, es zählt also die Kost der Erwachsenen. Auch der Rapfen gehört dazu, obwohl er ein Karpfenfisch ohne Kieferzähne ist.
   - id: 40
     text: Was meinen Angler mit Anflugnahrung?
     right: Insekten, die auf dem Wasser landen
@@ -261,14 +261,14 @@ questions:
       - Larven, die am Grund dahintreiben
     why: Forelle, Äsche, Döbel und Ukelei nehmen solche Insekten von der Oberfläche. Dabei entstehen die typischen Ringe auf dem Wasser.
   - id: 42
-    text: Welche Räuber gehen vorwiegend bei Dunkelheit auf Nahrungssuche?
+    text: Je nach Art fressen Fische bei Tag oder bei Nacht. Welche Räuber sind vorwiegend im Dunkeln unterwegs?
     right: Wels, Quappe und Aal
     wrong:
       - Hecht, Rapfen und Barsch
       - Äsche, Huchen und Döbel
     why: Die Fresszeit hängt von der Art ab. Nachtjäger verlassen sich auf Geruch und Tastsinn, Augenjäger brauchen Tageslicht.
   - id: 43
-    text: Ein Karpfen schwimmt seit Stunden in 12 °C kaltem Wasser. Wie warm ist sein Körper?
+    text: Fische sind wechselwarm. Wie warm sind Körper und Blut eines Karpfens, wenn das Wasser 12 °C hat?
     right: Etwa 12 °C
     wrong:
       - Etwa 22 °C
@@ -278,7 +278,7 @@ questions:
     text: Warum wird eine Hitzewelle für Fische doppelt gefährlich?
     right: Ihr Sauerstoffbedarf steigt, das Angebot sinkt
     wrong:
-      - Ihr Sauerstoffbedarf sinkt, die Kiemen schrumpfen
+      - Ihr Sauerstoffbedarf sinkt, sie fressen zu viel
       - Ihr Herz schlägt träger, das Blut wird zu dick
     why: Wärme beschleunigt den Stoffwechsel. Zugleich löst warmes Wasser weniger Sauerstoff als kaltes.
   - id: 45
@@ -293,10 +293,10 @@ questions:
     right: Ruhend an tiefen Stellen
     wrong:
       - Fressend im flachen Schilf
-      - Eingefroren in der Eisdecke
+      - Wandernd in starker Strömung
     why: In der Winterruhe läuft der Stoffwechsel auf Sparflamme, und die Fische zehren vom Fett. Auch Aal und Wels ruhen; jede Störung kostet Reserven.
   - id: 47
-    text: In welchen Monaten legt ein Karpfen am meisten zu?
+    text: In welchen Monaten läuft der Stoffwechsel der meisten heimischen Fische am schnellsten, sodass sie am stärksten wachsen?
     right: Juni bis August
     wrong:
       - Februar bis April
@@ -310,7 +310,7 @@ questions:
       - Er erreicht die Endgröße im dritten Sommer
     why: Anders als Vögel und Säugetiere haben Fische keine feste Endgröße. Wie schnell sie wachsen, hängt von Art, Nahrung und Temperatur ab.
   - id: 49
-    text: Ein Karpfen verzehnfacht binnen eines Sommers sein Gewicht. Was schließen Sie daraus?
+    text: Ein Karpfen legt in einem Sommer mehrere hundert Prozent an Gewicht zu. Was schließen Sie daraus?
     right: Er ist noch ein Jungfisch
     wrong:
       - Er hat erstmals Laich angesetzt
@@ -331,18 +331,18 @@ questions:
       - Wie alt ein Fisch werden kann
     why: "Er setzt Gewicht und Länge ins Verhältnis: Gramm mal 100, geteilt durch die dritte Potenz der Länge in Zentimetern."
   - id: 52
-    text: Welche dieser Arten kann mehrere Jahrzehnte alt werden?
+    text: Welche dieser Arten kann 40 Jahre und älter und weit über 10 kg schwer werden?
     right: Der Karpfen
     wrong:
-      - Der Stichling
-      - Die Elritze
+      - Die Rotfeder
+      - Die Äsche
     why: Karpfen können um die 40 Jahre alt und über 20 kg schwer werden, auch Wels und Stör sind sehr langlebig. Kleinfische leben meist wenige Jahre.
   - id: 53
     text: Welchen Nutzen hat ein Jungfisch vom Leben im Schwarm?
     right: Räuber können ihn schwerer herausgreifen
     wrong:
-      - Die Nachbarn halten ihn im Winter warm
-      - Er muss sein Futter mit niemandem teilen
+      - Im Schwarm findet er mehr Sauerstoff im Wasser
+      - Parasiten gehen dort seltener auf ihn über
     why: Viele Augen bemerken Feinde früher, und das Gewimmel verwirrt den Angreifer. Den Abstand halten die Fische mit Auge und Seitenlinie.
   - id: 55
     text: Was geschieht beim Abstreifen in der Fischzucht?
@@ -351,3 +351,94 @@ questions:
       - Parasiten werden von der Haut gebürstet
       - Laich wird von den Pflanzen abgesammelt
     why: Der Züchter mischt Rogen und Milch in einer Schüssel und erbrütet die befruchteten Eier in fließendem Wasser.
+  - id: 56
+    text: Wie heißen die beiden Geschlechter in der Sprache der Fischer?
+    right: Männchen Milchner, Weibchen Rogner
+    wrong:
+      - Männchen Rogner, Weibchen Milchner
+      - Männchen Laicher, Weibchen Brütling
+    why: Der Milchner liefert die Milch, also den Samen. Der Rogner trägt den Rogen, die Eier.
+  - id: 57
+    text: Wie heißt die aufgebogene Spitze des Unterkiefers bei älteren Männchen von Bachforelle, Bachsaibling und Lachs?
+    right: Laichhaken
+    wrong:
+      - Pflugscharbein
+      - Griffel
+    why: Diese Verformung entsteht bei den Milchnern vieler Salmoniden zur Laichzeit und dient dem Drohen und Kämpfen. Huchen und Äsche bilden keinen ausgeprägten Haken.
+  - id: 58
+    text: Wessen Laichzeit fällt in die kalten Monate von Oktober bis Januar?
+    right: Die der Bachforelle und der meisten Salmoniden
+    wrong:
+      - Die der Barbe und der meisten anderen Flussfische
+      - Die des Zanders und der meisten Barschartigen
+    why: Bach-, See- und Meerforelle, Lachs und Saiblinge sind Herbst- und Winterlaicher. Äsche und Huchen laichen dagegen im Frühjahr.
+  - id: 59
+    text: Karpfen, Schleie und viele andere Karpfenartige heißen Sommerlaicher. Welche Monate sind damit gemeint?
+    right: Mai bis Juli
+    wrong:
+      - August bis Oktober
+      - März bis April
+    why: Karpfen und Schleie laichen erst, wenn das Flachwasser etwa 18 bis 20 °C erreicht. Ihre Eier kleben dort an Pflanzen.
+  - id: 60
+    text: Welche Reihe gibt die ungefähre Eizahl je Kilogramm Körpergewicht richtig an?
+    right: Forelle 2.000, Hecht 30.000, Karpfen 200.000
+    wrong:
+      - Hecht 2.000, Karpfen 30.000, Forelle 200.000
+      - Karpfen 2.000, Forelle 30.000, Hecht 200.000
+    why: Die Forelle vergräbt wenige große Eier im Kies. Hecht und Karpfen gleichen die hohen Verluste ihres ungeschützten Laichs durch Menge aus.
+  - id: 61
+    text: Warum vergehen bei Herbst- und Winterlaichern bis zum Schlupf Monate, bei Sommerlaichern nur Tage?
+    right: Kälte bremst die Entwicklung im Ei
+    wrong:
+      - Ihre Eier werden erst im März befruchtet
+      - Den Eiern fehlt im Kies das Licht
+    why: Jede Art braucht eine bestimmte Wärmesumme, die Tagesgrade. In kaltem Wasser kommt sie am langsamsten zusammen.
+  - id: 62
+    text: Was haben Stichling, Groppe (Koppe, Mühlkoppe), Zander und Wels bei der Fortpflanzung gemeinsam?
+    right: Das Männchen betreibt Brutpflege
+    wrong:
+      - Das Weibchen vergräbt die Eier im Kies
+      - Die Eier treiben frei im Wasser
+    why: Bei allen vier Arten bewacht der Milchner das Gelege und fächelt ihm frisches Wasser zu. Die meisten anderen Fische überlassen ihren Laich sich selbst.
+  - id: 63
+    text: Der Lachs wächst im Meer heran und wandert zur Fortpflanzung die Flüsse hinauf. Wie heißt diese Lebensweise?
+    right: Anadrom
+    wrong:
+      - Katadrom
+      - Pelagisch
+    why: Anadrome Wanderfische laichen im Süßwasser, so auch Meerforelle, Maifisch und Stör. Den umgekehrten Weg nimmt der katadrome Aal.
+  - id: 64
+    text: Zwischen welchen Orten wechseln viele Flussfische im Lauf eines Jahres?
+    right: Laichplatz, Futtergrund und Winterlager
+    wrong:
+      - Quelltopf, Flussmündung und offenem Meer
+      - Besatzstelle, Fischpass und Zuchtteich
+    why: Kaum eine Stelle im Fluss bietet alles zugleich. Deshalb brauchen auch Fische, die nie ins Meer ziehen, durchgängige Gewässer.
+  - id: 65
+    text: Karauschen bleiben bei Massenvermehrung und Nahrungsmangel winzig, werden aber laichreif. Wie heißt diese Erscheinung?
+    right: Verbuttung
+    wrong:
+      - Verlandung
+      - Bastardierung
+    why: Die kleinwüchsigen Hungerformen entstehen, wenn zu viele Fische um das Futter konkurrieren. Auch Barsch, Plötze und Blei neigen dazu.
+  - id: 66
+    text: In Prozent wachsen Jungfische am stärksten. Wann legt ein Fisch in Gramm gerechnet jährlich am meisten zu?
+    right: Im mittleren Alter
+    wrong:
+      - Im ersten Sommer
+      - In den letzten Lebensjahren
+    why: Brut kann ihr Gewicht vervielfachen und gewinnt doch nur wenige Gramm. Sehr alte Fische brauchen ihr Futter fast ganz für Erhaltung und Laich.
+  - id: 67
+    text: Was ist am Eierstock von Flussbarsch und Bachneunauge ungewöhnlich?
+    right: Er ist unpaar
+    wrong:
+      - Er ist dreiteilig
+      - Er liegt im Schwanz
+    why: Die meisten Fische haben zwei Eierstöcke. Flussbarsch und Neunaugen besitzen einen einzigen.
+  - id: 68
+    text: Für welche Fische gelten schon Sauerstoffwerte ab etwa 7 mg/l als günstig, während andere über 9 mg/l haben sollten?
+    right: Für Karpfenfische (Cypriniden)
+    wrong:
+      - Für Lachsfische (Salmoniden)
+      - Für Groppen und Bachneunaugen im Oberlauf
+    why: Karpfenfische sind genügsamer als die Bewohner kalter Bäche. Kurzzeitig ertragen viele von ihnen auch deutlich weniger, gedeihen dabei aber schlecht.

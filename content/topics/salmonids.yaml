@@ -16,17 +16,17 @@ questions:
       - Rapfen und Maifisch
     why: Zu den Lachsfischen (Salmoniden) zählen Lachs, Forellen, Saiblinge und Huchen, im weiteren Sinn auch Äsche und Maränen. Der Seelachs ist trotz seines Namens ein Dorschfisch.
   - id: 3
-    text: Welcher bezahnte Knochen hilft, Forellen, Lachs und Saiblinge sicher zu bestimmen?
+    text: Welcher bezahnte Gaumenknochen hilft, Forellen und andere Salmoniden sicher zu bestimmen?
     right: Das Pflugscharbein
     wrong:
       - Der Schlundknochen
       - Der Vorkiemendeckel
     why: Das Pflugscharbein liegt mitten im Gaumendach, seine Form und Bezahnung unterscheiden Lachs, Forelle, Saibling und Huchen. Schlundzähne und Kauplatte wie die Karpfenfische haben Salmoniden nicht.
   - id: 4
-    text: Warum kommen Forellen und Saiblinge in einem flachen, schlammigen Dorfteich kaum über den Sommer?
+    text: Salmoniden wie Bachforelle und Saibling sind unsere anspruchsvollsten Fische. Warum taugt ein schlammiger Dorfteich im Sommer nicht für sie?
     right: Das warme Wasser hält zu wenig Sauerstoff
     wrong:
-      - Das flache Wasser übt zu wenig Druck aus
+      - Das trübe Wasser enthält zu wenig Nährstoffe
       - Das stehende Wasser enthält zu wenig Kalk
     why: Salmoniden haben unter den heimischen Fischen den höchsten Sauerstoffbedarf und brauchen kühles Wasser. Warme, schlammige Gewässer taugen für sie nicht, weil warmes Wasser wenig Sauerstoff löst.
   - id: 5
@@ -135,12 +135,12 @@ questions:
       - Steelhead
     why: Grilse wiegen meist etwa zwei bis drei Kilogramm. Lachse, die mehrere Winter im Meer bleiben, können über einen Meter lang werden.
   - id: 21
-    text: Wie heißt der silbrig gewordene Junglachs auf dem Weg ins Meer?
+    text: Wie heißt der abwandernde Junglachs, den Silberglanz und lange, dunkle Brustflossen von einer Bachforelle unterscheiden?
     right: Smolt
     wrong:
       - Kelt
       - Grilse
-    why: Der Smolt verliert die Jugendflecken des Parrs und stellt sich auf Salzwasser um. Von gleich großen Bachforellen unterscheiden ihn der Silberglanz und die langen, dunklen Brustflossen.
+    why: Der Smolt verliert auf dem Weg ins Meer die Jugendflecken des Parrs und stellt sich auf Salzwasser um. An Färbung und Brustflossen ist er gut zu erkennen.
   - id: 22
     text: Was ist ein Kelt?
     right: Ein abgelaichter Lachs
@@ -170,12 +170,12 @@ questions:
       - Wegen einer Reihe kalter Winter
     why: Querbauwerke versperrten die Laichplätze, Verschmutzung und Ausbau taten das Übrige. Die heutigen Aufsteiger gehen auf Wiederansiedlung zurück.
   - id: 26
-    text: Woher kam die Regenbogenforelle nach Europa?
+    text: Woher kamen Regenbogenforelle und Bachsaibling nach Europa?
     right: Aus Nordamerika
     wrong:
       - Aus Sibirien
       - Aus Neuseeland
-    why: Sie wurde um 1880 eingeführt und stammt aus Zuflüssen des Pazifiks. Wie der Bachsaibling gehört sie nicht zur ursprünglichen Fischfauna Deutschlands.
+    why: Beide wurden um 1880 eingeführt und gehören nicht zur ursprünglichen Fischfauna Deutschlands. Die Regenbogenforelle stammt aus Zuflüssen des Pazifiks, der Bachsaibling aus dem Osten des Kontinents.
   - id: 27
     text: Eine Forelle hat ein rötlich schillerndes Längsband und eine dicht schwarz gepunktete Schwanzflosse. Welche ist es?
     right: Regenbogenforelle
@@ -212,7 +212,7 @@ questions:
       - Gelb, dahinter rote Punkte
     why: Der weiß-schwarze Saum auf rötlichen Flossen kennzeichnet den Bachsaibling. Beim Seesaibling fehlt der schwarze Streifen hinter dem weißen Rand.
   - id: 32
-    text: Welcher Salmonide trägt auf dem olivgrünen Rücken eine helle, wurmartige Marmorierung?
+    text: Welcher Fisch hat Rundschuppen, eine Fettflosse und auf dem olivgrünen Rücken eine helle, wurmartige Marmorierung?
     right: Der Bachsaibling
     wrong:
       - Die Regenbogenforelle
@@ -240,7 +240,7 @@ questions:
       - Zwergformen mit rosa Längsband
     why: Beide Arten laichen zur selben Zeit an ähnlichen Plätzen. Ihre auffällig gemusterten Nachkommen, Tigerforellen oder Tigerfische genannt, sind in der Regel unfruchtbar.
   - id: 36
-    text: Welchen Körperteil der Äsche nennen Angler die Fahne?
+    text: Welchen auffallend hohen und langen Körperteil der Äsche nennen Angler die Fahne?
     right: Die Rückenflosse
     wrong:
       - Die Schwanzflosse
@@ -268,11 +268,11 @@ questions:
       - Der Lachs
     why: Die Äsche heißt wissenschaftlich Thymallus thymallus. Der Stint riecht dagegen nach frischer Gurke.
   - id: 40
-    text: Was fällt am Auge der Äsche auf?
+    text: Was fällt am Auge von Äsche und Renke (Felchen) auf, wenn man es mit dem des Karpfens vergleicht?
     right: Die Pupille läuft nach vorn spitz zu
     wrong:
+      - Die Pupille ist ein senkrechter Schlitz
       - Die Iris leuchtet blutrot
-      - Es ist milchig trüb und klein
     why: Die birnenförmige Pupille ist ein gutes Merkmal, auch gegenüber den ähnlich silbrigen Weißfischen. Karpfen und ihre Verwandten haben runde Pupillen.
   - id: 41
     text: Warum bindet man für Äschen kleinere Haken an als für gleich lange Forellen?
@@ -330,3 +330,38 @@ questions:
       - Von Juni bis Juli
       - Von August bis September
     why: Stinte aus Küstengewässern laichen am Ende des Winters im Süßwasser über Sand. In norddeutschen Seen lebt außerdem der kleinere Binnenstint.
+  - id: 51
+    text: An welchem Merkmal auf dem Rücken, kurz vor dem Schwanz, bestimmt man Forellen, Saiblinge und alle anderen Salmoniden?
+    right: An der Fettflosse
+    wrong:
+      - An der Stachelflosse
+      - Am Sägestrahl
+    why: Der kleine, strahlenlose Lappen sitzt zwischen Rücken- und Schwanzflosse. Karpfenfischen, Barschartigen und dem Hecht fehlt er.
+  - id: 52
+    text: Was sitzt auf dem Rücken einer Renke, etwa des Blaufelchens?
+    right: Eine Rückenflosse und eine Fettflosse
+    wrong:
+      - Eine einzige, sehr lange Rückenflosse
+      - Eine Reihe einzeln stehender Stacheln
+    why: Renken (Felchen, Maränen) sind Lachsverwandte und tragen deshalb zwei Flossen auf dem Rücken. Daran unterscheidet man sie von ähnlich silbrigen Weißfischen.
+  - id: 53
+    text: Welcher Lachsverwandte nimmt mit kleinem, leicht unterständigem Maul vor allem Insekten und deren Larven?
+    right: Die Äsche
+    wrong:
+      - Der Huchen
+      - Der Lachs
+    why: Die Äsche pickt ihre Nahrung vom Grund und aus der Strömung oder steigt nach treibenden Insekten. Huchen und Lachs haben das weite Maul eines Räubers.
+  - id: 54
+    text: Wo lebt die Äsche außer in der nach ihr benannten Region noch regelmäßig?
+    right: In der unteren Forellenregion
+    wrong:
+      - In der unteren Brachsenregion
+      - In der Brackwasserregion
+    why: Die Fischregionen gehen ineinander über. Äschen besiedeln auch größere Forellenbäche, wenn diese genug Tiefe und Kiesgrund bieten.
+  - id: 55
+    text: Worauf setzt der Seesaibling im See seine Eier ab?
+    right: Auf Kies und Geröll
+    wrong:
+      - Auf Laichkraut und Schilf
+      - Auf weichem Schlamm
+    why: Der Seesaibling ist ein Kieslaicher, auch wenn er dafür meist nicht in Bäche aufsteigt. Seine Laichplätze können tief im See liegen.

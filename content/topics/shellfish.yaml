@@ -30,21 +30,21 @@ questions:
       - Der Marmorkrebs
     why: Der Steinkrebs kommt vor allem in Süddeutschland vor und wird dort in Bächen gehegt, die dem Edelkrebs zu kalt sind. Seine Oberseite ist graubraun, Bauch und Scherenunterseite sind schmutzig weiß.
   - id: 5
-    text: Ein Flusskrebs fühlt sich ganz weich an. Was ist der Grund?
+    text: Warum fühlt sich ein sogenannter Butterkrebs ganz weich an?
     right: Er hat sich gerade gehäutet
     wrong:
       - Er ist ungewöhnlich alt geworden
       - Er steht kurz vor der Eiablage
     why: Der Panzer wächst nicht mit und wird deshalb von Zeit zu Zeit abgeworfen. Bis der neue hart ist, heißt das schutzlose Tier Butterkrebs.
   - id: 6
-    text: Bei einem Flusskrebs sind die ersten beiden Beinpaare des Hinterleibs zu Griffeln umgebildet. Was bedeutet das?
+    text: Ein Edelkrebs trägt am Hinterleib Griffelbeine, die der Begattung dienen. Was bedeutet das?
     right: Es ist ein Männchen
     wrong:
       - Es ist ein Weibchen
       - Es ist ein Jungtier
     why: Mit den Griffelbeinen überträgt das Männchen bei der Paarung den Samen. Weibchen haben keine Griffel, dafür einen breiteren Hinterleib.
   - id: 7
-    text: Ein Edelkrebs trägt im Februar eine Traube dunkler Kügelchen unter dem Schwanz. Was ist das?
+    text: Ein weiblicher Edelkrebs trägt im Winter eine Traube dunkler Kügelchen unter dem Hinterleib. Was ist das?
     right: Sein eigenes Gelege
     wrong:
       - Ein Befall mit Muschellarven
@@ -114,7 +114,7 @@ questions:
       - Sie saugen Blut an Fischkiemen
     why: Mit den Kiemen halten sie Plankton und feine Teilchen zurück. So klären Großmuscheln das Wasser, nehmen aber auch Schadstoffe auf.
   - id: 18
-    text: Wo leben Glochidien, die Larven der heimischen Großmuscheln?
+    text: Wo leben Glochidien, die Larven der Bachmuschel und der anderen heimischen Großmuscheln?
     right: An Kiemen oder Haut von Fischen
     wrong:
       - Im Darm von Wasservögeln
@@ -183,3 +183,17 @@ questions:
       - Europäischer Edelkrebs
       - Galizischer Sumpfkrebs
     why: Der invasive Rote Amerikanische Sumpfkrebs gelangte aus Aquarien und Teichen ins Freie und überträgt die Krebspest. Der gelblich braune Galizier aus Osteuropa fällt durch lange, schmale Scheren auf.
+  - id: 28
+    text: Der Panzer eines Flusskrebses wächst nicht mit. Wie wird das Tier trotzdem größer?
+    right: Es häutet sich von Zeit zu Zeit
+    wrong:
+      - Es setzt jedes Jahr einen neuen Ring an
+      - Es dehnt den Panzer mit Wasser
+    why: Der Krebs streift den zu engen Panzer ab und wächst, solange der neue noch weich ist. Jungtiere tun das mehrmals im Jahr, alte meist einmal.
+  - id: 29
+    text: Welcher Fisch dringt in die Höhlen der Flusskrebse ein und frisst so viele, dass ihr Bestand leidet?
+    right: Der Aal
+    wrong:
+      - Der Rapfen
+      - Der Blei
+    why: Der Aal jagt wie die Krebse nachts am Grund und erbeutet besonders frisch gehäutete Tiere. In Krebsgewässer setzt man deshalb keine Aale.

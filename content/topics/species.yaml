@@ -2,7 +2,7 @@ number: 6
 name: Weitere Fischarten
 questions:
   - id: 1
-    text: Wo sitzt die einzige Rückenflosse des Hechts?
+    text: Wo sitzt am pfeilförmigen Körper des Hechts die einzige Rückenflosse?
     right: Weit hinten über der Afterflosse
     wrong:
       - Vorn über den Brustflossen
@@ -16,14 +16,14 @@ questions:
       - Der Rapfen
     why: Das Maul des Hechts ist weit gespalten und oberständig. Im Unterkiefer stehen große Fangzähne, am Gaumen viele nach hinten gerichtete Hechelzähne.
   - id: 3
-    text: Wie jagt ein Hecht gewöhnlich?
+    text: Wie jagt der tagaktive Hecht gewöhnlich?
     right: Er lauert in Deckung und stößt auf Sicht zu
     wrong:
       - Er hetzt die Beute im Rudel durchs Freiwasser
       - Er stöbert nachts mit der Nase im Schlamm
     why: Der Hecht ist ein Standfisch und Augenräuber. Er bevorzugt klare Gewässer mit Kraut, Schilf oder versunkenem Holz.
   - id: 4
-    text: Welcher Raubfisch laicht oft schon kurz nach der Eisschmelze?
+    text: Bei welchem Raubfisch beginnt das Laichen oft schon mit der Eisschmelze im Februar und endet spätestens im Mai?
     right: Der Hecht
     wrong:
       - Der Wels
@@ -48,7 +48,7 @@ questions:
     right: Sie fressen sich sonst gegenseitig
     wrong:
       - Sie brauchen Pflanzen als Nahrung
-      - Sie ersticken im offenen Wasser
+      - Sie stecken sich sonst gegenseitig an
     why: Hechte sind von klein auf Kannibalen und Einzelgänger. Wie viele überleben, hängt von der Zahl der Unterstände ab.
   - id: 9
     text: Welcher dieser Fische hat das magerste Fleisch?
@@ -72,14 +72,14 @@ questions:
       - Rapfen
     why: Wie beim Flussbarsch ist die erste Rückenflosse des Zanders stachelig und die zweite weich. Hecht und Rapfen haben eine einzige Rückenflosse.
   - id: 12
-    text: Ein gestreifter Jungfisch stellt die Stachelflosse auf, an deren Ende ein großer schwarzer Fleck sitzt. Ihr Begleiter hält ihn für einen Zander. Hat er recht?
+    text: Ein gestreifter Jungfisch trägt am Ende der ersten Rückenflosse einen großen schwarzen Fleck. Ist es ein Zander?
     right: Nein, der Fleck verrät den Flussbarsch
     wrong:
       - Ja, der Fleck verblasst erst im Alter
       - Nein, so sehen junge Sonnenbarsche aus
     why: Der einzelne große Fleck hinten auf der ersten Rückenflosse kennzeichnet den Flussbarsch. Junge Zander tragen stattdessen Reihen dunkler Punkte auf Rücken- und Schwanzflosse.
   - id: 14
-    text: Sie wollen im April nachsehen, ob die Flussbarsche schon gelaicht haben. Wonach suchen Sie?
+    text: Wonach suchen Sie, wenn Sie den Laich des Flussbarschs finden wollen?
     right: Nach hellen Bändern an versunkenen Ästen
     wrong:
       - Nach frisch geschlagenen Mulden im Kies
@@ -114,18 +114,18 @@ questions:
       - Frösche und Entenküken
     why: Sein Schlund ist enger als der des Hechts. Er jagt vor allem in der Dämmerung, denn eine spiegelnde Schicht im Auge verstärkt das Restlicht.
   - id: 20
-    text: Was tut das Zandermännchen nach dem Ablaichen?
+    text: Die Eier des Zanders kleben an Wurzeln, Steinen oder eigens versenkten Laichnestern. Was tut das Männchen nach dem Ablaichen?
     right: Es bewacht das Gelege
     wrong:
       - Es deckt die Eier mit Kies zu
-      - Es trägt die Eier im Maul
-    why: Die Eier kleben in einer gesäuberten Mulde an Wurzeln, Ästen oder Steinen. Der Milchner verteidigt sie und fächelt den Schlamm fort; künstliche Laichnester nimmt er gern an.
+      - Es zieht sofort ab
+    why: Der Milchner verteidigt die gesäuberte Mulde und fächelt den Schlamm von den Eiern. Wo Wurzeln und Äste fehlen, fördern künstliche Laichnester den Bestand.
   - id: 21
     text: Im April und Mai hat sich ein See auf 10 bis 15 °C erwärmt. Womit sind die erwachsenen Zander jetzt beschäftigt?
     right: Mit der Fortpflanzung
     wrong:
       - Mit dem Rückzug in die Sommerruhe
-      - Mit der Abwanderung ins Meer
+      - Mit der Aufzucht der Winterbrut
     why: Der Zander laicht vor allem im April und Mai bei etwa 10 bis 15 °C, also nach dem Hecht. Je nach Witterung beginnt er schon im März oder endet erst im Juni.
   - id: 22
     text: Was trennt den Kaulbarsch sicher von einem kleinen Flussbarsch?
@@ -149,7 +149,7 @@ questions:
       - Der Zander
     why: Der Wels oder Waller ist der größte Raubfisch mitteleuropäischer Binnengewässer. Er bewohnt warme Seen und große, ruhig fließende Flüsse.
   - id: 25
-    text: Wie verteilen sich die Barteln des Europäischen Welses?
+    text: Wie verteilen sich die Barteln des Europäischen Welses (Waller)?
     right: Zwei lange oben, vier kurze unten
     wrong:
       - Vier lange oben, vier kurze unten
@@ -163,17 +163,17 @@ questions:
       - Plankton und Mückenlarven
     why: Der schuppenlose Räuber nimmt, was in sein breites Maul passt. Tagsüber ruht er meist in Gumpen oder unter versunkenen Bäumen.
   - id: 27
-    text: Welche Flossen kennzeichnen den Wels?
+    text: Welche Flossen kennzeichnen den Wels (Waller)?
     right: Winzige Rückenflosse, sehr lange Afterflosse
     wrong:
       - Sehr lange Rückenflosse, winzige Afterflosse
       - Zwei Rückenflossen, kurze Afterflosse
     why: Die Afterflosse nimmt mehr als die halbe Körperlänge ein und reicht bis an die Schwanzflosse. Eine Fettflosse hat der Europäische Wels nicht.
   - id: 28
-    text: Womit spürt der Wels seine Beute vor allem auf?
+    text: Der Wels (Waller) hat winzige Augen. Womit spürt er seine Beute vor allem auf?
     right: Mit Barteln, Gehör und Seitenlinie
     wrong:
-      - Mit seinen scharfen Augen
+      - Mit Tastzellen an seiner langen Afterflosse
       - Mit Wärmesinneszellen am Maul
     why: Der Wels jagt überwiegend nachts und nutzt dabei auch den Geruchssinn, seine winzigen Augen spielen kaum eine Rolle. Der Hecht jagt dagegen vor allem auf Sicht.
   - id: 29
@@ -188,7 +188,7 @@ questions:
     right: Eine Art aus Amerika hat sich breitgemacht
     wrong:
       - Heimische Waller haben erfolgreich gelaicht
-      - Waller und Quappen haben sich gekreuzt
+      - Junge Quappen sind aus dem Fluss eingewandert
     why: Der Zwerg- oder Katzenwels stammt aus Nordamerika, ist oft etwa 20 cm lang, hat acht Barteln und neigt zur Massenvermehrung. Die Fettflosse unterscheidet ihn sicher vom heimischen Wels.
   - id: 31
     text: Welche Flossen sucht man beim Aal vergeblich?
@@ -202,7 +202,7 @@ questions:
     right: Aale pflanzen sich in der Sargassosee fort
     wrong:
       - Aale bringen lebende Junge zur Welt
-      - Aale vergraben ihre Eier in feuchten Wiesen
+      - Aale laichen im Brackwasser der Flussmündungen
     why: Der Aal wächst im Süßwasser heran und laicht im Westatlantik, er ist katadrom. Seine Larven treiben mit den Meeresströmungen nach Europa.
   - id: 34
     text: Welche Reihenfolge durchläuft der Aal nach dem Larvenstadium?
@@ -212,25 +212,25 @@ questions:
       - Gelbaal, Blankaal, Glasaal
     why: Vor Europas Küsten wird die Weidenblattlarve zum durchsichtigen Glasaal. Als Gelbaal frisst und wächst er viele Jahre, als Blankaal wandert er ab.
   - id: 35
-    text: Ein Aal hat im Herbst große Augen, einen dunklen Rücken und einen silbernen Bauch. Was steht ihm bevor?
+    text: Was steht einem Blankaal mit großen Augen und silbernem Bauch bevor?
     right: Die Wanderung zum Laichplatz
     wrong:
       - Der Aufstieg in die Oberläufe
       - Die Umwandlung zu einem Gelbaal
     why: Er ist zum Blankaal geworden. Er frisst nicht mehr und legt den Weg durch den Atlantik mit seinen Fettreserven zurück.
   - id: 36
-    text: Was geschieht mit Aalen nach dem Laichen?
+    text: Was geschieht mit Aalen nach ihrem ersten Laichen?
     right: Sie sterben
     wrong:
       - Sie kehren in ihren Fluss zurück
       - Sie bleiben als Meeraale im Ozean
     why: Aale pflanzen sich ein einziges Mal im Leben fort. Jeder im Binnenland gefangene Aal hat also noch nicht gelaicht.
   - id: 37
-    text: Was lässt die Länge von 80 cm bei einem Aal über sein Geschlecht vermuten?
+    text: Was lässt sich über einen besonders großen Aal von 90 cm so gut wie sicher sagen?
     right: Er ist ein Weibchen
     wrong:
       - Er ist ein Männchen
-      - Er ist ein alter Zwitter
+      - Er hat schon gelaicht
     why: Männliche Aale bleiben unter etwa 50 cm und leben häufiger in Küstennähe. Weibchen können über einen Meter lang werden.
   - id: 38
     text: Wovon hängt es vor allem ab, ob ein Aal zum Breitkopf oder zum Spitzkopf wird?
@@ -254,7 +254,7 @@ questions:
       - Aus künstlich erbrüteten Eiern
     why: Der Europäische Aal lässt sich bisher nicht in nutzbarem Umfang nachzüchten. Besetzt wird, weil wenige Jungaale ankommen und Wehre ihren Aufstieg behindern.
   - id: 43
-    text: Welcher Süßwasserfisch ist mit dem Kabeljau verwandt?
+    text: Welcher Süßwasserfisch zählt wie Kabeljau und Seelachs zu den Dorschartigen?
     right: Die Quappe
     wrong:
       - Der Wels
@@ -268,28 +268,28 @@ questions:
       - Bachschmerle
     why: Unter den heimischen Süßwasserfischen hat allein die Quappe eine einzelne Kinnbartel. Sie besitzt außerdem sehr kleine Rundschuppen und feine Hechelzähne.
   - id: 45
-    text: Welche Beschreibung passt zu den Flossen der Quappe?
+    text: Welche Beschreibung passt zu den Flossen der Quappe (Rutte)?
     right: Zwei weiche Rückenflossen, runder Schwanz
     wrong:
       - Eine stachelige Rückenflosse, runder Schwanz
       - Eine kurze Rückenflosse, Gabelschwanz
     why: Auf die kurze erste Rückenflosse folgt eine sehr lange zweite, beide ohne Stacheln. Die Schwanzflosse ist abgerundet.
   - id: 46
-    text: Welcher Raubfisch laicht mitten im Winter bei weniger als 5 °C?
+    text: Welcher Raubfisch beißt im Winter am besten und laicht dann bei weniger als 5 °C?
     right: Die Quappe
     wrong:
       - Der Flussbarsch
       - Der Wels
     why: Die Quappe ist in der kalten Jahreszeit am aktivsten und beißt dann am besten. Zum Laichen zieht sie flussauf, weshalb Wehre ihren Beständen schaden.
   - id: 47
-    text: Welches Organ der Quappe ist auffallend groß und fettreich?
+    text: Welches Organ der Quappe (Rutte) ist auffallend groß und fettreich?
     right: Die Leber
     wrong:
       - Die Milz
       - Die Niere
     why: Wie der Dorsch speichert die Quappe ihr Fett in der hellen Leber. Ihr Fleisch ist dagegen mager.
   - id: 49
-    text: Steinbeißer und Schlammpeitzger sind mit der Bachschmerle verwandt. Woran sieht man es den dreien an?
+    text: Woran erkennt man Schmerlenartige wie Steinbeißer, Schlammpeitzger und Bachschmerle?
     right: Am Kranz aus Barteln um das Maul
     wrong:
       - An der stacheligen Rückenflosse
@@ -310,7 +310,7 @@ questions:
       - Der Dreistachlige Stichling
     why: Der bis etwa 30 cm lange Schlammpeitzger hat die meisten Barteln aller heimischen Fische. Weil er vor Gewittern unruhig wird, heißt er auch Wetterfisch.
   - id: 52
-    text: Wo trägt der Steinbeißer seinen aufrichtbaren, zweispitzigen Dorn?
+    text: Der Steinbeißer (Dorngrundel) hat sechs Barteln und einen zweispitzigen Dorn. Wo sitzt dieser?
     right: Unter dem Auge
     wrong:
       - Vor der Rückenflosse
@@ -345,7 +345,7 @@ questions:
       - Die Äsche
     why: Die Groppe (Koppe) betreibt Brutpflege. Das Männchen bleibt im Frühjahr wochenlang in der Höhle und fächelt dem Gelege frisches Wasser zu.
   - id: 57
-    text: Wer kümmert sich beim Dreistachligen Stichling um Nest und Brut?
+    text: Wer baut beim Dreistachligen Stichling das Nest aus Pflanzenteilen und pflegt die Brut?
     right: Das Männchen
     wrong:
       - Das Weibchen
@@ -359,11 +359,11 @@ questions:
       - Der Unterkiefer krümmt sich zum Haken
     why: Das rote Hochzeitskleid lockt Weibchen an und warnt Rivalen. Die Augen färben sich dazu blau.
   - id: 59
-    text: Was schützt den Dreistachligen Stichling vor Fressfeinden?
+    text: Was trägt der Dreistachlige Stichling anstelle einer vorderen Rückenflosse und von Schuppen?
     right: Freie Stacheln und Knochenplatten
     wrong:
-      - Giftdrüsen und dicke Kammschuppen
-      - Zäher Schleim und Fangzähne
+      - Giftdrüsen und dicke Schmelzschuppen
+      - Eine Fettflosse und zähen Schleim
     why: Die Rückenstacheln stehen einzeln und sind nicht durch Flossenhaut verbunden. Statt Schuppen trägt er an den Seiten knöcherne Schilde.
   - id: 60
     text: Welcher dieser Fische verbringt gewöhnlich sein ganzes Leben im selben verkrauteten Graben?
@@ -380,7 +380,7 @@ questions:
       - Das Bachneunauge
     why: Das einfarbige Flussneunauge erreicht etwa 40 cm, das Bachneunauge kaum 20 cm. Alle drei sind Rundmäuler ohne Kiefer, Schuppen und paarige Flossen.
   - id: 62
-    text: Wie viele Kiemenöffnungen liegen bei einem Neunauge auf jeder Seite?
+    text: Zum Namen Neunauge führten das Auge, die unpaare Nasenöffnung und die Kiemenöffnungen einer Seite. Wie viele Kiemenöffnungen sind das?
     right: Sieben
     wrong:
       - Neun
@@ -429,7 +429,7 @@ questions:
       - Der Steinbutt
     why: Die Flunder verträgt Brack- und Süßwasser und ist typisch für die Mündungsregion. Zum Laichen muss sie ins Meer zurück.
   - id: 70
-    text: Ein kleiner, dickköpfiger Fisch aus der Steinpackung könnte Groppe oder Grundel sein. Was prüfen Sie?
+    text: Die Marmorierte Grundel und ihre Verwandten ähneln der Groppe (Mühlkoppe). Was prüfen Sie, um eine Grundel zu erkennen?
     right: Ob die Bauchflossen eine Saugscheibe bilden
     wrong:
       - Ob die Brustflossen breit wie Fächer sind
@@ -492,7 +492,7 @@ questions:
       - Ein Auge teilt sich nach dem Schlupf
     why: Die Larven schwimmen zunächst aufrecht wie andere Fische. Nach der Umwandlung liegen Scholle, Flunder und Steinbutt auf der hellen, blinden Körperseite.
   - id: 79
-    text: Ein Urlauber fängt am Atlantik einen zwei Meter langen Conger. Könnte ihm diese Art auch im heimischen Fluss begegnen?
+    text: Der Meeraal (Conger) ist eine eigene Art. Kann sie Ihnen auch im heimischen Fluss begegnen?
     right: Nein, sie bleibt zeitlebens im Meer
     wrong:
       - Ja, dort wächst sie als Gelbaal heran
@@ -512,3 +512,179 @@ questions:
       - Der Kabeljau
       - Der Seelachs
     why: Kabeljau und Seelachs haben eine helle Seitenlinie. Der Schellfisch lebt am Grund von Nordsee und Nordatlantik und trägt eine kurze Kinnbartel.
+  - id: 82
+    text: Woran erkennt man ein erwachsenes Fluss- oder Bachneunauge?
+    right: Schuppenlose Haut, Saugmund mit Hornzähnen
+    wrong:
+      - Winzige Schuppen, Kiefer mit feinen Hechelzähnen
+      - Knochenschilde, Rüsselmaul mit Barteln
+    why: Neunaugen haben statt Kiefern eine runde, mit Hornzähnen besetzte Saugscheibe. Ihr aalförmiger Körper ist völlig nackt.
+  - id: 83
+    text: Wie heißen die blinden Larven der Neunaugen, die drei bis fünf Jahre oder länger im Sediment leben?
+    right: Querder
+    wrong:
+      - Glochidien
+      - Smolts
+    why: Das Larvenstadium ist der weitaus längste Teil im Leben eines Bachneunauges. Querder filtern Algen und Schwebstoffe aus dem Wasser.
+  - id: 84
+    text: Was unterscheidet das Bachneunauge von Fluss- und Meerneunauge?
+    right: Es bleibt zeitlebens im Süßwasser
+    wrong:
+      - Es laicht im Brackwasser der Mündungen
+      - Es saugt als Erwachsenes an Fischen
+    why: Das Bachneunauge wandelt sich im Bach um, laicht dort und stirbt. Seine größeren Verwandten wachsen im Meer heran.
+  - id: 85
+    text: Forelle und Blaufelchen haben eine Fettflosse, der Europäische Wels nicht. Welcher Fisch trägt ebenfalls eine?
+    right: Der Zwergwels
+    wrong:
+      - Der Kaulbarsch
+      - Der Steinbeißer
+    why: Der aus Nordamerika stammende Zwerg- oder Katzenwels ist kein Salmonide und hat trotzdem eine Fettflosse. Sie unterscheidet ihn sicher von einem jungen heimischen Wels.
+  - id: 86
+    text: Welcher Fisch trägt acht Barteln?
+    right: Der Zwergwels
+    wrong:
+      - Der Waller
+      - Der Schlammpeitzger
+    why: Der Zwergwels hat vier Barteln oben und vier am Unterkiefer. Der heimische Wels kommt auf sechs, der Schlammpeitzger auf zehn.
+  - id: 87
+    text: Wie sind die beiden Rückenflossen von Barschartigen wie Flussbarsch und Zander gebaut?
+    right: Vorn Stachelstrahlen, hinten Weichstrahlen
+    wrong:
+      - Vorn Weichstrahlen, hinten Stachelstrahlen
+      - Vorn Weichstrahlen, hinten gar keine Strahlen
+    why: Die harte, spitze erste Rückenflosse kennzeichnet die Barschartigen (Perciden) und schützt vor Fressfeinden. Hecht, Forelle und Quappe haben keine Stachelstrahlen.
+  - id: 88
+    text: Wo tragen Flussbarsch und Kaulbarsch einen kräftigen, nach hinten gerichteten Dorn?
+    right: Am Kiemendeckel
+    wrong:
+      - Unter dem Auge
+      - Am Schwanzstiel
+    why: Der Kiemendeckel beider Arten läuft in eine Spitze aus, an der man sich leicht sticht. Beim Zander ist sie kaum ausgebildet.
+  - id: 89
+    text: Welcher Raubfisch laicht vor allem im April und Mai, in milden Jahren schon ab März?
+    right: Der Zander
+    wrong:
+      - Die Quappe
+      - Der Wels
+    why: Der Zander beginnt bei etwa 10 bis 15 °C, also nach dem Hecht, und ist spätestens im Juni fertig. Die Quappe laicht im Winter, der Wels im Frühsommer.
+  - id: 90
+    text: Welcher Barschartige liebt warme, flache, trübe Seen und wird als einziger über einen Meter lang?
+    right: Der Zander
+    wrong:
+      - Der Flussbarsch
+      - Der Zingel
+    why: Der Zander ist die größte heimische Barschart. Im sommertrüben Wasser ist er dem Hecht dank seiner lichtstarken Augen überlegen.
+  - id: 91
+    text: Ein Hechtweibchen laicht zum ersten Mal. Wie alt ist es gewöhnlich?
+    right: Drei bis vier Jahre
+    wrong:
+      - Ein bis anderthalb Jahre
+      - Sieben bis acht Jahre
+    why: Die Rogner werden meist nach dem dritten Lebensjahr reif, die Milchner etwa ein Jahr früher. Bei reichlich Futter kann es schneller gehen.
+  - id: 92
+    text: Woraus besteht der durchgehende Flossensaum des Aals?
+    right: Aus Rücken-, Schwanz- und Afterflosse
+    wrong:
+      - Aus Rücken-, Fett- und Schwanzflosse
+      - Aus Bauch-, After- und Schwanzflosse
+    why: Die drei unpaaren Flossen sind verwachsen und laufen vom Rücken um das Schwanzende bis zum After. Bauchflossen und Fettflosse hat der Aal nicht.
+  - id: 93
+    text: Warum wirkt der Aal auf den ersten Blick nackt?
+    right: Winzige, ovale Schuppen liegen tief in der Schleimhaut
+    wrong:
+      - Er wirft seine Schuppen schon als Glasaal vollständig ab
+      - Große, dünne Schuppen sind miteinander verwachsen
+    why: Die länglichen Schüppchen bilden sich erst nach einigen Jahren und sind in der dicken, schleimigen Haut verborgen. Wirklich schuppenlos ist dagegen der Wels.
+  - id: 94
+    text: Wie heißt der noch durchsichtige Jungaal, in den sich die Weidenblattlarve verwandelt?
+    right: Glasaal
+    wrong:
+      - Blankaal
+      - Gelbaal
+    why: Die Umwandlung geschieht vor den Küsten Europas. Erst beim Aufstieg in die Flüsse lagert der etwa 7 cm lange Aal Farbstoff ein.
+  - id: 95
+    text: Wie heißt der Aal in den vielen Jahren, in denen er frisst und wächst?
+    right: Gelbaal
+    wrong:
+      - Silberaal
+      - Glasaal
+    why: Im Fressstadium ist der Bauch gelblich. Mit beginnender Reife wird der Gelbaal zum Blank- oder Silberaal und stellt das Fressen ein.
+  - id: 96
+    text: Was steckt in der glatten, marmorierten Haut der Quappe (Rutte)?
+    right: Sehr kleine Rundschuppen
+    wrong:
+      - Große, raue Kammschuppen
+      - Einzelne Knochenplatten
+    why: Die Quappe wirkt nackt, ist aber fein beschuppt. Das unterscheidet sie vom ähnlich gefärbten Wels.
+  - id: 97
+    text: Wie schaden Wehre den Beständen der Quappe?
+    right: Sie versperren den Weg zu den Laichplätzen
+    wrong:
+      - Sie machen das Wasser im Winter zu kalt für sie
+      - Sie halten ihre Nahrung im Oberlauf zurück
+    why: Quappen ziehen im Winter zum Laichen flussauf und sind schwache Schwimmer. Schon niedrige Stufen halten sie auf.
+  - id: 98
+    text: Was tragen die meisten Dorschartigen am Kinn?
+    right: Einen Bartfaden
+    wrong:
+      - Einen Laichhaken
+      - Eine Saugscheibe
+    why: Kabeljau, Schellfisch und Quappe tasten und schmecken mit einer einzelnen Kinnbartel. Beim Seelachs ist sie winzig oder fehlt.
+  - id: 99
+    text: Welcher Bachfisch hat einen gekrümmten Dorn am Kiemendeckel und vorn eine Rückenflosse aus Stachelstrahlen mit Flossenhaut?
+    right: Die Groppe (Mühlkoppe)
+    wrong:
+      - Die Schmerle (Bartgrundel)
+      - Die Elritze (Pfrille)
+    why: Der Dorn sitzt seitlich am breiten Kopf der schuppenlosen Groppe. Anders als beim Stichling stehen ihre Rückenstacheln nicht frei.
+  - id: 100
+    text: Welcher Kleinfisch verteidigt zur Laichzeit ein Revier, lebt sonst aber im Schwarm?
+    right: Der Dreistachlige Stichling
+    wrong:
+      - Die Groppe oder Mühlkoppe
+      - Der Europäische Schlammpeitzger
+    why: Im Frühjahr sondern sich die Männchen ab und bauen ihre Nester. Den Rest des Jahres suchen Stichlinge Schutz in der Menge.
+  - id: 101
+    text: Was ist an der Schwimmblase des Welses (Waller) besonders?
+    right: Sie ist mit dem Bauchfell verwachsen
+    wrong:
+      - Sie ist in drei Kammern gegliedert
+      - Sie ist vollständig zurückgebildet
+    why: Die Schwimmblase des Welses sitzt fest in der Leibeshöhle und lässt sich beim Ausnehmen schwer lösen. Sie verstärkt auch den Schall für sein feines Gehör.
+  - id: 102
+    text: Welcher Fisch kann über 100 Jahre alt werden?
+    right: Der Stör
+    wrong:
+      - Der Hecht
+      - Der Lachs
+    why: Große Störarten gehören zu den langlebigsten Fischen und werden erst nach zehn bis zwanzig Jahren laichreif. Hechte erreichen selten 25, Lachse selten zehn Jahre.
+  - id: 103
+    text: Wie ist die Schwanzflosse von Sterlet und anderen Stören geformt?
+    right: Unsymmetrisch, oben deutlich länger
+    wrong:
+      - Gleichmäßig rund wie ein Fächer
+      - Tief gegabelt, unten deutlich länger
+    why: Die Wirbelsäule biegt nach oben und reicht bis in den oberen Schwanzlappen. Diese urtümliche Form kennt man auch von Haien.
+  - id: 104
+    text: Was tut der Maifisch in dem Monat, nach dem er benannt ist?
+    right: Er laicht in den Flüssen
+    wrong:
+      - Er zieht als Jungfisch ins Meer
+      - Er beendet seine Winterruhe
+    why: Der Heringsverwandte steigt im Frühjahr aus dem Meer auf und laicht nachts über Kiesbänken. Die Jungfische wandern bis zum Herbst flussab.
+  - id: 105
+    text: Welche eingewanderte Grundel verrät ein schwarzer Fleck hinten auf der ersten Rückenflosse?
+    right: Die Schwarzmundgrundel
+    wrong:
+      - Die Kesslergrundel
+      - Die Marmorierte Grundel
+    why: Die Kesslergrundel fällt durch ihren breiten Kopf auf, die Marmorierte Grundel durch röhrenförmige Nasenöffnungen. Bei allen dreien sind die Bauchflossen verwachsen.
+  - id: 106
+    text: Deutschland hat etwa 80 bis 90 heimische Süßwasserfischarten. Welcher Teil davon kommt in Thüringen vor?
+    right: Etwa die Hälfte, keine 50 Arten
+    wrong:
+      - Etwa ein Zehntel, keine 10 Arten
+      - Fast alle, über 75 Arten
+    why: Thüringen fehlen die Fische der Küsten, der Alpenseen und der Donau. Die Prüfung erwartet eine Zahl unter 50.
+    states: [TH]
