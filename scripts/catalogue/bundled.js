@@ -1,6 +1,6 @@
 import { join } from 'node:path';
 import { lightFormat } from 'date-fns/lightFormat';
-import { parseJson } from '../../src/catalogue/read/readCatalogueFile.js';
+import { parseJson } from '../../src/catalogue/read/formats/json.js';
 import { validateCatalogue } from '../../src/catalogue/validate/validate.js';
 import {
   catalogueDigest,

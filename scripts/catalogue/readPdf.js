@@ -1,5 +1,5 @@
-import { error } from '../../src/catalogue/problems.js';
-import { readCatalogueRows, refusal } from '../../src/catalogue/read/readCatalogueFile.js';
+import { error, refusal } from '../../src/catalogue/problems.js';
+import { readCatalogueRows } from './readSource.js';
 import { brandenburgTable } from './brandenburgTable.js';
 import { readPdfWords } from './pdfWords.js';
 

@@ -1,7 +1,7 @@
 import readSheets from 'read-excel-file/node';
-import { error, warning } from '../../src/catalogue/problems.js';
-import { readCatalogueRows, refusal } from '../../src/catalogue/read/readCatalogueFile.js';
-import { findHeader, REQUIRED_HEADINGS } from '../../src/catalogue/read/tableColumns.js';
+import { error, refusal, warning } from '../../src/catalogue/problems.js';
+import { readCatalogueRows } from './readSource.js';
+import { ENOUGH_HEADINGS, findHeadings } from '../../src/catalogue/read/roles/headings.js';
 
 // The file holds 0.5 for "50 %" and a date for "1-2", and the library does not tell how they show.
 const showsDifferently = (cell) =>
@@ -15,7 +15,7 @@ function cellText(cell) {
 
 function toTable({ sheet: name, data }) {
   const rows = data.map((cells) => cells.map(cellText));
-  const header = findHeader(rows);
+  const header = findHeadings(rows.map((cells) => ({ cells })));
   const doubts = data.flatMap((cells, index) =>
     cells
       .filter((cell) => index > header.index && showsDifferently(cell))
@@ -30,7 +30,7 @@ export async function readWorkbook(bytes, options) {
   if (sheets.length === 0) return refusal([error('unreadableWorkbook')]);
 
   const tables = sheets.map(toTable).sort((a, b) => b.known - a.known);
-  const names = tables.filter(({ known }) => known >= REQUIRED_HEADINGS).map(({ name }) => name);
+  const names = tables.filter(({ known }) => known >= ENOUGH_HEADINGS).map(({ name }) => name);
   if (names.length > 1) return refusal([error('severalSheets', { sheets: names.join(', ') })]);
   const [{ rows, doubts }] = tables;
   const result = readCatalogueRows(rows, options);

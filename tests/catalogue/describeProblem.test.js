@@ -1,6 +1,7 @@
 import { readdirSync, readFileSync } from 'node:fs';
 import i18next from 'i18next';
-import { describeProblem } from '../../src/catalogue/describeProblem.js';
+import { describeGroup, describeProblem } from '../../src/catalogue/describeProblem.js';
+import { groupProblems } from '../../src/catalogue/problems.js';
 import de from '../../src/i18n/locales/problems.de.json';
 import en from '../../src/i18n/locales/problems.en.json';
 import { readRows } from './tables.js';
@@ -21,15 +22,28 @@ test('leads with the row and number, and quotes the text unescaped', () => {
   );
 });
 
-test('names missing columns in the reader’s language', () => {
-  const [problem] = readRows([], ['Antwort A', 'Antwort B']).problems;
-  expect(describeProblem(problem, german)).toBe(
-    'Zeile 1: In der Kopfzeile fehlt: „Frage“, „Richtig“.',
-  );
+test('problems of one kind are one sentence and their places, errors first', () => {
+  const rows = [1, 2, 3, 4, 5].map((n) => [
+    n,
+    'Fische',
+    `Wer ${n}?`,
+    'x',
+    'y',
+    'y',
+    n < 5 ? 'A' : '',
+  ]);
+  const groups = groupProblems(readRows(rows).problems);
+  expect(groups.map((group) => describeGroup(group, german, { places: 2 }))).toEqual([
+    ['Zeile 6 (Frage 5): Die richtige Antwort ist nicht angegeben.'],
+    [
+      'Zeile 2 (Frage 1): Die falsche Antwort „y“ kommt doppelt vor.',
+      '4 weitere Fälle dieser Art: Zeile 3 (Frage 2); Zeile 4 (Frage 3); …',
+    ],
+  ]);
 });
 
 test('a file that is too large needs no details', () => {
-  expect(describeProblem({ severity: 'error', code: 'fileTooLarge' }, english)).toContain('5 MB');
+  expect(describeProblem({ severity: 'error', code: 'fileTooLarge' }, english)).toContain('30 MB');
 });
 
 test('every problem that the code can raise has a text', () => {
@@ -38,7 +52,7 @@ test('every problem that the code can raise has a text', () => {
       .filter((name) => name.endsWith('.js'))
       .map((name) => readFileSync(`${folder}/${name}`, 'utf8')),
   );
-  const codes = [...sources.join('').matchAll(/[ ([](?:error|warning)\('(\w+)'/g)].map(
+  const codes = [...sources.join('').matchAll(/[ ([](?:error|warning|refuse)\('(\w+)'/g)].map(
     ([, code]) => code,
   );
   expect(codes).toContain('duplicateId');

@@ -1,15 +1,10 @@
 import Papa from 'papaparse';
-import { readCatalogueFile } from '../../src/catalogue/read/readCatalogueFile.js';
+import { draftFrom, openFile, proposeRoles } from '../../src/catalogue/intake.js';
+import { readText as openText } from '../../src/catalogue/read/formats/text.js';
+import { startReading } from '../../src/catalogue/read/reading.js';
+import { TEMPLATE_HEADINGS } from '../../src/catalogue/read/roles/headings.js';
 
-export const HEADINGS = [
-  'Nummer',
-  'Sachgebiet',
-  'Frage',
-  'Antwort A',
-  'Antwort B',
-  'Antwort C',
-  'Richtig',
-];
+export const HEADINGS = TEMPLATE_HEADINGS;
 
 export const OWN_HEADER = {
   stateId: 'own-3',
@@ -26,7 +21,21 @@ export const OWN_HEADER = {
 export const toText = (rows, options) =>
   Papa.unparse(rows, { delimiter: ';', newline: '\n', ...options });
 
-export const readText = (text, options) => readCatalogueFile(Buffer.from(text), options);
+/** The draft under the proposed roles, with the proposal beside it. */
+function asProposed(source, options) {
+  const proposal = proposeRoles(source);
+  return { ...draftFrom(source, proposal.roles, options), ...proposal };
+}
+
+/** Reads bytes or text as the app does for a learner who confirms what is proposed. */
+export async function readFile(content, options) {
+  const { source, ...refused } = await openFile(Uint8Array.from(Buffer.from(content)), options);
+  return source ? asProposed(source, options) : refused;
+}
+
+/** The same without waiting, for text that is not refused on opening. */
+export const readText = (text, options) =>
+  asProposed(openText(Buffer.from(text), startReading(options)), options);
 
 export const readRows = (rows, headings = HEADINGS) => readText(toText([headings, ...rows]));
 

@@ -95,8 +95,11 @@ test('an own catalogue can be renamed, and removed after confirmation', async ()
 
 test('a file that is no table is refused with its cause', async () => {
   const user = await openApp({ catalogues: { BB: SMALL } });
-  await user.pickFile('Import a catalogue', { name: 'a.pdf', buffer: Buffer.from('%PDF-1.4') });
-  ['This file cannot be imported.', /is a PDF/].forEach(user.sees);
+  await user.pickFile('Import a catalogue', {
+    name: 'a.png',
+    buffer: Buffer.from([0x89, 0x50, 0x4e, 0x47]),
+  });
+  ['This file cannot be imported.', /is a picture/].forEach(user.sees);
 });
 
 test('an invalid catalogue gives an error line in place of its state', async () => {

@@ -1,7 +1,6 @@
 import { readFileSync } from 'node:fs';
 import { composeCatalogue } from '../../src/catalogue/match/composeCatalogue.js';
-import { readCatalogueFile } from '../../src/catalogue/read/readCatalogueFile.js';
-import { OWN_HEADER, readRows } from '../catalogue/tables.js';
+import { OWN_HEADER, readRows, readText } from '../catalogue/tables.js';
 import { hasOfficialCatalogues, OFFICIAL_FOLDER, officialRows } from '../support/official.js';
 import { runScript } from './commands.js';
 
@@ -40,7 +39,7 @@ describeIfPresent('the official catalogues', () => {
   ])('%s', (stateId, size, repeatedOptions) => {
     test(`imports ${size} questions with the table’s answers, in the app and on the command line`, () => {
       const bytes = readFileSync(`${OFFICIAL_FOLDER}/${stateId}.csv`);
-      const { draft, problems } = readCatalogueFile(bytes, { hasPicture: () => true });
+      const { draft, problems } = readText(bytes, { hasPicture: () => true });
       expect(draft.questions).toHaveLength(size);
       expect(rowsOf(draft).sort()).toEqual(tableRows(stateId).map(squeezed).sort());
       expect(problems).toMatchObject(

@@ -1,12 +1,16 @@
 import * as v from 'valibot';
 import { canBePassed } from '../examShares.js';
 import { coreQuestions, narrowedTo } from '../indexCatalogue.js';
+import { RULE_BOUNDS } from '../limits.js';
 import { error, warning } from '../problems.js';
-import { examRuleSchemas, faultyFields, headerSchema } from './schema.js';
+import { faultyFields, headerSchema } from './schema.js';
 
 function fieldProblem(field, value) {
   if (value === undefined) return error('missingField', { field });
-  if (field in examRuleSchemas) return error('invalidRule', { field });
+  if (field in RULE_BOUNDS) {
+    const [least, most] = RULE_BOUNDS[field];
+    return error('invalidRule', { field, least, most });
+  }
   if (field === 'name') return error('emptyName');
   if (field === 'version') return error('invalidVersion');
   if (field === 'asOf') return error('invalidDate');

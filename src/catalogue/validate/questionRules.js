@@ -18,7 +18,8 @@ export const isRecord = (data) => typeof data === 'object' && data !== null && !
 
 function typeProblem(field, value) {
   if (field === 'correctIndex' && Array.isArray(value) && value.length > 1) {
-    return error('severalAnswers', { answer: excerpt(JSON.stringify(value)) });
+    const indexes = value.filter((index) => typeof index === 'number');
+    return error('severalAnswers', { answer: excerpt(`[${indexes}]`) });
   }
   if (value !== undefined && value !== null) return error('invalidField', { field });
   return field in MISSING_CODES ? error(MISSING_CODES[field]) : error('missingField', { field });
@@ -97,14 +98,14 @@ function checkUniqueness({ id, number }, seen, problems) {
   seen.numbers.add(number);
 }
 
-function placeOf(row, number, index) {
-  if (row) return number ? { row, number: excerpt(number) } : { row };
-  return number ? { number: excerpt(number) } : { position: index + 1 };
+function placeOf(place, number, index) {
+  if (number) return { ...place, number: excerpt(number) };
+  return place ?? { position: index + 1 };
 }
 
 /**
  * Checks every question and keeps the sound ones, normalised and in order. An entry is `{ data }`;
- * one from a table adds its `row`, and may bring a `rowProblem` or an `answerProblem`.
+ * one from a table adds its `place`, and may bring `problems` or an `answerProblem`.
  */
 export function siftQuestions(entries, { categories, hasPicture }) {
   const context = {
@@ -119,13 +120,13 @@ export function siftQuestions(entries, { categories, hasPicture }) {
       problems.push(error('notAQuestion', { position: index + 1 }));
       return;
     }
-    const own = entry.rowProblem ? [entry.rowProblem] : [];
+    const own = [...(entry.problems ?? [])];
     const question = readFields(entry, own);
     checkContent(question, context, own);
     checkUniqueness(question, seen, own);
     if (!own.some(isError)) sound.push(question);
     own.forEach((problem) => {
-      problems.push({ ...problem, ...placeOf(entry.row, question.number, index) });
+      problems.push({ ...problem, ...placeOf(entry.place, question.number, index) });
     });
   });
   return { questions: inNaturalOrder(sound), problems, faultyCount: entries.length - sound.length };

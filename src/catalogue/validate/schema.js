@@ -1,9 +1,11 @@
 import * as v from 'valibot';
+import { RULE_BOUNDS } from '../limits.js';
 
 export const FORMAT_VERSION = 1;
 
 const filledText = v.pipe(v.string(), v.trim(), v.nonEmpty());
-const wholeNumber = (least) => v.pipe(v.number(), v.integer(), v.minValue(least));
+const within = ([least, most]) =>
+  v.pipe(v.number(), v.integer(), v.minValue(least), v.maxValue(most));
 
 function isCalendarDay(text) {
   const day = new Date(`${text}T00:00:00Z`);
@@ -11,10 +13,10 @@ function isCalendarDay(text) {
 }
 
 export const examRuleSchemas = {
-  examQuestionCount: wholeNumber(1),
-  examDurationMin: wholeNumber(1),
-  passMinCorrect: wholeNumber(1),
-  categoryPassMin: v.nullish(wholeNumber(0), null),
+  examQuestionCount: within(RULE_BOUNDS.examQuestionCount),
+  examDurationMin: within(RULE_BOUNDS.examDurationMin),
+  passMinCorrect: within(RULE_BOUNDS.passMinCorrect),
+  categoryPassMin: v.nullish(within(RULE_BOUNDS.categoryPassMin), null),
 };
 
 export const headerSchema = v.object({

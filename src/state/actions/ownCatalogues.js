@@ -1,5 +1,5 @@
 import { MAX_FILE_BYTES } from '../../catalogue/limits.js';
-import { error } from '../../catalogue/problems.js';
+import { error, refusal } from '../../catalogue/problems.js';
 import { clearRunningExam } from '../storage/exams.js';
 import { catalogueDocument } from '../storage/formats.js';
 import { removeStudy } from '../storage/studies.js';
@@ -8,13 +8,12 @@ export function ownCatalogueActions(context, shelf) {
   const { get, set, device, documents, isActive, save, showStudy, toast } = context;
 
   async function read({ name, size, readBytes }) {
-    const { composeCatalogue, readCatalogueFile, refusal } =
+    const { composeCatalogue, draftFrom, openFile, proposeRoles } =
       await import('../../catalogue/intake.js');
     if (size > MAX_FILE_BYTES) return { fileName: name, ...refusal([error('fileTooLarge')]) };
-    const bytes = await readBytes();
-    // Reading blocks the thread, so the progress indicator has to be drawn first.
-    await device.pause();
-    const contents = readCatalogueFile(bytes);
+    const { source, ...refused } = await openFile(await readBytes(), { pause: device.pause });
+    const { roles, isSure } = source ? proposeRoles(source) : {};
+    const contents = source ? draftFrom(source, isSure ? roles : { ...roles, key: null }) : refused;
     const compose = (header, previous) => composeCatalogue(contents.draft, header, previous);
     return { fileName: name, ...contents, compose };
   }

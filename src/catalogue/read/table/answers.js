@@ -1,4 +1,4 @@
-import { error, excerpt } from '../problems.js';
+import { error, excerpt } from '../../problems.js';
 
 const LABEL = /^(?:(?:antwort|option|answer) ?)?\(?(?:([a-z])|(\d+)(?:[.,]0+)?)[.):]?$/;
 const SEVERAL_LABELS = /^(?:[a-d1-4]\)?(?: ?(?:[,;+&/|]|und|oder|and|or)? ?)){2,4}$/;
@@ -40,12 +40,24 @@ function unreadable({ answer, options }, readings) {
 function countsFromZero(rows, readings) {
   const numbered = rows
     .map(({ options }, at) => ({ last: options.length - 1, all: readings[at] }))
-    .filter(({ all }) => all.length === 1 && all[0].style === 'number');
+    .filter(({ all }) => all.some(({ style }) => style === 'number'))
+    .map(({ last, all }) => ({ last, index: all.at(-1).index }));
   return (
-    numbered.some(({ all }) => all[0].index === -1) &&
-    !numbered.some(({ all, last }) => all[0].index === last)
+    numbered.length > rows.length / 2 &&
+    numbered.some(({ index }) => index === -1) &&
+    !numbered.some(({ index, last }) => index === last)
   );
 }
+
+const ambiguous = ({ answer }) => ({
+  problem: error('ambiguousAnswer', { answer: excerpt(answer) }),
+});
+
+/** A "3" may be short for "3 Spitzen" in a table that does not keep to positions. */
+const isAlsoAnAmount = ({ answer, options }, { style, index }, styles) =>
+  style === 'number' &&
+  styles.size > 1 &&
+  options.some((option, at) => at !== index && option.startsWith(`${answer} `));
 
 /**
  * For each `{ answer, options }` its `{ correctIndex }` or `{ problem }`; null if they count from 0.
@@ -53,17 +65,18 @@ function countsFromZero(rows, readings) {
  */
 export function readAnswers(rows) {
   const readings = rows.map(readingsOf);
-  const possible = readings.map((all, at) => all.filter(({ index }) => index in rows[at].options));
+  const possible = readings.map((all, at) => all.filter(({ index }) => rows[at].options[index]));
   const styles = new Set();
   possible.forEach((all) => all.length === 1 && styles.add(all[0].style));
-  if (readings.some((all) => all[0]?.index === -1) && countsFromZero(rows, readings)) return null;
+  if (countsFromZero(rows, readings)) return null;
 
   return rows.map((row, at) => {
     const [first, second] = possible[at];
     if (!first) return { problem: unreadable(row, readings[at]) };
+    if (!second && isAlsoAnAmount(row, first, styles)) return ambiguous(row);
     if (!second || first.index === second.index) return { correctIndex: first.index };
     const usual = styles.size === 1 && possible[at].find(({ style }) => styles.has(style));
     if (usual) return { correctIndex: usual.index };
-    return { problem: error('ambiguousAnswer', { answer: excerpt(row.answer) }) };
+    return ambiguous(row);
   });
 }

@@ -1,0 +1,43 @@
+import { legacyHookDecode } from '@exodus/bytes/encoding-lite.js';
+import { excerpt } from '../../problems.js';
+import { refuse } from '../reading.js';
+import { tableSource } from '../source.js';
+import { splitRows } from './csv.js';
+import { parseJson } from './json.js';
+
+// "[Stand 2026]" opens a table's title row, not a JSON list.
+const JSON_START = /^(\{|\[\s*[[\]{"])/;
+const BINARY_SHOWS_WITHIN = 32;
+// What is left of umlauts after a program has read or saved them in the wrong encoding.
+const BROKEN_UMLAUTS = ['\uFFFD', 'ï¿½', 'Ã¤', 'Ã¶', 'Ã¼', 'Ÿ', '\x81'];
+
+/** A byte-order mark decides; without one, what is not UTF-8 is German Excel's Windows-1252. */
+function decode(bytes) {
+  const text = legacyHookDecode(bytes);
+  return text.includes('\uFFFD') ? legacyHookDecode(bytes, 'windows-1252') : text;
+}
+
+function refuseUnusable(text) {
+  if (text === '') refuse('emptyFile');
+  if (text.slice(0, BINARY_SHOWS_WITHIN).includes('\0')) {
+    refuse('unreadableFormat', { reason: 'binary' });
+  }
+  if (/^(<[!?a-z]|\{\\rtf)/i.test(text)) refuse('unreadableFormat', { reason: 'markup' });
+  const at = BROKEN_UMLAUTS.map((mark) => text.indexOf(mark)).find((index) => index >= 0);
+  if (at === undefined) return;
+  const sample = text.slice(Math.max(0, at - 15), at + 15).replace(/\s+/g, ' ');
+  refuse('garbledText', { sample: excerpt(sample) });
+}
+
+/** Our JSON, a delimited table or a numbered list. */
+export function readText(bytes, { limits }) {
+  const text = decode(bytes);
+  const content = text.trimStart();
+  refuseUnusable(content);
+  if (JSON_START.test(content)) return { json: parseJson(content.normalize('NFC')) };
+  const lines = text.includes('\r') ? text.replace(/\r\r?\n|\r/g, '\n') : text;
+  const { rows, brokenRow } = splitRows(lines, limits);
+  // After a stray quotation mark, nobody can tell where the following rows begin.
+  if (brokenRow) refuse('brokenQuotes', { row: brokenRow });
+  return tableSource({ rows }, limits);
+}

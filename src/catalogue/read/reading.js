@@ -1,0 +1,30 @@
+import { LIMITS } from '../limits.js';
+import { error } from '../problems.js';
+
+/** Ends a read from any depth. Without a problem, the read was cancelled. */
+export class Stop extends Error {
+  constructor(problem) {
+    super(problem?.code ?? 'cancelled');
+    this.problem = problem;
+  }
+}
+
+export function refuse(code, details) {
+  throw new Stop(error(code, details));
+}
+
+/** What every reader is handed: the limits, and `advance`, which it awaits between pieces of work. */
+export function startReading({ limits, pause, onProgress, signal } = {}) {
+  return {
+    limits: { ...LIMITS, ...limits },
+    async advance(done, total) {
+      onProgress?.(done, total);
+      await pause?.();
+      if (signal?.aborted) throw new Stop();
+    },
+  };
+}
+
+export function checkRowCount(found, { rows: most }) {
+  if (found > most) refuse('tooManyRows', { most });
+}
