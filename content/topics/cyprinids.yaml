@@ -296,7 +296,7 @@ questions:
       - Durch Verzweigungen der Seitenlinie
     why: Die großen, glatten Rundschuppen des Döbels sind dunkel gesäumt. Der ähnliche Aland hat kleinere Schuppen ohne dieses Muster.
   - id: 47
-    text: Welcher Allesfresser lebt jung gesellig und raubt im Alter auch Fische?
+    text: Welcher Allesfresser lebt jung gesellig, nimmt sogar Kirschen und raubt im Alter auch Fische?
     right: Der Döbel
     wrong:
       - Die Nase
