@@ -83,12 +83,12 @@ questions:
     why: Ein Wobbler hat einen ein- oder mehrteiligen Körper aus Holz oder Hartplastik und meist eine Tauchschaufel. Sie zieht ihn beim Einholen oder Schleppen in die Tiefe und lässt ihn schwänzeln.
   - id: 11
     picture: figure-18
-    text: Wie gelangt bei Rolle 1 die Schnur auf die Spule?
+    text: Wie gelangt bei der Stationärrolle (1) die Schnur auf die Spule?
     right: Ein umlaufender Bügel wickelt sie auf
     wrong:
       - Die Kurbel dreht die Spule direkt
       - Eine Feder zieht sie hinein
-    why: "Rolle 1 ist eine Stationärrolle: Ihre Spule liegt längs zur Rute und dreht sich weder beim Wurf noch beim Einholen. Der Bügel kreist um sie und legt die Schnur auf."
+    why: Die Spule der Stationärrolle liegt längs zur Rute und dreht sich weder beim Wurf noch beim Einholen. Der Schnurfangbügel kreist um sie und legt die Schnur auf.
   - id: 12
     picture: figure-18
     text: Welche der drei Rollen ist eine Multirolle?
@@ -97,3 +97,179 @@ questions:
       - Rolle 1
       - Rolle 3
     why: Bei der Multirolle liegt eine breite Spule quer zur Rute und wird über ein Getriebe gedreht. Die schmale, gelochte Rolle 3 ist eine Fliegenrolle.
+  - id: 13
+    picture: figure-86
+    text: Die Zeichnung zeigt einen Knoten vor dem Zuziehen. Wie heißt er?
+    right: Spulenachsenknoten
+    wrong:
+      - Stopperknoten
+      - Hakenschaftknoten
+    why: "Der Spulenachsenknoten befestigt die Schnur auf der Rolle: Das Ende führt um den Spulenkern und wird mit einem Überhandknoten um die Schnur gelegt. Ein zweiter Knoten im Ende verhindert das Durchrutschen."
+  - id: 14
+    picture: figure-87
+    text: Die Zeichnung zeigt einen Knoten vor dem Zuziehen. Wie heißt er?
+    right: Blutknoten
+    wrong:
+      - Chirurgenknoten
+      - Clinchknoten
+    why: Beim Blutknoten windet sich jedes Ende mehrmals um die andere Schnur, und beide laufen gegenläufig durch die Öffnung in der Mitte. Beim Chirurgenknoten liegen die Schnüre dagegen parallel.
+  - id: 15
+    picture: figure-88
+    text: Die Zeichnung zeigt einen Knoten vor dem Zuziehen. Wie heißt er?
+    right: Rapalaknoten
+    wrong:
+      - Clinchknoten
+      - Palomarknoten
+    why: Der Rapalaknoten beginnt mit einem Überhandknoten vor der Öse, durch den das Ende zurückläuft. So bleibt eine feste Schlaufe, in der der Wobbler frei spielt; Clinch- und Palomarknoten ziehen sich an die Öse heran.
+  - id: 16
+    picture: figure-89
+    text: Die Zeichnung zeigt einen Knoten vor dem Zuziehen. Wie heißt er?
+    right: Schlaufenverbindungsknoten
+    wrong:
+      - Doppelter Grinnerknoten
+      - Verbesserter Clinchknoten
+    why: Beim Schlaufenverbindungsknoten greifen zwei fertige Endschlaufen ineinander. So lässt sich ein Vorfach an der Hauptschnur wechseln, ohne etwas abzuschneiden.
+  - id: 17
+    picture: figure-90
+    text: Die Zeichnung zeigt einen Knoten vor dem Zuziehen. Wie heißt er?
+    right: Clinchknoten
+    wrong:
+      - Rapalaknoten
+      - Palomarknoten
+    why: Beim Clinch- oder Klammerknoten geht das Ende durchs Öhr, windet sich mehrmals um die Schnur und läuft durch die kleine Schlaufe am Öhr zurück. Der Palomarknoten wird mit doppelter Schnur gebunden, der Rapalaknoten mit einem Überhandknoten davor.
+  - id: 18
+    picture: figure-91
+    text: Die Zeichnung zeigt einen Knoten vor dem Zuziehen. Wie heißt er?
+    right: Chirurgenknoten
+    wrong:
+      - Blutknoten
+      - Spulenachsenknoten
+    why: Für den Chirurgenknoten legt man zwei Schnüre parallel zu einer Schlinge und führt beide mindestens zweimal hindurch. Mit einem doppelt genommenen Schnurende entsteht auf dieselbe Weise eine Schlaufe.
+  - id: 19
+    picture: figure-92
+    text: Die Zeichnung zeigt einen Knoten vor dem Zuziehen. Wie heißt er?
+    right: Hakenschaftknoten
+    wrong:
+      - Clinchknoten
+      - Spulenachsenknoten
+    why: Beim Hakenschaftknoten liegen die Windungen um den Schenkel und eine Schnurschlaufe, durch die zuletzt das Ende läuft. Er hält auch an Plättchenhaken, die kein Öhr haben.
+  - id: 20
+    picture: figure-93
+    text: Welchen Fischen gilt diese Drop-Shot-Montage?
+    right: Zander und Barsch
+    wrong:
+      - Karpfen und Schleie
+      - Brachse und Rotauge
+    why: Beim Drop-Shot liegt das Gewicht am Schnurende auf dem Grund, und der Gummiköder spielt darüber auf der Stelle. Das reizt Raubfische, die nahe am Boden stehen.
+  - id: 21
+    picture: figure-94
+    text: Wie nennt man das beschwerte Teil, das hier an der Hauptschnur hängt?
+    right: Futterkorb
+    wrong:
+      - Tiroler Hölzl
+      - Sbirolino
+    why: Der Futterkorb ist ein an den Enden offenes Gitter mit Gewicht, aus dem sich Lockfutter neben dem Hakenköder löst. Ein Madenkörbchen ist dagegen geschlossen und gelocht, eine Futterspirale eine Drahtwendel.
+  - id: 22
+    picture: figure-95
+    text: Für welche Angelart ist dieses Vorfach samt Köder gedacht?
+    right: Spinnfischen
+    wrong:
+      - Feederangeln
+      - Posenangeln
+    why: Wirbel, Stahlvorfach, Karabiner und Kunstköder bilden eine Spinnmontage. Der Gummifisch am Jigkopf wird geworfen und eingeholt; der Stahl widersteht den Hechtzähnen.
+  - id: 23
+    picture: figure-96
+    text: Welche Aufgabe hat das Gerät, auf dem die Rute liegt?
+    right: Es zeigt Bisse elektronisch an
+    wrong:
+      - Es ortet Fische mit Schallwellen
+      - Es bremst die ablaufende Schnur
+    why: Im elektronischen Bissanzeiger läuft die Schnur über ein Rädchen. Zieht ein Fisch daran, meldet das Gerät es mit Ton und Licht.
+  - id: 24
+    picture: figure-97
+    text: Wie nennt man diese Art, den Köder anzubieten?
+    right: Haarmontage
+    wrong:
+      - Drop-Shot-Montage
+      - Texas-Rig
+    why: Bei der Haarmontage sitzt der Boilie mit einem Stopper auf einem kurzen Faden hinter dem Öhrhaken. Der Haken bleibt frei und greift, wenn der Karpfen den Köder einsaugt.
+  - id: 25
+    picture: figure-98
+    text: Welches der drei Muster ist eine Trockenfliege?
+    right: Muster 2
+    wrong:
+      - Muster 1
+      - Muster 3
+    why: Die Trockenfliege (2) schwimmt auf einem Kranz steifer Hecheln und hat oft aufrechte Flügel. Die beschwerte Nymphe (1) ahmt eine Larve nach, der lange Streamer (3) ein Fischchen.
+  - id: 26
+    picture: figure-99
+    text: Ein großer Auftriebskörper hält den toten Köderfisch über dem Grund. Welchem Fisch gilt diese Montage?
+    right: Dem Wels
+    wrong:
+      - Der Quappe
+      - Dem Döbel
+    why: Die Unterwasserpose sitzt auf dem starken Vorfach und hebt den Köder an, während ein Stein die Montage am Platz hält. Der Wels nimmt Beute gern von unten.
+  - id: 27
+    picture: figure-100
+    text: Wofür sind diese beiden Geräte gebaut?
+    right: Zum Landen von Raubfischen
+    wrong:
+      - Zum Lösen tief sitzender Haken
+      - Zum Bergen verhängter Köder
+    why: Gaff (oben) und Lipgrip (unten) sind Landehilfen für große Raubfische. Beide können den Fisch verletzen; schonender ist ein großer Kescher.
+  - id: 28
+    picture: figure-101
+    text: Wo braucht man dieses Netz am Seil?
+    right: Zum Landen an hohen Ufermauern
+    wrong:
+      - Zum Hältern in starker Strömung
+      - Zum Landen beim Waten im Bach
+    why: Den Spundwandkescher lässt man am Seil hinab, wo kein Kescherstiel das Wasser erreicht, etwa an Steilufern und Kaimauern. So muss der Fisch nicht an der Schnur hochgezogen werden.
+  - id: 29
+    picture: figure-102
+    text: Wer trägt einen solchen kurzstieligen Kescher bei sich?
+    right: Der watende Fliegenfischer
+    wrong:
+      - Der Karpfenangler beim Ansitz
+      - Der Stippangler am Kanal
+    why: Der Watkescher hängt mit Clip und Spiralband an der Weste. Wer im Wasser steht, führt den Fisch dicht heran und braucht keinen langen Stiel.
+  - id: 30
+    picture: figure-18
+    text: Zu welcher Angelart gehört Rolle 3?
+    right: Zum Fliegenfischen
+    wrong:
+      - Zum Brandungsangeln
+      - Zum Schleppfischen
+    why: Die schmale, gelochte Fliegenrolle hat ihren Kurbelknauf direkt auf der Spule. Sie speichert die dicke Flugschnur, die zum Werfen von Hand abgezogen wird.
+  - id: 31
+    picture: figure-18
+    text: Für welche Angelart eignen sich sowohl Rolle 1 als auch Rolle 2?
+    right: Zum Spinnfischen
+    wrong:
+      - Zum Fliegenfischen
+      - Zum Stippen
+    why: Stationärrolle (1) und kleine Multirolle (2) geben beim Wurf die Schnur frei und holen den Kunstköder über ein Getriebe rasch ein. Zum Fliegenfischen dient Rolle 3, und die Stipprute hat keine Rolle.
+  - id: 32
+    picture: figure-17
+    text: Womit reizt Köder 1 die Raubfische?
+    right: Mit einem rotierenden Metallblatt
+    wrong:
+      - Mit einem wedelnden Gummischwanz
+      - Mit einer vibrierenden Tauchschaufel
+    why: Das Blatt des Spinners hängt an einem kleinen Bügel und kreist beim Einholen um die Drahtachse. Eine Tauchschaufel hat der Wobbler (2).
+  - id: 33
+    picture: figure-17
+    text: Was für ein Köder ist Nummer 3?
+    right: Ein Blinker aus taumelndem Blech
+    wrong:
+      - Ein Spinner mit kreisendem Blatt
+      - Ein Wobbler aus lackiertem Holz
+    why: Der Blinker ist ein gewölbtes Stück Metall ohne Achse. Beim Einholen taumelt er und blitzt wie ein kranker Fisch.
+  - id: 34
+    picture: figure-17
+    text: Zu welcher Angelart gehören alle drei Köder?
+    right: Zum Spinnfischen
+    wrong:
+      - Zum Fliegenfischen
+      - Zum Posenangeln
+    why: Spinner, Wobbler und Blinker wirken erst durch Bewegung. Beim Spinnfischen wirft man sie deshalb aus und holt sie gleich wieder ein.

@@ -81,3 +81,51 @@ questions:
       - Ein tief ausgespülter Kolk
       - Eine steile, unterspülte Abbruchkante
     why: In der Innenkurve fließt das Wasser langsamer und lagert Sand und Kies ab. Dieses flache Ufer heißt Gleithang und ist ein guter Platz für Jungfische.
+  - id: 11
+    picture: figure-80
+    text: Zu welchem Insekt entwickelt sich diese Larve?
+    right: Zu einer Steinfliege
+    wrong:
+      - Zu einer Eintagsfliege
+      - Zu einer Köcherfliege
+    why: Steinfliegenlarven haben zwei Schwanzfäden, lange Fühler und keine Kiemenblättchen am Hinterleib. Eintagsfliegenlarven tragen solche Blättchen und meist drei Fäden.
+  - id: 12
+    picture: figure-81
+    text: Zu welchem Insekt entwickelt sich diese Larve?
+    right: Zu einer Köcherfliege
+    wrong:
+      - Zu einer Zuckmücke
+      - Zu einer Steinfliege
+    why: "Manche Köcherfliegenlarven leben ohne Köcher: Sie sind raupenförmig, mit drei Beinpaaren und zwei Hakenfüßen am Hinterende. Zuckmückenlarven fehlen gegliederte Beine, Steinfliegenlarven haben zwei lange Schwanzfäden."
+  - id: 13
+    picture: figure-82
+    text: Zu welchem Insekt entwickelt sich diese Larve?
+    right: Zu einer Kleinlibelle
+    wrong:
+      - Zu einer Großlibelle
+      - Zu einer Eintagsfliege
+    why: Die schlanke Kleinlibellenlarve trägt am Hinterende drei blattförmige Kiemen. Großlibellenlarven enden in kurzen Stacheln, Eintagsfliegenlarven in dünnen Fäden.
+  - id: 14
+    picture: figure-83
+    text: Zu welchem Insekt entwickelt sich diese Larve?
+    right: Zu einer Eintagsfliege
+    wrong:
+      - Zu einer Steinfliege
+      - Zu einer Schlammfliege
+    why: Eintagsfliegenlarven haben meist drei Schwanzfäden und Kiemenblättchen an den Seiten des Hinterleibs. Bei Steinfliegenlarven sind es zwei Fäden, bei Schlammfliegenlarven ist es einer.
+  - id: 15
+    picture: figure-84
+    text: Zu welchem Insekt entwickelt sich diese Larve?
+    right: Zu einer Großlibelle
+    wrong:
+      - Zu einer Kleinlibelle
+      - Zu einem Gelbrandkäfer
+    why: Die gedrungene Großlibellenlarve hat große Augen, Flügelanlagen und am Hinterende kurze Stacheln. Kleinlibellenlarven tragen dort drei Kiemenblätter; die Larve des Gelbrandkäfers hat Kieferzangen und keine Flügelanlagen.
+  - id: 16
+    picture: figure-85
+    text: Zu welchem Insekt entwickelt sich diese Larve?
+    right: Zu einer Köcherfliege
+    wrong:
+      - Zu einer Kriebelmücke
+      - Zu einer Eintagsfliege
+    why: Viele Köcherfliegenlarven bauen aus Steinchen oder Pflanzenteilen einen Köcher, aus dem nur Kopf, Brust und Beine ragen. Larven von Kriebelmücken und Eintagsfliegen tragen kein Gehäuse mit sich.
