@@ -455,7 +455,7 @@ questions:
     wrong:
       - Kaulbarsch
       - Sonnenbarsch
-    why: Der Flussbarsch hat dunkle Querbinden, rote untere Flossen und einen schwarzen Fleck am Ende der ersten Rückenflosse. Bei Kaul- und Sonnenbarsch sind beide Rückenflossen zu einer verwachsen.
+    why: Den Flussbarsch verraten dunkle Querbinden, rote untere Flossen und ein schwarzes Mal hinten auf der Stachelflosse. Bei Kaul- und Sonnenbarsch sind beide Rückenflossen zu einer verwachsen.
   - id: 57
     picture: figure-77
     text: Bestimmen Sie die Art in der Zeichnung.
