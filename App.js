@@ -2,12 +2,13 @@ import { useFonts } from 'expo-font';
 import { StatusBar } from 'expo-status-bar';
 import { Platform } from 'react-native';
 
-import bundledCatalogues from './src/assets/catalogues/index.js';
+import bundled from './src/assets/catalogues/index.js';
 import { device } from './src/device/index.js';
 import { deviceLanguage } from './src/device/language';
 import { setUpLanguage } from './src/i18n/index.js';
 import { AppShell } from './src/navigation/AppShell.js';
 import { GestureRoot } from './src/navigation/GestureRoot';
+import { createNavigator } from './src/navigation/navigator.js';
 import { createApp } from './src/state/createApp.js';
 import { fontFiles } from './src/styles/fonts.js';
 
@@ -15,7 +16,7 @@ const language = setUpLanguage(deviceLanguage());
 if (Platform.OS === 'web') document.documentElement.lang = language;
 
 // Started here rather than in an effect, so that storage is read while the fonts load.
-const app = createApp(device, bundledCatalogues);
+const app = createApp({ device, bundled, navigator: createNavigator() });
 app.actions.start();
 
 export default function App() {

@@ -1,5 +1,6 @@
 import { join } from 'node:path';
-import { bundledIds } from './bundled.js';
+import { headerOf } from '../../src/catalogue/header.js';
+import { bundledIds, readBundled } from './bundled.js';
 import { fileNames, readText, writeFile } from './project.js';
 
 export const PICTURE_FILE = /\.(png|jpe?g|webp|gif)$/i;
@@ -12,9 +13,16 @@ const indexModule = (entries) =>
     .map((entry) => `\n  ${entry},`)
     .join('')}${entries.length > 0 ? '\n' : ''}};\n`;
 
+// With the header here, listing the states and noticing an update load no catalogue.
+function catalogueEntry(project, id) {
+  const { catalogue } = readBundled(project, id);
+  const header = JSON.stringify(catalogue && headerOf(catalogue));
+  return `${id}: {\n    header: ${header},\n    load: () => import('./${id}.json'),\n  }`;
+}
+
 // Metro bundles only the files that some module names literally.
 function indexes(project) {
-  const catalogues = bundledIds(project).map((id) => `${id}: () => import('./${id}.json')`);
+  const catalogues = bundledIds(project).map((id) => catalogueEntry(project, id));
   const pictures = bundledPictures(project).map((name) => `'${name}': require('./${name}')`);
   return [
     { path: join(project.catalogues, 'index.js'), text: indexModule(catalogues) },

@@ -18,11 +18,22 @@ export function retireEdition(previous, next, isNeeded) {
   };
 }
 
+/** Stands for an edition that cannot be read, so that no exam is shown with a later one's options. */
+export const lostEdition = (revision) => ({
+  revision,
+  isLost: true,
+  passMinCorrect: 0,
+  categories: [],
+  questions: [],
+  changes: { added: 0, changed: 0, removed: 0 },
+});
+
 const since = (editions, revision) => editions.filter((edition) => edition.revision >= revision);
 
-/** The catalogue's rules and questions as they were at `revision`. Editions come oldest first. */
+/** The catalogue's rules and questions as they were at `revision`, or null if they are lost. */
 export function editionAt({ catalogue, editions }, revision) {
   const later = since(editions, revision);
+  if (later.some(({ isLost }) => isLost)) return null;
   const retired = new Map();
   for (const question of later.flatMap(({ questions }) => questions)) {
     if (!retired.has(question.id)) retired.set(question.id, question);
@@ -34,6 +45,18 @@ export function editionAt({ catalogue, editions }, revision) {
     categories,
     questionById: (id) => retired.get(id) ?? catalogue.byId.get(id),
   };
+}
+
+/** The editions, oldest first, cut down to the rules and questions that `exams` were asked with. */
+export function editionsForExams(editions, exams) {
+  const unplaced = new Set();
+  return editions.flatMap((edition, index) => {
+    const after = editions[index - 1]?.revision ?? 0;
+    const own = exams.filter(({ revision }) => revision > after && revision <= edition.revision);
+    own.forEach(({ questionIds }) => questionIds.forEach((id) => unplaced.add(id)));
+    const questions = edition.questions.filter(({ id }) => unplaced.delete(id));
+    return own.length > 0 || questions.length > 0 ? { ...edition, questions } : [];
+  });
 }
 
 /** Adds the changes made since `revision` to those the learner has not seen yet; null if none. */

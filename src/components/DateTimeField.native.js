@@ -6,7 +6,7 @@ import { useTranslation } from 'react-i18next';
 import { Platform, View } from 'react-native';
 
 import { formatDay } from '../i18n/dates.js';
-import { useApp } from '../state/hooks.js';
+import { useActions } from '../state/hooks.js';
 import { shared } from '../styles/shared.js';
 import { AppText } from './AppText.js';
 import { Button } from './Button.js';
@@ -29,13 +29,13 @@ const MODES = {
 /** The system's picker: a dialog on Android, wheels below the button on iOS. */
 export function DateTimeField({ mode, label, value, onChange }) {
   const { t } = useTranslation();
-  const { device } = useApp();
+  const { readClock } = useActions();
   // The picker's starting point; holding it in state keeps Android from reopening its dialog.
   const [picking, setPicking] = useState(null);
   const { icon, pattern, toDate, show } = MODES[mode];
   const title = value ? show(value) : t('common.choose');
 
-  const toggle = () => setPicking(picking ? null : value ? toDate(value) : new Date(device.now()));
+  const toggle = () => setPicking(picking ? null : value ? toDate(value) : new Date(readClock()));
   const choose = (_, date) => {
     setPicking(Platform.OS === 'ios' ? date : null);
     onChange(format(date, pattern));

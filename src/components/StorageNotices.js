@@ -1,13 +1,14 @@
 import { useTranslation } from 'react-i18next';
 
-import { useActions, useCatalogueName, useScreenState } from '../state/hooks.js';
+import { useActions, useAppState } from '../state/hooks.js';
+import { selectCatalogueName } from '../state/selectors.js';
 import { ConfirmedButton } from './ConfirmedButton.js';
 import { Notice } from './Notice.js';
 
 function StorageNotice({ document, reason }) {
   const { t } = useTranslation();
   const { setAside } = useActions();
-  const name = useCatalogueName(document.stateId);
+  const name = useAppState(selectCatalogueName(document.stateId));
   const what = t(`storage.${document.kind}`, { name });
   return (
     <Notice tone="error" text={t(`storage.${reason}`, { what })}>
@@ -28,6 +29,6 @@ function StorageNotice({ document, reason }) {
 
 /** Tells the learner of each stored value that could not be read. */
 export function StorageNotices() {
-  const unreadable = useScreenState((state) => state.unreadable);
+  const unreadable = useAppState((state) => state.unreadable);
   return unreadable.map((entry) => <StorageNotice key={entry.document.key} {...entry} />);
 }

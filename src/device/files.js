@@ -1,6 +1,6 @@
 import { getDocumentAsync } from 'expo-document-picker';
 
-import { readPickedFile } from './readPickedFile';
+import { offerFile, readPickedFile } from './fileAccess';
 
 export const files = {
   /** Resolves to null if the learner cancels. The size is known before anything is read. */
@@ -11,4 +11,7 @@ export const files = {
     const [asset] = assets;
     return { name: asset.name, size: asset.size, readBytes: () => readPickedFile(asset) };
   },
+
+  /** Lets the learner keep or send a file: a download in a browser, the share sheet on a phone. */
+  offer: offerFile,
 };

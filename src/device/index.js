@@ -2,14 +2,18 @@ import { setStringAsync } from 'expo-clipboard';
 import { NotificationFeedbackType, notificationAsync } from 'expo-haptics';
 import { AppState } from 'react-native';
 
+import { blobs } from './blobs';
 import { files } from './files.js';
 import { mail } from './mail';
 import { reminder } from './reminder';
 import { store } from './store.js';
+import { turns } from './turns';
 
 /** Everything that the app asks of the platform. standIns.js has the same shape, for tests. */
 export const device = {
   store,
+  blobs,
+  turns,
   files,
   mail,
   reminder,

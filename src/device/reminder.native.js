@@ -12,6 +12,7 @@ export const reminder = {
   isSupported: () => Boolean(NativeModules.NotifeeApiModule),
   hasPermission: async () => isGranted(await load().default.getNotificationSettings()),
   requestPermission: async () => isGranted(await load().default.requestPermission()),
+  isScheduled: async () => (await load().default.getTriggerNotificationIds()).includes(REMINDER_ID),
   cancel: () => load().default.cancelTriggerNotification(REMINDER_ID),
 
   /** The fixed id makes each call replace the trigger before it. */

@@ -1,5 +1,5 @@
 import { sameAnswer } from '../catalogue/match/diff.js';
-import { keepQuestions, recordAnswer } from './progress.js';
+import { keepQuestions, recordAnswer, recordEarlierAnswer } from './progress.js';
 
 /** Restates a record about `asked` for today's version of that question. */
 function restate(record, asked, current) {
@@ -29,15 +29,23 @@ export function carryOver(progress, edition, catalogue, now) {
   return kept;
 }
 
-/** Exam answers update records but no cards. Unanswered and withdrawn questions are left alone. */
-export function recordExam(progress, markedRows, catalogue, time) {
+/**
+ * Exam answers update records but no cards. Unanswered and withdrawn questions are left alone, and
+ * an answer given in practice since then stays the latest.
+ */
+export function recordExam(progress, exam, markedRows, catalogue, time) {
   const records = new Map(progress.records);
-  for (const { question, answerIndex, correct } of markedRows) {
+  for (const { position, question, answerIndex, correct } of markedRows) {
     const current = catalogue.byId.get(question.id);
     if (answerIndex === null || !current) continue;
     const answer = { answerIndex, correct, inExam: true };
-    const record = recordAnswer(records.get(question.id), answer, time);
-    records.set(question.id, restate(record, question, current));
+    const before = records.get(question.id);
+    const newerCount = (before?.attempts ?? 0) - (exam.attemptsBefore[position] ?? Infinity);
+    const record =
+      newerCount > 0
+        ? recordEarlierAnswer(before, answer, time, newerCount)
+        : restate(recordAnswer(before, answer, time), question, current);
+    records.set(question.id, record);
   }
   return { ...progress, records };
 }

@@ -5,12 +5,13 @@ import { optionOrder } from './shuffle.js';
 
 export function beginExam(catalogue, now, random) {
   const questions = drawExam(catalogue.core, random);
+  const duration = catalogue.examDurationMin * millisecondsInMinute;
   return {
     id: `${now.toString(36)}-${Math.floor(random() * 36 ** 4).toString(36)}`,
     stateId: catalogue.stateId,
     revision: catalogue.revision,
     startedAt: now,
-    endsAt: now + catalogue.examDurationMin * millisecondsInMinute,
+    endsAt: now + duration,
     submittedAt: null,
     status: 'running',
     questionIds: questions.map(({ id }) => id),
@@ -18,20 +19,37 @@ export function beginExam(catalogue, now, random) {
     answers: questions.map(() => null),
     score: 0,
     passed: null,
+    position: 0,
+    timeLeft: duration,
+    attemptsBefore: questions.map(() => null),
   };
 }
 
-export const withAnswer = (exam, position, answerIndex) => ({
+const withItem = (list, at, value) => list.map((item, index) => (index === at ? value : item));
+
+/** The question's `record` of that moment later tells, without a clock, which answers are newer. */
+export const withAnswer = (exam, position, answerIndex, record) => ({
   ...exam,
-  answers: exam.answers.map((answer, index) => (index === position ? answerIndex : answer)),
+  answers: withItem(exam.answers, position, answerIndex),
+  attemptsBefore: withItem(exam.attemptsBefore, position, record?.attempts ?? 0),
 });
 
-// Both ends are clamped, because the device clock can be set back as well as forward.
-const withinExam = (exam, time) => Math.min(exam.endsAt, Math.max(exam.startedAt, time));
-
-export const timeLeft = (exam, now) => exam.endsAt - withinExam(exam, now);
+/** Never more than the `timeLeft` that the exam noted last, whatever the clock says. */
+export const timeLeft = (exam, now) => Math.max(0, Math.min(exam.timeLeft, exam.endsAt - now));
 export const timeUsed = (exam) => exam.submittedAt - exam.startedAt;
-export const isOver = (exam, now) => now >= exam.endsAt;
+export const isOver = (exam, now) => timeLeft(exam, now) === 0;
+
+/** Notes the time left, `atMost` if that is less. If the clock was set back, the exam moves too. */
+export function holdTimeLeft(exam, now, atMost = Infinity) {
+  const left = Math.min(timeLeft(exam, now), atMost);
+  const setBack = Math.max(0, exam.endsAt - now - left);
+  return {
+    ...exam,
+    startedAt: exam.startedAt - setBack,
+    endsAt: exam.endsAt - setBack,
+    timeLeft: left,
+  };
+}
 
 /** Marks the answers against `edition`, the catalogue as it was when the exam began. */
 export function markExam(exam, edition) {
@@ -57,10 +75,9 @@ export function markExam(exam, edition) {
   return { rows, score, passed, subjects: [...subjects.values()], failedSubjects };
 }
 
-export const closeExam = (exam, { score, passed }, now) => ({
-  ...exam,
-  status: isOver(exam, now) ? 'expired' : 'submitted',
-  submittedAt: withinExam(exam, now),
-  score,
-  passed,
-});
+/** The exam as it is filed, without what only a running one needs. */
+export function closeExam(exam, { score, passed }, now) {
+  const { position, timeLeft: noted, attemptsBefore, ...lasting } = exam;
+  const status = isOver(exam, now) ? 'expired' : 'submitted';
+  return { ...lasting, status, submittedAt: exam.endsAt - timeLeft(exam, now), score, passed };
+}

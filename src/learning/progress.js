@@ -23,6 +23,18 @@ export function recordAnswer(record, { answerIndex, correct, inExam }, now) {
   };
 }
 
+/** Counts an answer that came before the record's latest `newerCount` ones. */
+export function recordEarlierAnswer(record, { correct, inExam }, time, newerCount) {
+  const newer = record.history.slice(-newerCount);
+  const earlier = { at: Math.min(time, newer[0].at), correct, inExam };
+  return {
+    ...record,
+    attempts: record.attempts + 1,
+    correctCount: record.correctCount + (correct ? 1 : 0),
+    history: [...record.history.slice(0, -newerCount), earlier, ...newer].slice(-HISTORY_LENGTH),
+  };
+}
+
 /** Saves an answer in practice or review. A right one counts as Good until it is rated. */
 export function answerQuestion(progress, question, answerIndex, now) {
   const { id } = question;

@@ -1,23 +1,27 @@
 import { useEffect } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
-import { useStore } from 'zustand';
 
 import { CrashBoundary } from '../components/CrashBoundary.js';
 import { Toast } from '../components/Toast.js';
-import { AppContext } from '../state/hooks.js';
+import { AppContext, useAppState } from '../state/hooks.js';
 import { colors } from '../styles/colors.js';
 import { COLUMN_WIDTH } from '../styles/shared.js';
 import { RootStack } from './RootStack.js';
 
-const TICK_MS = 10_000;
+const TICK_MS = 5000;
+
+function Screens({ navigator }) {
+  const started = useAppState((state) => state.started);
+  return started && <RootStack navigator={navigator} />;
+}
 
 /** Shows a started `app` as a phone-wide column, and keeps it in step with the clock. */
 export function AppShell({ app }) {
-  const { store, actions, device } = app;
-  const started = useStore(store, (state) => state.started);
+  const { actions, device, navigator } = app;
 
   useEffect(() => device.onForeground(actions.returnToForeground), [device, actions]);
+  useEffect(() => device.turns.onOthersWrite(actions.followOtherTab), [device, actions]);
   useEffect(() => {
     const timer = setInterval(actions.tick, TICK_MS);
     return () => clearInterval(timer);
@@ -28,7 +32,7 @@ export function AppShell({ app }) {
       <SafeAreaProvider initialMetrics={initialWindowMetrics} style={styles.backdrop}>
         <View role="main" style={styles.column}>
           <CrashBoundary onChangeState={actions.closeStudy}>
-            {started && <RootStack />}
+            <Screens navigator={navigator} />
           </CrashBoundary>
           <Toast />
         </View>

@@ -1,10 +1,5 @@
-import {
-  DefaultTheme,
-  NavigationContainer,
-  useNavigationContainerRef,
-} from '@react-navigation/native';
+import { DefaultTheme, NavigationContainer } from '@react-navigation/native';
 import { createNativeStackNavigator } from '@react-navigation/native-stack';
-import { useEffect, useState } from 'react';
 
 import { ImportScreen } from '../screens/catalogues/ImportScreen.js';
 import { OwnCatalogueScreen } from '../screens/catalogues/OwnCatalogueScreen.js';
@@ -29,7 +24,7 @@ const THEME = {
 };
 
 // With Metro's inline requires, a screen's code is only run when it is first opened.
-const STUDY_SCREENS = {
+const SCREENS = {
   Tabs: () => Tabs,
   Goal: () => GoalScreen,
   PracticeSetup: () => PracticeSetupScreen,
@@ -39,59 +34,27 @@ const STUDY_SCREENS = {
   Exam: () => ExamScreen,
   ExamResult: () => ExamResultScreen,
   Settings: () => SettingsScreen,
-};
-const SHELF_SCREENS = {
   StatePicker: () => StatePickerScreen,
   Import: () => ImportScreen,
   OwnCatalogue: () => OwnCatalogueScreen,
 };
 
-/** Opens the screen that an action asked for, such as the result of an exam that has expired. */
-function useRequestedScreen(navigation, ready) {
-  const { clearRequestedScreen } = useActions();
-  const request = useAppState((state) => state.requestedScreen);
-  useEffect(() => {
-    if (!request || !ready) return;
-    const { name, params } = request;
-    if (name.startsWith('Exam')) {
-      // Back from an exam or its result leads to the tabs, never into the intro or a finished exam.
-      const [tabs] = navigation.getRootState().routes;
-      navigation.reset({ index: 1, routes: [tabs, { name, params }] });
-    } else {
-      navigation.navigate(name, params, { pop: true });
-    }
-    clearRequestedScreen();
-  }, [request, ready, navigation, clearRequestedScreen]);
-}
-
-function Navigator({ hasStudy }) {
+export function RootStack({ navigator: { ref, onReady } }) {
   const { tick } = useActions();
-  const navigation = useNavigationContainerRef();
-  const [ready, setReady] = useState(false);
-  useRequestedScreen(navigation, ready);
-
-  const screens = { ...(hasStudy && STUDY_SCREENS), ...SHELF_SCREENS };
+  const firstScreen = useAppState(({ study }) => (study ? 'Tabs' : 'StatePicker'));
   return (
     <NavigationContainer
-      ref={navigation}
+      ref={ref}
       theme={THEME}
       documentTitle={{ enabled: false }}
-      onReady={() => setReady(true)}
+      onReady={onReady}
       onStateChange={tick}
     >
-      <Stack.Navigator screenOptions={{ headerShown: false }}>
-        {Object.entries(screens).map(([name, getComponent]) => (
+      <Stack.Navigator initialRouteName={firstScreen} screenOptions={{ headerShown: false }}>
+        {Object.entries(SCREENS).map(([name, getComponent]) => (
           <Stack.Screen key={name} name={name} getComponent={getComponent} />
         ))}
       </Stack.Navigator>
     </NavigationContainer>
   );
-}
-
-/** Starts afresh with each catalogue and version, so that no screen outlives its questions. */
-export function RootStack() {
-  const catalogueKey = useAppState(
-    ({ study }) => study && `${study.catalogue.stateId}/${study.catalogue.revision}`,
-  );
-  return <Navigator key={catalogueKey} hasStudy={catalogueKey !== null} />;
 }

@@ -139,7 +139,7 @@ for (const { right, score, outcome } of [
   });
 }
 
-test('D5: at 320 points and 200 % text, all of question 4.189 stays in reach', async ({
+test('at 320 points and 200 % text, all of question 4.189 stays in reach', async ({
   user,
   page,
 }) => {

@@ -36,7 +36,7 @@ const STATEMENT = [
 ];
 const PICTURE = ['Welcher Fisch ist das?', 'Aal', 'Wels', 'Hecht', 'A', '1.jpg'];
 
-test('C4: a question inserted at the top takes no id from those that it renumbers', () => {
+test('a question inserted at the top takes no id from those that it renumbers', () => {
   expect(ancestors([PIKE, EEL], [STATEMENT, PIKE, EEL])).toEqual([-1, 0, 1]);
 });
 

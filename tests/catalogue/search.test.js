@@ -17,7 +17,7 @@ test.each([
   ['A\u0308sche', [GRAYLING]],
   ['mindestmass', [SIZE]],
   ['((', []],
-])('D4: "%s"', (query, found) => expect(search(query)).toEqual(found));
+])('"%s"', (query, found) => expect(search(query)).toEqual(found));
 
 test.each(['', 'e', ' e ', 'ä', 'a\u0308'])('"%s" is too short', (query) => {
   expect(search(query)).toBeNull();

@@ -124,7 +124,7 @@ describe('warnings leave the catalogue usable', () => {
   });
 });
 
-describe('C7: options that refer to others keep their order', () => {
+describe('options that refer to others keep their order', () => {
   const keepsOrder = (option) =>
     validateCatalogue(withQuestion({ options: ['Aal', 'Hecht', option] })).catalogue.questions[6]
       .keepOrder;

@@ -49,13 +49,13 @@ describe('a single answer', () => {
   test.each([
     ['2027-03-27T23:30+01:00', '2027-03-28T23:30+02:00'],
     ['2027-10-31T00:30+02:00', '2027-11-01T00:30+01:00'],
-  ])('S1: across a clock change, Good at %s is due at %s', (answered, due) => {
+  ])('across a clock change, Good at %s is due at %s', (answered, due) => {
     expect(scheduleCard(undefined, good, Date.parse(answered)).dueAt).toBe(Date.parse(due));
   });
 });
 
 describe('the same card twice in a day', () => {
-  test('S2: four times Good counts four attempts but advances the card once', () => {
+  test('four times Good counts four attempts but advances the card once', () => {
     const question = makeQuestion(1);
     const { cards, records } = [0, 1, 2, 3].reduce(
       (progress, minute) =>
@@ -72,7 +72,7 @@ describe('the same card twice in a day', () => {
     expect(records.get('q1').attempts).toBe(4);
   });
 
-  test('S3: three mistakes lower the easiness once', () => {
+  test('three mistakes lower the easiness once', () => {
     const card = inOneSitting(undefined, [wrong, wrong, wrong], evening(0));
     expect(card).toMatchObject({ easiness: 1.96, intervalDays: 1 });
   });
@@ -101,13 +101,13 @@ describe('the same card twice in a day', () => {
 });
 
 describe('intervals', () => {
-  test('S4: Easy on 100 days in a row stops at 3,650 days', () => {
+  test('Easy on 100 days in a row stops at 3,650 days', () => {
     let card;
     for (let day = 0; day < 100; day += 1) card = scheduleCard(card, easy, evening(day));
     expect(card).toMatchObject({ intervalDays: 3650, dueAt: evening(99 + 3650) });
   });
 
-  test('S5: floating point does not round 242.5 down', () => {
+  test('floating point does not round 242.5 down', () => {
     expect(intervals([3, 3, 4, 3, 4, 3, 3]).at(-1)).toBe(243);
   });
 
@@ -120,7 +120,7 @@ describe('intervals', () => {
     ['Good', good, [1, 6, 15, 38, 95, 238]],
     ['Hard', hard, [1, 6, 13, 27, 52, 94]],
     ['Easy', easy, [1, 6, 16, 45, 131, 393]],
-  ])('S6: six times %s', (_, quality, expected) => {
+  ])('six times %s', (_, quality, expected) => {
     expect(intervals(Array(6).fill(quality))).toEqual(expected);
   });
 
@@ -146,7 +146,7 @@ describe('intervals', () => {
 });
 
 test.each([null, '2027-01-25'])(
-  'S7: a card due at 21:00 is in the plan at 18:00 but not yet in Review (exam date %s)',
+  'a card due at 21:00 is in the plan at 18:00 but not yet in Review (exam date %s)',
   (examDate) => {
     const catalogue = indexCatalogue(makeCatalogue({ size: 600 }));
     const [question] = catalogue.questions;

@@ -18,7 +18,7 @@ async function startPractice(user) {
   await user.tap('Start');
 }
 
-describe('A1: with writes that take 500 ms, a double tap acts once', () => {
+describe('with writes that take 500 ms, a double tap acts once', () => {
   const slowDown = ({ store }) => {
     store.fault = () => new Promise((resolve) => setTimeout(resolve, 500));
   };
@@ -69,7 +69,7 @@ describe('A1: with writes that take 500 ms, a double tap acts once', () => {
   });
 });
 
-test('A3: the timer reaching 0 under the confirmation gives one result', async () => {
+test('the timer reaching 0 under the confirmation gives one result', async () => {
   const user = await openSmallApp();
   await startExam(user);
   await user.tap('Submit');
@@ -82,7 +82,7 @@ test('A3: the timer reaching 0 under the confirmation gives one result', async (
   expect((await storedProgress(user, 'BB')).examCount).toBe(1);
 });
 
-test('D2: an answer that cannot be saved is taken back with a toast, and can be checked again', async () => {
+test('an answer that cannot be saved is taken back with a toast, and can be checked again', async () => {
   const user = await openSmallApp();
   await startPractice(user);
   await pick(user, SMALL, true);

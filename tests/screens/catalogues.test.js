@@ -53,7 +53,7 @@ test('our JSON brings its own name and rules, and never replaces the bundled sta
   user.seesLabel('Minutes: 75');
 });
 
-test('C4: a renumbered file shows its difference first, and progress follows the question', async () => {
+test('a renumbered file shows its difference first, and progress follows the question', async () => {
   const user = await withClubCatalogue();
   await chooseState(user, 'Club');
   await user.tap('Categories', 'tab');
@@ -119,7 +119,7 @@ test('Home tells once what an update changed', async () => {
   user.seesNo(/was updated/);
 });
 
-test('D1: damaged progress is named, and is given up only after confirmation', async () => {
+test('damaged progress is named, and is given up only after confirmation', async () => {
   const user = await openSmallApp();
   await practise(user, SMALL, [true]);
   await goHome(user);

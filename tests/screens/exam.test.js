@@ -12,7 +12,7 @@ async function submitBlankExam(user) {
   await user.tap('Back');
 }
 
-describe('A4: Progress', () => {
+describe('Progress', () => {
   test('with no exam shows 0 % and the empty text', async () => {
     const user = await openSmallApp();
     await user.tap('Progress', 'tab');
@@ -59,6 +59,7 @@ test('a running exam offers Resume, with the time that is left, or Discard', asy
   const user = await openSmallApp();
   await startExam(user);
   await pick(user, SMALL, true);
+  await user.tap('Next');
   await user.tap('Back');
   user.device.time += 10 * MINUTE;
   await user.tap('Exam');

@@ -6,6 +6,7 @@ import { DOUBLE_TAP_MS } from '../../src/components/TapGuard.js';
 import { createStandInDevice } from '../../src/device/standIns.js';
 import { setUpLanguage } from '../../src/i18n/index.js';
 import { AppShell } from '../../src/navigation/AppShell.js';
+import { createNavigator } from '../../src/navigation/navigator.js';
 import { createApp } from '../../src/state/createApp.js';
 import { makeCatalogue } from '../support/catalogues.js';
 import { createFaultyStore } from '../support/faultyStore.js';
@@ -25,7 +26,8 @@ export async function openApp({ catalogues, language = 'en', store = createFault
   const control = (name, role = 'button') => screen.getAllByRole(role, { name }).at(-1);
 
   async function launch(bundled) {
-    const app = createApp(device, bundled ? loadersOf(bundled) : bundledCatalogues);
+    const index = bundled ? loadersOf(bundled) : bundledCatalogues;
+    const app = createApp({ device, bundled: index, navigator: createNavigator() });
     render(<AppShell app={app} />);
     await act(app.actions.start);
     await wait(DOUBLE_TAP_MS);

@@ -32,7 +32,7 @@ describe('npm run content', () => {
       "'fin.png': require('./fin.png')",
     );
     expect(project.read('src/assets/catalogues/index.js')).toContain(
-      "MV: () => import('./MV.json')",
+      "load: () => import('./MV.json')",
     );
   });
 

@@ -1,7 +1,8 @@
 import { makeCatalogue, makeQuestion } from '../support/catalogues.js';
 import { createFaultyStore } from '../support/faultyStore.js';
+import { loadersOf } from '../support/loaders.js';
 import { DAY, MINUTE } from '../support/time.js';
-import { launchIn } from './launch.js';
+import { launchIn, TWO_STATES } from './launch.js';
 
 const A = makeQuestion(1);
 const B = makeQuestion(2);
@@ -36,7 +37,7 @@ async function outcome(app) {
   };
 }
 
-test('C1: a new version keeps A, drops B and adds C, and a past exam still shows B', async () => {
+test('a new version keeps A, drops B and adds C, and a past exam still shows B', async () => {
   const old = await learnerWithExam();
   const app = await old.relaunch({ bundled: SECOND });
 
@@ -51,7 +52,7 @@ test('C1: a new version keeps A, drops B and adds C, and a past exam still shows
   expect(app.store.values.get('BB:progress')).not.toContain('"q2"');
 });
 
-test.each(['fail', 'die', 'landAndDie'])('C2: a write may %s at any step', async (fault) => {
+test.each(['fail', 'die', 'landAndDie'])('a write may %s at any step', async (fault) => {
   const old = await learnerWithExam();
   const undisturbed = await old.relaunch({ bundled: SECOND });
   const [before, after] = [await outcome(old), await outcome(undisturbed)];
@@ -72,7 +73,7 @@ test.each(['fail', 'die', 'landAndDie'])('C2: a write may %s at any step', async
   expect(versionsSeen.size).toBe(2);
 });
 
-test('C3: 2026.10 replaces 2026.9, but not the other way round', async () => {
+test('2026.10 replaces 2026.9, but not the other way round', async () => {
   const updated = await (await launchIn('BB', { bundled: FIRST })).relaunch({ bundled: SECOND });
   expect(updated.get().settings.catalogueVersions).toEqual({ BB: '2026.10' });
 
@@ -82,7 +83,7 @@ test('C3: 2026.10 replaces 2026.9, but not the other way round', async () => {
   expect(downgraded.store.written).not.toContain('BB:catalogue');
 });
 
-test('C5: reordered options leave past and running exams with the answers really chosen', async () => {
+test('reordered options leave past and running exams with the answers really chosen', async () => {
   const old = await learnerWithExam();
   await old.startExam();
   await old.answerInExamWith('q2', 'Right 2');
@@ -102,7 +103,7 @@ test.each([
   ['breaks a rule', edition('2027.1', [A, { ...B, correctIndex: 7 }]).BB],
   ['is not JSON', { unparsable: 'Unexpected end of JSON input' }],
   ['is null', null],
-])('C8: a version that %s hides only its state, and costs no progress', async (_, BB) => {
+])('a version that %s hides only its state, and costs no progress', async (_, BB) => {
   const old = await learnerWithExam();
   const TH = makeCatalogue({ stateId: 'TH' });
 
@@ -155,5 +156,25 @@ test('the learner sees what changed once', async () => {
 
 test('a launch with nothing new stores nothing', async () => {
   const app = await (await learnerWithExam()).relaunch();
-  expect(app.store.written.filter((key) => key !== 'reserve')).toEqual([]);
+  expect(app.store.written).toEqual([]);
+});
+
+test('a bundled catalogue is stored only once its state is chosen, and loaded once', async () => {
+  const app = await launchIn('BB');
+  expect([...app.store.values.keys()].sort()).toEqual(['BB:catalogue', 'BB:progress', 'settings']);
+
+  const index = loadersOf(TWO_STATES);
+  const loads = Object.values(index).map((entry) => jest.spyOn(entry, 'load'));
+  const reopened = await app.relaunch({ index });
+  expect(Object.keys(reopened.get().shelf)).toEqual(['BB', 'TH']);
+  loads.forEach((load) => expect(load).not.toHaveBeenCalled());
+});
+
+test('an update frees a stored catalogue whose state was never chosen', async () => {
+  const old = await launchIn('TH');
+  await old.selectState('BB');
+  old.store.values.delete('TH:progress');
+  const TH = makeCatalogue({ stateId: 'TH', version: '2027.1' });
+  const app = await old.relaunch({ bundled: { ...TWO_STATES, TH } });
+  expect(app.store.values.has('TH:catalogue')).toBe(false);
 });

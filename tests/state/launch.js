@@ -1,7 +1,7 @@
 // The app without its screens, on stand-ins.
 import { seededRandom } from '../../scripts/simulation/random.js';
 import { editionAt } from '../../src/catalogue/editions.js';
-import { createStandInDevice } from '../../src/device/standIns.js';
+import { createStandInDevice, createStandInNavigator } from '../../src/device/standIns.js';
 import { setUpLanguage } from '../../src/i18n/index.js';
 import { markExam } from '../../src/learning/exam.js';
 import { createApp } from '../../src/state/createApp.js';
@@ -19,25 +19,26 @@ export const TWO_STATES = {
 
 export async function launch({
   bundled = TWO_STATES,
+  index = loadersOf(bundled),
   store = createFaultyStore(),
   time = START_TIME,
   random = seededRandom(time, 'app'),
 } = {}) {
   const device = createStandInDevice({ store, time, random });
-  const { actions, store: state } = createApp(device, loadersOf(bundled));
+  const navigator = createStandInNavigator();
+  const { actions, store: state } = createApp({ device, bundled: index, navigator });
   await actions.start();
   const get = state.getState;
   const question = (id) => get().study.catalogue.byId.get(id);
 
   return {
     ...actions,
-    ...{ device, store, get, question },
+    ...{ device, navigator, store, get, question },
     record: (id) => get().study.progress.records.get(id),
     card: (id) => get().study.progress.cards.get(id),
 
     /** A new launch on a copy of what is stored. */
-    relaunch: (options) =>
-      launch({ bundled, store: createFaultyStore(store.values), time: device.time, ...options }),
+    relaunch: (options) => launch({ bundled, store: store.copy(), time: device.time, ...options }),
 
     /** Resolves to whether the answer was saved. */
     answer(id, rightly) {
@@ -51,6 +52,13 @@ export async function launch({
       const { study, runningExam } = get();
       const { options } = editionAt(study, runningExam.revision).questionById(id);
       return actions.answerInExam(runningExam.questionIds.indexOf(id), options.indexOf(optionText));
+    },
+
+    /** Resolves to whether the file was restored. */
+    async restoreFrom(bytes) {
+      device.pickedFile = { name: 'backup.zip', size: bytes.length, readBytes: async () => bytes };
+      await actions.pickBackup();
+      return actions.restoreBackup();
     },
 
     async pastExams() {

@@ -29,12 +29,7 @@ test('a bundled update leaves an own catalogue alone', async () => {
 test('removing one deletes all of it, its running exam included, and nothing else', async () => {
   const app = await learnerWithOwn();
   await app.removeCatalogue('own-1');
-  expect([...app.store.values.keys()].sort()).toEqual([
-    'BB:catalogue',
-    'BB:progress',
-    'TH:catalogue',
-    'settings',
-  ]);
+  expect([...app.store.values.keys()].sort()).toEqual(['BB:catalogue', 'BB:progress', 'settings']);
   const reopened = await app.relaunch();
   expect([reopened.get().study, Object.keys(reopened.get().shelf)]).toEqual([null, ['BB', 'TH']]);
 });
@@ -45,7 +40,7 @@ test('on full storage an import is refused, and answering still works', async ()
 
   // It would fit, but would leave too little room for answers.
   expect(await app.saveOwnCatalogue(own({ size: 3000 }))).toBe(false);
-  expect(app.get().toast.key).toBe('toast.importFailed');
+  expect(app.get().toast.key).toBe('toast.storageFull');
   expect(app.store.values).toEqual(before);
   expect(await app.answer('q1', true)).toBe(true);
 });
@@ -69,6 +64,35 @@ test('a file that cannot be opened leads back to the picker with a toast', async
   await app.pickCatalogueFile();
   expect(app.get()).toMatchObject({
     toast: { key: 'toast.fileUnreadable' },
-    requestedScreen: { name: 'StatePicker' },
   });
+  expect(app.navigator.currentScreen()).toBe('StatePicker');
+});
+
+test('old editions keep only what an exam shows, however often a file is imported', async () => {
+  const turned = (question) => ({
+    ...question,
+    options: [...question.options].reverse(),
+    correctIndex: 2 - question.correctIndex,
+  });
+  const app = await launchIn('BB');
+  let catalogue = own({ size: 300 });
+  await app.saveOwnCatalogue(catalogue);
+  await app.selectState('own-1');
+  await app.startExam();
+  const [id] = app.get().runningExam.questionIds;
+  await app.answerInExamWith(id, `Wrong ${id.slice(1)}`);
+  await app.submitExam();
+
+  for (let version = 2; version <= 10; version += 1) {
+    catalogue = own({ version: String(version), questions: catalogue.questions.map(turned) });
+    await app.saveOwnCatalogue(catalogue);
+  }
+
+  const reopened = await app.relaunch();
+  expect(reopened.get().study.editions.map(({ questions }) => questions.length)).toEqual([60]);
+  const [exam] = await reopened.pastExams();
+  expect(reopened.resultLine(exam, id).chosen).toBe(`Wrong ${id.slice(1)}`);
+
+  await reopened.resetProgress({ deleteExams: true });
+  expect([...reopened.store.values.keys()].filter((key) => key.includes('edition'))).toEqual([]);
 });

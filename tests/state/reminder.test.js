@@ -2,7 +2,7 @@ import { launchIn } from './launch.js';
 
 const berlin = (text) => new Date(text).getTime();
 
-test('A5: setting a time that has passed and changing it twice leaves one future trigger', async () => {
+test('setting a time that has passed and changing it twice leaves one future trigger', async () => {
   const app = await launchIn('BB', { time: berlin('2027-01-11T19:00') });
   await app.switchReminder(true);
   await app.setReminderTime('18:00');
@@ -39,5 +39,28 @@ test('a trigger that cannot be created turns it off and says so', async () => {
   expect(app.get()).toMatchObject({
     settings: { reminderOn: false },
     toast: { key: 'toast.reminderFailed' },
+  });
+});
+
+describe('switch and trigger agree after a failure', () => {
+  const refuse = () => Promise.reject(new Error('Refused'));
+  test.each([
+    ['to cancel', (app) => (app.device.reminder.cancel = refuse), ['switchReminder', false]],
+    ['to re-arm', (app) => (app.device.reminder.scheduleDaily = refuse), ['returnToForeground']],
+    [
+      'to move it',
+      (app) => (app.device.reminder.scheduleDaily = refuse),
+      ['setReminderTime', '07:00'],
+    ],
+    ['to save the switch', (app) => app.store.failNextWrite(), ['switchReminder', false]],
+    ['to save the time', (app) => app.store.failNextWrite(), ['setReminderTime', '07:00']],
+  ])('%s', async (_, spoil, [action, value]) => {
+    const app = await launchIn('BB', { time: berlin('2027-01-11T12:00') });
+    await app.switchReminder(true);
+    spoil(app);
+    await app[action](value);
+    expect(app.get().toast).not.toBeNull();
+    expect(app.get().settings).toMatchObject({ reminderOn: true, reminderTime: '18:00' });
+    expect(app.device.scheduledReminders).toEqual([berlin('2027-01-11T18:00')]);
   });
 });

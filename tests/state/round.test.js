@@ -9,7 +9,7 @@ function ordersShown(app, id) {
   });
 }
 
-test('C6: over 30 showings the right option appears in every position', async () => {
+test('over 30 showings the right option appears in every position', async () => {
   const app = await launchIn('BB');
   const places = ordersShown(app, 'q1').map((order) =>
     order.indexOf(app.question('q1').correctIndex),
@@ -17,7 +17,7 @@ test('C6: over 30 showings the right option appears in every position', async ()
   expect(new Set(places)).toEqual(new Set([0, 1, 2]));
 });
 
-test.each(['Alle genannten', 'a und b'])('C7: options with "%s" keep their order', async (last) => {
+test.each(['Alle genannten', 'a und b'])('options with "%s" keep their order', async (last) => {
   const questions = [makeQuestion(1, { options: ['Hecht', 'Zander', last] })];
   const app = await launchIn('BB', { bundled: { BB: makeCatalogue({ questions }) } });
   expect(new Set(ordersShown(await app.relaunch(), 'q1').map(String))).toEqual(new Set(['0,1,2']));

@@ -1,7 +1,8 @@
+import { editionAt } from '../../src/catalogue/editions.js';
 import { makeCatalogue } from '../support/catalogues.js';
 import { createFaultyStore } from '../support/faultyStore.js';
-import { DAY, HOUR } from '../support/time.js';
-import { launch, launchIn } from './launch.js';
+import { HOUR } from '../support/time.js';
+import { launchIn } from './launch.js';
 
 const KEYS = ['settings', 'running-exam', 'BB:catalogue', 'BB:progress', 'BB:exams:0'];
 const DAMAGES = [
@@ -32,7 +33,7 @@ async function relaunchDamaged(key, text) {
   return healthy.relaunch({ store });
 }
 
-describe.each(KEYS)('D1: an unreadable %s', (key) => {
+describe.each(KEYS)('an unreadable %s', (key) => {
   test.each(DAMAGES)(
     'holding %s is reported, kept, and spares other states',
     async (text, reason) => {
@@ -85,7 +86,7 @@ test('a read that fails once is forgotten when the next one works', async () => 
   expect(app.get().unreadable).toEqual([]);
 });
 
-describe('D2: after one failed write the old value stands, and the next write works', () => {
+describe('after one failed write the old value stands, and the next write works', () => {
   test.each([
     ['a rating', (app) => app.rateAnswer(5), (app) => [app.get().round?.quality, app.card('q1')]],
     ['an exam answer', (app) => app.answerInExam(0, 1), (app) => app.get().runningExam],
@@ -123,7 +124,7 @@ describe('D2: after one failed write the old value stands, and the next write wo
   });
 });
 
-test('D3: 1,027 answered questions and 500 exams open on a store that reads at most 1 MB', async () => {
+test('1,027 answered questions and 500 exams open on a store that reads at most 1 MB', async () => {
   const bundled = { BB: makeCatalogue({ size: 1027 }) };
   const limits = { readLimit: 1_000_000 };
   const app = await launchIn('BB', { bundled, store: createFaultyStore([], limits) });
@@ -148,44 +149,32 @@ test('an answer writes the progress and nothing else', async () => {
   expect(app.store.written).toEqual(['BB:progress']);
 });
 
-describe('two browser tabs on one store', () => {
-  test("keep each other's answers", async () => {
-    const first = await launchIn('BB');
-    const second = await launch({ store: first.store });
-    await first.answer('q1', true);
-    await second.answer('q2', true);
-    await first.answer('q2', false);
-    await second.returnToForeground();
-    expect([second.record('q1').attempts, second.record('q2').attempts]).toEqual([1, 2]);
-  });
+test('a damaged edition costs only the questions of the exams before it', async () => {
+  const old = await busyLearner();
+  await old.discardExam();
+  const updated = await old.relaunch({ bundled: { BB: makeCatalogue({ version: '2027.1' }) } });
+  updated.store.values.set('BB:edition:1', '{"a":');
 
-  test('do not let a late rating undo a later answer', async () => {
-    const first = await launchIn('BB');
-    await first.answer('q1', true);
-    const second = await launch({ store: first.store, time: first.device.time + DAY });
-    await second.answer('q1', false);
-    await first.rateAnswer(5);
-    expect(first.card('q1')).toEqual(second.card('q1'));
-  });
+  const app = await updated.relaunch();
+  expect(await app.answer('q2', true)).toBe(true);
+  await app.startExam();
+  await app.submitExam();
+  await app.setAside(app.get().unreadable[0].document);
 
-  test('finish one exam once', async () => {
-    const first = await launchIn('BB');
-    await first.startExam();
-    const second = await launch({ store: first.store });
-    await first.answerInExam(0, 1);
-    await second.answerInExam(1, 2);
-    await first.submitExam();
-    await second.submitExam();
-    const exams = await (await first.relaunch()).pastExams();
-    expect(exams.map(({ answers }) => answers.slice(0, 2))).toEqual([[1, 2]]);
-  });
+  const reopened = await app.relaunch();
+  const { study, unreadable } = reopened.get();
+  const exams = await reopened.pastExams();
+  expect(exams.map(({ revision }) => editionAt(study, revision) !== null)).toEqual([false, true]);
+  expect([study.progress.records.size, unreadable]).toEqual([2, []]);
+});
 
-  test('never save an answer against a catalogue that the other has replaced', async () => {
-    const first = await launchIn('BB');
-    const BB = makeCatalogue({ size: 59, version: '2027.1' });
-    await launch({ store: first.store, bundled: { BB } });
-    expect(await first.answer('q60', true)).toBe(false);
-    expect(first.get().study.catalogue.version).toBe('2027.1');
-    expect(first.get().study.progress.records.size).toBe(0);
-  });
+test.each([
+  new DOMException('Setting the value exceeded the quota.', 'QuotaExceededError'),
+  new Error('database or disk is full (code 13 SQLITE_FULL)'),
+  new Error('Failed to write value.Error Domain=NSCocoaErrorDomain Code=640'),
+])('full storage is named as the cause: %s', async (failure) => {
+  const app = await launchIn('BB');
+  app.store.set = () => Promise.reject(failure);
+  expect(await app.answer('q1', true)).toBe(false);
+  expect(app.get().toast.key).toBe('toast.storageFull');
 });

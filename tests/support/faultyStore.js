@@ -8,8 +8,11 @@ import { createMemoryStore } from '../../src/device/standIns.js';
  * - "landAndDie": it is stored, but the app is killed before it hears so;
  * - a promise: it stalls until that settles.
  */
-export function createFaultyStore(entries, { readLimit = Infinity, capacity = Infinity } = {}) {
-  const memory = createMemoryStore(entries);
+export function createFaultyStore(
+  entries,
+  { readLimit = Infinity, capacity = Infinity, blobs } = {},
+) {
+  const memory = createMemoryStore(entries, blobs);
   const sizeWithout = (key) =>
     [...memory.values].reduce((sum, [other, text]) => sum + (other === key ? 0 : text.length), 0);
 
@@ -23,6 +26,13 @@ export function createFaultyStore(entries, { readLimit = Infinity, capacity = In
 
   const store = {
     ...memory,
+    blobs: {
+      ...memory.blobs,
+      set: (name, bytes) => write(name, () => memory.blobs.set(name, bytes)),
+      remove: (name) => write(name, () => memory.blobs.remove(name)),
+    },
+    /** What the next launch finds. */
+    copy: (limits) => createFaultyStore(memory.values, { ...limits, blobs: memory.blobs.values }),
     dead: false,
     written: [],
     unreachable: new Set(),
@@ -48,7 +58,7 @@ export function createFaultyStore(entries, { readLimit = Infinity, capacity = In
     set: (key, text) =>
       write(key, () => {
         if (capacity < Infinity && sizeWithout(key) + text.length > capacity)
-          throw new Error('Storage is full');
+          throw new Error('database or disk is full (code 13 SQLITE_FULL)');
         return memory.set(key, text);
       }),
     remove: (key) => write(key, () => memory.remove(key)),

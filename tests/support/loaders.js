@@ -1,5 +1,10 @@
-/** Loaders like those of src/assets/catalogues/index.js, for catalogues given by id. */
+import { headerOf } from '../../src/catalogue/header.js';
+
+/** An index like src/assets/catalogues/index.js, for catalogues given by id. */
 export const loadersOf = (catalogues) =>
   Object.fromEntries(
-    Object.entries(catalogues).map(([stateId, data]) => [stateId, async () => ({ default: data })]),
+    Object.entries(catalogues).map(([stateId, data]) => [
+      stateId,
+      { header: data?.questions ? headerOf(data) : null, load: async () => ({ default: data }) },
+    ]),
   );

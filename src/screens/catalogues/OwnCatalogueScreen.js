@@ -7,13 +7,13 @@ import { Card } from '../../components/Card.js';
 import { CatalogueNameField } from './CatalogueNameField.js';
 import { ConfirmedButton } from '../../components/ConfirmedButton.js';
 import { Screen, ScreenBody } from '../../components/Screen.js';
-import { useActions, useScreenState } from '../../state/hooks.js';
+import { useActions, useAppState } from '../../state/hooks.js';
 
 export function OwnCatalogueScreen({ navigation, route }) {
   const { t } = useTranslation();
   const { renameCatalogue, removeCatalogue, pickCatalogueFile } = useActions();
   const { stateId } = route.params;
-  const savedName = useScreenState(({ shelf }) => shelf[stateId]?.header.name ?? '');
+  const savedName = useAppState(({ shelf }) => shelf[stateId]?.header.name ?? '');
   const [name, setName] = useState(savedName);
   const newName = name.trim();
 

@@ -1,7 +1,8 @@
 import { parseISO } from 'date-fns/parseISO';
 import { Image } from 'expo-image';
+import { useEffect } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ActivityIndicator, View } from 'react-native';
+import { View } from 'react-native';
 
 import mark from '../../assets/brand/splash.png';
 import { describeProblem } from '../../catalogue/describeProblem.js';
@@ -10,12 +11,13 @@ import { Button, IconButton } from '../../components/Button.js';
 import { Card, HeroCard } from '../../components/Card.js';
 import { Icon } from '../../components/Icon.js';
 import { Notice } from '../../components/Notice.js';
+import { RestoreBackup } from '../../components/RestoreBackup.js';
 import { Screen, ScreenBody } from '../../components/Screen.js';
 import { StorageNotices } from '../../components/StorageNotices.js';
 import { Tappable } from '../../components/Tappable.js';
 import { formatDay } from '../../i18n/dates.js';
 import { catalogueName } from '../../i18n/catalogueName.js';
-import { useActions, useScreenState } from '../../state/hooks.js';
+import { useActions, useAppState } from '../../state/hooks.js';
 import { colors } from '../../styles/colors.js';
 import { shared } from '../../styles/shared.js';
 import { styles } from '../../styles/StatePickerScreen.style.js';
@@ -24,8 +26,12 @@ import { useShelf } from './useShelf.js';
 function CatalogueRow({ header, active, onChoose, onEdit }) {
   const { t } = useTranslation();
   const name = catalogueName(header);
+  const { questionCount, coreCount } = header;
   const facts = t('picker.facts', {
-    questions: t('count.questions', { count: header.questionCount }),
+    questions:
+      coreCount < questionCount
+        ? t('picker.core', { coreCount, extraCount: questionCount - coreCount })
+        : t('count.questions', { count: questionCount }),
     origin: t(`picker.origin.${header.origin}`),
     date: formatDay(parseISO(header.asOf)),
   });
@@ -57,19 +63,19 @@ function HiddenState({ stateId, problems }) {
 
 export function StatePickerScreen({ navigation }) {
   const { t } = useTranslation();
-  const { selectState, pickCatalogueFile } = useActions();
-  const { bundled, own, hidden, complete } = useShelf();
-  const activeId = useScreenState((state) => state.study?.catalogue.stateId);
+  const { selectState, pickCatalogueFile, listOwnCatalogues } = useActions();
+  const { bundled, own, hidden } = useShelf();
+  const activeId = useAppState((state) => state.study?.catalogue.stateId);
 
-  // Choosing another catalogue starts the navigation afresh at Home by itself.
-  const choose = (stateId) =>
-    stateId === activeId ? navigation.popTo('Tabs', { screen: 'Home' }) : selectState(stateId);
+  // Another browser tab may have added or removed one.
+  useEffect(() => void listOwnCatalogues(), [listOwnCatalogues]);
+
   const row = (header, onEdit) => (
     <CatalogueRow
       key={header.stateId}
       header={header}
       active={header.stateId === activeId}
-      onChoose={() => choose(header.stateId)}
+      onChoose={() => selectState(header.stateId)}
       onEdit={onEdit}
     />
   );
@@ -98,19 +104,16 @@ export function StatePickerScreen({ navigation }) {
         {own.map((header) =>
           row(header, () => navigation.navigate('OwnCatalogue', { stateId: header.stateId })),
         )}
-        {complete ? (
-          <View style={styles.importCard}>
-            <AppText variant="small">{t('picker.importHint')}</AppText>
-            <Button
-              variant="outlined"
-              icon="upload"
-              title={t('picker.import')}
-              onPress={pickCatalogueFile}
-            />
-          </View>
-        ) : (
-          <ActivityIndicator aria-label={t('common.loading')} color={colors.primary} />
-        )}
+        <View style={styles.importCard}>
+          <AppText variant="small">{t('picker.importHint')}</AppText>
+          <Button
+            variant="outlined"
+            icon="upload"
+            title={t('picker.import')}
+            onPress={pickCatalogueFile}
+          />
+        </View>
+        {!activeId && <RestoreBackup />}
       </ScreenBody>
     </Screen>
   );

@@ -4,13 +4,13 @@ import { useTranslation } from 'react-i18next';
 import { countChanges } from '../../catalogue/match/diff.js';
 import { ownHeader, suggestedName } from '../../catalogue/ownCatalogue.js';
 import { catalogueName } from '../../i18n/catalogueName.js';
-import { useApp } from '../../state/hooks.js';
+import { useActions } from '../../state/hooks.js';
 import { useShelf } from './useShelf.js';
 
 const AS_NEW = 'new';
 
 function useStoredCatalogue(stateId) {
-  const { readCatalogue } = useApp().actions;
+  const { readCatalogue } = useActions();
   const [catalogue, setCatalogue] = useState(null);
   useEffect(() => {
     if (stateId !== AS_NEW) readCatalogue(stateId).then(setCatalogue);
@@ -21,10 +21,10 @@ function useStoredCatalogue(stateId) {
 /** The learner's choices for an import, and the catalogue that they add up to so far. */
 export function useImportForm(file, replacesId) {
   const { t } = useTranslation();
-  const { device } = useApp();
+  const { readClock } = useActions();
   const { bundled, own } = useShelf();
   const { draft, compose } = file;
-  const [now] = useState(device.now);
+  const [now] = useState(readClock);
   const [targetId, setTargetId] = useState(
     () => replacesId ?? own.find(({ name }) => name === suggestedName(file))?.stateId ?? AS_NEW,
   );

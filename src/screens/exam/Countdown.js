@@ -1,10 +1,9 @@
-import { useEffect, useState } from 'react';
+import { useLayoutEffect, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 
 import { formatDuration } from '../../i18n/dates.js';
-import { timeLeft } from '../../learning/exam.js';
-import { useApp } from '../../state/hooks.js';
+import { useActions } from '../../state/hooks.js';
 import { colors } from '../../styles/colors.js';
 import { shared } from '../../styles/shared.js';
 import { AppText } from '../../components/AppText.js';
@@ -13,21 +12,17 @@ import { Icon } from '../../components/Icon.js';
 const URGENT_MS = 5 * 60_000;
 
 /** Holds the ticking time itself, so that nothing else redraws each second. */
-export function Countdown({ startedAt, endsAt, onZero }) {
+export function Countdown({ exam }) {
   const { t } = useTranslation();
-  const { device } = useApp();
-  const [now, setNow] = useState(device.now);
-  const left = timeLeft({ startedAt, endsAt }, now);
+  const { readExamClock } = useActions();
+  const [left, setLeft] = useState(exam.timeLeft);
 
-  useEffect(() => {
-    const timer = setInterval(() => setNow(device.now()), 1000);
+  useLayoutEffect(() => {
+    const read = () => setLeft(readExamClock());
+    const timer = setInterval(read, 1000);
+    read();
     return () => clearInterval(timer);
-  }, [device]);
-
-  // Asks again each second at zero, in case the result could not be saved.
-  useEffect(() => {
-    if (left === 0) onZero();
-  }, [left, now, onZero]);
+  }, [readExamClock]);
 
   const color = left <= URGENT_MS ? colors.red : colors.primary;
   const time = formatDuration(left);

@@ -11,14 +11,15 @@ import { Figures } from '../../components/Figures.js';
 import { Notice } from '../../components/Notice.js';
 import { Screen, ScreenBody, ScreenFooter } from '../../components/Screen.js';
 import { catalogueName } from '../../i18n/catalogueName.js';
-import { useActions, useScreenState, useStudy } from '../../state/hooks.js';
+import { useActions, useAppState } from '../../state/hooks.js';
+import { selectStudy } from '../../state/selectors.js';
 import { colors } from '../../styles/colors.js';
 
 export function ExamIntroScreen() {
   const { t } = useTranslation();
   const { startExam, resumeExam, discardExam, settleExam } = useActions();
-  const { catalogue } = useStudy();
-  const runningExam = useScreenState((state) => state.runningExam);
+  const { catalogue } = useAppState(selectStudy);
+  const runningExam = useAppState((state) => state.runningExam);
   const { examDurationMin, passMinCorrect, categoryPassMin } = catalogue;
   const questionCount = Math.min(catalogue.examQuestionCount, catalogue.core.questions.length);
 

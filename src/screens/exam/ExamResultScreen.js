@@ -10,26 +10,22 @@ import { Card, HeroCard } from '../../components/Card.js';
 import { MarkedQuestion } from './MarkedQuestion.js';
 import { Figures } from '../../components/Figures.js';
 import { Icon } from '../../components/Icon.js';
-import { Screen, ScreenFooter, ScreenList } from '../../components/Screen.js';
+import { Notice } from '../../components/Notice.js';
+import { Screen, ScreenBody, ScreenFooter, ScreenList } from '../../components/Screen.js';
 import { formatDuration, formatMoment } from '../../i18n/dates.js';
 import { markExam, timeUsed } from '../../learning/exam.js';
-import { useActions, useStudy } from '../../state/hooks.js';
+import { useActions, useAppState } from '../../state/hooks.js';
+import { selectStudy } from '../../state/selectors.js';
 import { colors, statusLooks } from '../../styles/colors.js';
 import { shared } from '../../styles/shared.js';
 
 const ink = colors.onPrimary;
 
-function Outcome({ attempt, edition, failedSubjects }) {
+function Outcome({ attempt, reasons }) {
   const { t } = useTranslation();
   const { passed, score, questionIds, status, startedAt } = attempt;
   const { color, icon } = statusLooks[passed ? 'correct' : 'wrong'];
-  const reasons = [
-    status === 'expired' && t('result.expired'),
-    score < edition.passMinCorrect && t('result.belowMark', { count: edition.passMinCorrect }),
-    ...failedSubjects.map((subject) =>
-      t('result.subjectFailed', { ...subject, needed: edition.categoryPassMin }),
-    ),
-  ];
+  const lines = [formatMoment(startedAt), status === 'expired' && t('result.expired'), ...reasons];
   return (
     <HeroCard color={color}>
       <View style={shared.row}>
@@ -45,7 +41,7 @@ function Outcome({ attempt, edition, failedSubjects }) {
           { label: t('result.timeUsed'), value: formatDuration(timeUsed(attempt)) },
         ]}
       />
-      {[formatMoment(startedAt), ...reasons.filter(Boolean)].map((line) => (
+      {lines.filter(Boolean).map((line) => (
         <AppText key={line} variant="small" color={ink}>
           {line}
         </AppText>
@@ -54,7 +50,8 @@ function Outcome({ attempt, edition, failedSubjects }) {
   );
 }
 
-function SubjectScores({ subjects, failedSubjects }) {
+/** Without a minimum for each subject there is nothing to tick or cross. */
+function SubjectScores({ subjects, failedSubjects, isJudged }) {
   return (
     <Card>
       {subjects.map((subject) => (
@@ -62,53 +59,81 @@ function SubjectScores({ subjects, failedSubjects }) {
           <AppText german variant="small" color={colors.text} style={shared.fill}>
             {subject.name}
           </AppText>
-          <Badge
-            status={failedSubjects.includes(subject) ? 'wrong' : 'correct'}
-            label={`${subject.correct} / ${subject.total}`}
-          />
+          {isJudged ? (
+            <Badge
+              status={failedSubjects.includes(subject) ? 'wrong' : 'correct'}
+              label={`${subject.correct} / ${subject.total}`}
+            />
+          ) : (
+            <AppText variant="label">{`${subject.correct} / ${subject.total}`}</AppText>
+          )}
         </View>
       ))}
     </Card>
   );
 }
 
-export function ExamResultScreen({ navigation, route }) {
+function MarkedExam({ attempt, edition, catalogue }) {
   const { t } = useTranslation();
   const { startRound } = useActions();
-  const { catalogue, editions } = useStudy();
-  const { attempt } = route.params;
-  const { edition, marks } = useMemo(() => {
-    const asked = editionAt({ catalogue, editions }, attempt.revision);
-    return { edition: asked, marks: markExam(attempt, asked) };
-  }, [catalogue, editions, attempt]);
-
-  const wrongIds = marks.rows
+  const { rows, subjects, failedSubjects } = useMemo(
+    () => markExam(attempt, edition),
+    [attempt, edition],
+  );
+  const { passMinCorrect, categoryPassMin } = edition;
+  const reasons = [
+    attempt.score < passMinCorrect && t('result.belowMark', { count: passMinCorrect }),
+    ...failedSubjects.map((one) => t('result.subjectFailed', { ...one, needed: categoryPassMin })),
+  ];
+  const wrongIds = rows
     .filter(({ correct, question }) => !correct && catalogue.byId.has(question.id))
     .map(({ question }) => question.id);
-  const practiseWrong = () => {
-    startRound('practice', wrongIds);
-    navigation.navigate('Question');
-  };
 
   return (
-    <Screen title={t('result.title')}>
+    <>
       <ScreenList
         initialNumToRender={1}
-        data={marks.rows}
+        data={rows}
         keyExtractor={({ question }) => question.id}
         renderItem={({ item }) => <MarkedQuestion row={item} />}
         ListHeaderComponentStyle={shared.stack}
         ListHeaderComponent={
           <>
-            <Outcome attempt={attempt} edition={edition} failedSubjects={marks.failedSubjects} />
-            <SubjectScores {...marks} />
+            <Outcome attempt={attempt} reasons={reasons} />
+            <SubjectScores {...{ subjects, failedSubjects }} isJudged={categoryPassMin > 0} />
           </>
         }
       />
       {wrongIds.length > 0 && (
         <ScreenFooter>
-          <Button icon="rotate-ccw" title={t('result.practiseWrong')} onPress={practiseWrong} />
+          <Button
+            icon="rotate-ccw"
+            title={t('result.practiseWrong')}
+            onPress={() => startRound('practice', wrongIds)}
+          />
         </ScreenFooter>
+      )}
+    </>
+  );
+}
+
+export function ExamResultScreen({ route }) {
+  const { t } = useTranslation();
+  const { catalogue, editions } = useAppState(selectStudy);
+  const { attempt } = route.params;
+  const edition = useMemo(
+    () => editionAt({ catalogue, editions }, attempt.revision),
+    [catalogue, editions, attempt],
+  );
+  return (
+    <Screen title={t('result.title')}>
+      {edition ? (
+        <MarkedExam {...{ attempt, edition, catalogue }} />
+      ) : (
+        <ScreenBody>
+          <Outcome attempt={attempt} reasons={[]} />
+          <Notice tone="warning" text={t('exam.questionsLost')} />
+        </ScreenBody>
       )}
     </Screen>
   );

@@ -13,15 +13,14 @@ import { QuestionGrid } from './QuestionGrid.js';
 import { AskedQuestion } from '../../components/question/AskedQuestion.js';
 import { Screen, ScreenBody, ScreenFooter } from '../../components/Screen.js';
 import { useActions, useAppState } from '../../state/hooks.js';
+import { selectStudy } from '../../state/selectors.js';
 import { styles } from '../../styles/QuestionScreen.style.js';
 import { shared } from '../../styles/shared.js';
 
-function Sitting({ exam }) {
+function Sitting({ exam, edition }) {
   const { t } = useTranslation();
-  const { answerInExam, submitExam, settleExam } = useActions();
-  const study = useAppState((state) => state.study);
-  const edition = useMemo(() => editionAt(study, exam.revision), [study, exam.revision]);
-  const [position, setPosition] = useState(() => Math.max(0, exam.answers.indexOf(null)));
+  const { answerInExam, submitExam, visitInExam } = useActions();
+  const [position, setPosition] = useState(exam.position);
   const [dialog, setDialog] = useState(null);
 
   const total = exam.answers.length;
@@ -31,10 +30,14 @@ function Sitting({ exam }) {
 
   const closeDialog = () => setDialog(null);
   const select = useCallback((index) => answerInExam(position, index), [answerInExam, position]);
-  const jump = useCallback((target) => {
-    setPosition(target);
-    setDialog(null);
-  }, []);
+  const jump = useCallback(
+    (target) => {
+      setPosition(target);
+      setDialog(null);
+      visitInExam(target);
+    },
+    [visitInExam],
+  );
   const submit = () => {
     closeDialog();
     submitExam();
@@ -45,7 +48,7 @@ function Sitting({ exam }) {
       title={`${position + 1} / ${total}`}
       action={
         <>
-          <Countdown startedAt={exam.startedAt} endsAt={exam.endsAt} onZero={settleExam} />
+          <Countdown exam={exam} />
           <IconButton icon="grid" label={t('exam.grid')} onPress={() => setDialog('grid')} />
         </>
       }
@@ -68,7 +71,7 @@ function Sitting({ exam }) {
           icon="chevron-left"
           label={t('exam.previous')}
           disabled={position === 0}
-          onPress={() => setPosition(position - 1)}
+          onPress={() => jump(position - 1)}
         />
         <Button
           variant={openCount === 0 ? 'filled' : 'outlined'}
@@ -79,7 +82,7 @@ function Sitting({ exam }) {
           title={t('question.next')}
           style={styles.next}
           disabled={position === total - 1}
-          onPress={() => setPosition(position + 1)}
+          onPress={() => jump(position + 1)}
         />
       </ScreenFooter>
       {dialog === 'grid' && (
@@ -106,15 +109,17 @@ function Sitting({ exam }) {
 
 export function ExamScreen() {
   const { t } = useTranslation();
-  const exam = useAppState(({ runningExam, study }) =>
-    runningExam?.stateId === study.catalogue.stateId ? runningExam : null,
-  );
-  if (exam) return <Sitting key={exam.id} exam={exam} />;
-  // Seen for longer than a moment only if another browser tab ended the exam.
+  const study = useAppState(selectStudy);
+  const running = useAppState((state) => state.runningExam);
+  const exam = running?.stateId === study.catalogue.stateId ? running : null;
+  const revision = exam?.revision;
+  const edition = useMemo(() => revision && editionAt(study, revision), [study, revision]);
+  if (edition) return <Sitting key={exam.id} exam={exam} edition={edition} />;
+  // Without an exam, seen for longer than a moment only if another browser tab ended it.
   return (
     <Screen title={t('exam.title')}>
       <ScreenBody>
-        <EmptyState icon="flag" text={t('exam.over')} />
+        <EmptyState icon="flag" text={t(exam ? 'exam.questionsLost' : 'exam.over')} />
       </ScreenBody>
     </Screen>
   );

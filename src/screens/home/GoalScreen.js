@@ -8,15 +8,16 @@ import { DateTimeField } from '../../components/DateTimeField';
 import { PaceNotice } from './PaceNotice.js';
 import { usePlan } from './usePlan.js';
 import { Screen, ScreenBody, ScreenFooter } from '../../components/Screen.js';
-import { useActions, useNow, useStudy } from '../../state/hooks.js';
+import { useActions, useAppState } from '../../state/hooks.js';
+import { selectNow, selectStudy } from '../../state/selectors.js';
 
 const AMOUNTS = [20, 30, 40, 60, 80, 100, 150, 200];
 
 export function GoalScreen({ navigation }) {
   const { t } = useTranslation();
   const { setGoal } = useActions();
-  const study = useStudy();
-  const { neededAmount, daysLeft } = usePlan(study, useNow());
+  const study = useAppState(selectStudy);
+  const { neededAmount, daysLeft } = usePlan(study, useAppState(selectNow));
   const { examDate, dailyAmount } = study.progress;
   const amounts = [...new Set([...AMOUNTS, dailyAmount])].sort((a, b) => a - b);
 

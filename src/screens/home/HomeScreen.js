@@ -18,13 +18,16 @@ import { catalogueName } from '../../i18n/catalogueName.js';
 import { formatMoment } from '../../i18n/dates.js';
 import { tally } from '../../learning/progress.js';
 import { reviewOutlook } from '../../learning/review.js';
-import { useActions, useNow, useScreenState, useStudy } from '../../state/hooks.js';
+import { inScope } from '../../learning/scope.js';
+import { useActions, useAppState } from '../../state/hooks.js';
+import { selectNow, selectStudy } from '../../state/selectors.js';
 import { styles } from '../../styles/HomeScreen.style.js';
 import { shared } from '../../styles/shared.js';
 
-function Overview({ study: { catalogue, progress }, now }) {
+function Overview({ study, now }) {
   const { t } = useTranslation();
-  const counts = useMemo(() => tally(catalogue.questions, progress.records), [catalogue, progress]);
+  const { progress } = study;
+  const counts = useMemo(() => tally(inScope(study).questions, study.progress.records), [study]);
   const { dueCount, nextDueAt } = reviewOutlook(progress.cards, now);
   return (
     <Card>
@@ -46,20 +49,11 @@ function Overview({ study: { catalogue, progress }, now }) {
 export function HomeScreen({ navigation }) {
   const { t } = useTranslation();
   const actions = useActions();
-  const study = useStudy();
-  const now = useNow();
-  const runningExam = useScreenState((state) => state.runningExam);
+  const study = useAppState(selectStudy);
+  const now = useAppState(selectNow);
+  const runningExam = useAppState((state) => state.runningExam);
   const plan = usePlan(study, now);
   const { unseenChanges } = study.progress;
-
-  const startPlan = () => {
-    actions.startRound('plan', plan.questionIds);
-    navigation.navigate('Question');
-  };
-  const startReview = () => {
-    actions.startReview();
-    navigation.navigate('Question');
-  };
 
   return (
     <Screen
@@ -88,12 +82,12 @@ export function HomeScreen({ navigation }) {
           study={study}
           plan={plan}
           now={now}
-          onStart={startPlan}
+          onStart={() => actions.startRound('plan', plan.questionIds)}
           onEditGoal={() => navigation.navigate('Goal')}
         />
         <PaceNotice neededAmount={plan.neededAmount} />
         <Overview study={study} now={now} />
-        <Button icon="repeat" title={t('home.review')} onPress={startReview} />
+        <Button icon="repeat" title={t('home.review')} onPress={actions.startReview} />
         <View style={shared.wrap}>
           <Button
             variant="outlined"

@@ -6,13 +6,17 @@ import { EmptyState } from '../../components/EmptyState.js';
 import { Screen, ScreenBody, ScreenFooter } from '../../components/Screen.js';
 import { formatMoment } from '../../i18n/dates.js';
 import { reviewOutlook } from '../../learning/review.js';
-import { useActions, useNow, useStudy } from '../../state/hooks.js';
+import { useActions, useAppState } from '../../state/hooks.js';
+import { selectNow, selectStudy } from '../../state/selectors.js';
 
 export function NothingDue() {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const { startReview } = useActions();
-  const { dueCount, nextDueAt } = reviewOutlook(useStudy().progress.cards, useNow());
+  const { dueCount, nextDueAt } = reviewOutlook(
+    useAppState(selectStudy).progress.cards,
+    useAppState(selectNow),
+  );
   const practise = () => navigation.popTo('Tabs', { screen: 'Categories' });
 
   // Cards can fall due while this screen is open.

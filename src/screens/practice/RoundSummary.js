@@ -10,7 +10,8 @@ import { Figures } from '../../components/Figures.js';
 import { Screen, ScreenBody, ScreenFooter } from '../../components/Screen.js';
 import { daysFromNow } from '../../i18n/dates.js';
 import { returnsByDay } from '../../learning/returns.js';
-import { useActions, useNow, useStudy } from '../../state/hooks.js';
+import { useActions, useAppState } from '../../state/hooks.js';
+import { selectNow, selectStudy } from '../../state/selectors.js';
 import { colors } from '../../styles/colors.js';
 import { shared } from '../../styles/shared.js';
 
@@ -18,7 +19,11 @@ export function RoundSummary({ round: { questionIds, wrongIds } }) {
   const { t } = useTranslation();
   const navigation = useNavigation();
   const { startRound } = useActions();
-  const returns = returnsByDay(questionIds, useStudy().progress.cards, useNow());
+  const returns = returnsByDay(
+    questionIds,
+    useAppState(selectStudy).progress.cards,
+    useAppState(selectNow),
+  );
   const hasWrong = wrongIds.length > 0;
 
   return (

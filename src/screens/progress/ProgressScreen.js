@@ -13,17 +13,21 @@ import { StorageNotices } from '../../components/StorageNotices.js';
 import { formatMoment } from '../../i18n/dates.js';
 import { tally, tallyByCategory } from '../../learning/progress.js';
 import { reviewOutlook } from '../../learning/review.js';
-import { useActions, useNow, useScreenState, useStudy } from '../../state/hooks.js';
+import { inScope } from '../../learning/scope.js';
+import { useActions, useAppState } from '../../state/hooks.js';
+import { selectNow, selectStudy } from '../../state/selectors.js';
 import { colors } from '../../styles/colors.js';
 import { shared } from '../../styles/shared.js';
 
 const ScoreChart = lazy(() => import('./ScoreChart.js'));
 const CHART = { height: 180, exams: 10 };
 
-const Totals = memo(function Totals({ study: { catalogue, progress } }) {
+const Totals = memo(function Totals({ study }) {
   const { t } = useTranslation();
+  const { progress } = study;
+  const catalogue = inScope(study);
   const counts = tally(catalogue.questions, progress.records);
-  const { masteredCount } = reviewOutlook(progress.cards, useNow());
+  const { masteredCount } = reviewOutlook(progress.cards, useAppState(selectNow));
   return (
     <>
       <HeroCard>
@@ -71,8 +75,8 @@ function PastExam({ attempt, onOpen }) {
 export function ProgressScreen({ navigation }) {
   const { t } = useTranslation();
   const { loadPastExams } = useActions();
-  const study = useStudy();
-  const exams = useScreenState((state) => state.pastExams);
+  const study = useAppState(selectStudy);
+  const exams = useAppState((state) => state.pastExams);
   const newestFirst = useMemo(() => [...(exams ?? [])].reverse(), [exams]);
   const passMark = study.catalogue.passMinCorrect;
 

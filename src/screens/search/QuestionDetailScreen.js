@@ -10,22 +10,18 @@ import { QuestionHistory } from './QuestionHistory.js';
 import { QuestionView } from '../../components/question/QuestionView.js';
 import { Screen, ScreenBody, ScreenFooter } from '../../components/Screen.js';
 import { statusOf } from '../../learning/progress.js';
-import { useActions, useNow, useStudy } from '../../state/hooks.js';
+import { useActions, useAppState } from '../../state/hooks.js';
+import { selectNow, selectStudy } from '../../state/selectors.js';
 import { shared } from '../../styles/shared.js';
 
-export function QuestionDetailScreen({ navigation, route }) {
+export function QuestionDetailScreen({ route }) {
   const { t } = useTranslation();
   const { startRound, reportMistake } = useActions();
-  const { catalogue, progress } = useStudy();
-  const now = useNow();
+  const { catalogue, progress } = useAppState(selectStudy);
+  const now = useAppState(selectNow);
   const question = catalogue.byId.get(route.params.questionId);
   const record = progress.records.get(question.id);
   const subject = catalogue.categories.find(({ id }) => id === question.categoryId);
-
-  const practise = () => {
-    startRound('practice', [question.id]);
-    navigation.navigate('Question');
-  };
 
   return (
     <Screen title={t('question.number', { number: question.number })}>
@@ -48,7 +44,10 @@ export function QuestionDetailScreen({ navigation, route }) {
         />
       </ScreenBody>
       <ScreenFooter>
-        <Button title={t('detail.practise')} onPress={practise} />
+        <Button
+          title={t('detail.practise')}
+          onPress={() => startRound('practice', [question.id])}
+        />
       </ScreenFooter>
     </Screen>
   );

@@ -10,7 +10,8 @@ import { EmptyState } from '../../components/EmptyState.js';
 import { Screen, ScreenList } from '../../components/Screen.js';
 import { TextField } from '../../components/TextField.js';
 import { statusOf } from '../../learning/progress.js';
-import { useStudy } from '../../state/hooks.js';
+import { useAppState } from '../../state/hooks.js';
+import { selectStudy } from '../../state/selectors.js';
 import { styles } from '../../styles/SearchScreen.style.js';
 import { shared } from '../../styles/shared.js';
 
@@ -71,7 +72,7 @@ const Results = memo(function Results({ study: { catalogue, progress }, query, o
 
 export function SearchScreen({ navigation }) {
   const { t } = useTranslation();
-  const study = useStudy();
+  const study = useAppState(selectStudy);
   const [query, setQuery] = useState('');
   const open = useCallback(
     (questionId) => navigation.navigate('QuestionDetail', { questionId }),

@@ -1,15 +1,18 @@
 import { useTranslation } from 'react-i18next';
 
 import { AppText } from '../../components/AppText.js';
+import { Button } from '../../components/Button.js';
 import { Card, LinkCard } from '../../components/Card.js';
 import { DateTimeField } from '../../components/DateTimeField';
 import { Notice } from '../../components/Notice.js';
 import { ResetProgress } from './ResetProgress.js';
+import { RestoreBackup } from '../../components/RestoreBackup.js';
 import { Screen, ScreenBody } from '../../components/Screen.js';
 import { SwitchRow } from '../../components/SwitchRow.js';
 import { APP_VERSION, SUPPORT_ADDRESS } from '../../config/index.js';
 import { catalogueName } from '../../i18n/catalogueName.js';
-import { useActions, useScreenState, useStudy } from '../../state/hooks.js';
+import { useActions, useAppState } from '../../state/hooks.js';
+import { selectStudy } from '../../state/selectors.js';
 import { shared } from '../../styles/shared.js';
 
 function Entry({ title, detail, ...props }) {
@@ -24,8 +27,8 @@ function Entry({ title, detail, ...props }) {
 function Reminder() {
   const { t } = useTranslation();
   const { switchReminder, setReminderTime } = useActions();
-  const { reminderOn, reminderTime } = useScreenState((state) => state.settings);
-  const hint = useScreenState((state) => state.reminderHint);
+  const { reminderOn, reminderTime } = useAppState((state) => state.settings);
+  const hint = useAppState((state) => state.reminderHint);
   return (
     <Card>
       <SwitchRow label={t('settings.reminder')} value={reminderOn} onChange={switchReminder} />
@@ -42,10 +45,23 @@ function Reminder() {
   );
 }
 
+function Backup() {
+  const { t } = useTranslation();
+  const { saveBackup } = useActions();
+  return (
+    <Card>
+      <AppText variant="strong">{t('backup.title')}</AppText>
+      <AppText variant="small">{t('backup.hint')}</AppText>
+      <Button variant="outlined" icon="save" title={t('backup.save')} onPress={saveBackup} />
+      <RestoreBackup />
+    </Card>
+  );
+}
+
 export function SettingsScreen({ navigation }) {
   const { t } = useTranslation();
   const { sendFeedback } = useActions();
-  const { catalogue, progress } = useStudy();
+  const { catalogue, progress } = useAppState(selectStudy);
   return (
     <Screen title={t('settings.title')}>
       <ScreenBody>
@@ -60,6 +76,7 @@ export function SettingsScreen({ navigation }) {
           onPress={() => navigation.navigate('Goal')}
         />
         <Reminder />
+        <Backup />
         <Entry
           title={t('settings.feedback')}
           detail={SUPPORT_ADDRESS}

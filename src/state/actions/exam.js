@@ -1,87 +1,138 @@
-import { catalogueName } from '../../i18n/catalogueName.js';
-import { beginExam, isOver, withAnswer } from '../../learning/exam.js';
-import { clearRunningExam, finishExam, readPastExams, readRunningExam } from '../storage/exams.js';
+import { beginExam, holdTimeLeft, timeLeft, withAnswer } from '../../learning/exam.js';
+import { isOpen, selectCatalogueName } from '../selectors.js';
+import { endExam, expireExam, showExam, writeExam } from '../steps/exam.js';
+import { chooseCatalogue } from '../steps/shelf.js';
+import { studyOf } from '../steps/study.js';
+import { readPastExams, readRunningExam } from '../storage/exams.js';
 import { runningExamDocument } from '../storage/formats.js';
-import { openStudy } from '../storage/studies.js';
 
-export function examActions({ get, set, device, documents, ...context }) {
-  const { inTurn, isActive, save, showStudy, toast } = context;
-  let unsavedAnswers = 0;
+/** How much time an exam can gain if the app is killed and the clock then set back. */
+const NOTE_TIME_EVERY_MS = 5000;
 
-  async function finish(exam, now) {
-    const active = isActive(exam.stateId);
-    const open = active ? get().study : await openStudy(documents, exam.stateId, now);
-    const { study, attempt } = await finishExam(documents, open, exam, now);
-    if (active) showStudy(study);
-    else toast('toast.examExpiredElsewhere', { name: catalogueName(study.catalogue) });
-    set({
-      runningExam: null,
-      ...(active && { requestedScreen: { name: 'ExamResult', params: { attempt } } }),
+// Anywhere else the learner is in the middle of something that a result must not take away.
+const EXAM_SCREENS = ['Exam', 'ExamIntro'];
+const RESTING_SCREENS = [null, 'Tabs', 'Home', 'Categories', 'Progress', ...EXAM_SCREENS];
+
+export function examActions(app) {
+  const { get, set, save, device, navigator } = app;
+  let lastReading = null;
+
+  /** Shows a change to the running exam at once, and takes it back if it cannot be saved. */
+  async function changeExam(edit) {
+    const { id } = get().runningExam;
+    const change = (exam) => (exam?.id === id ? edit(exam) : exam);
+    const without = () => get().unsavedExamChanges.filter((other) => other !== change);
+    showExam(app, { unsavedExamChanges: [...get().unsavedExamChanges, change] });
+    const saved = await save(async ({ documents }) => {
+      await device.pause();
+      const savedExam = await documents.update(runningExamDocument, change);
+      showExam(app, { savedExam, unsavedExamChanges: without() });
     });
+    if (!saved) showExam(app, { unsavedExamChanges: without() });
+    return saved;
   }
 
-  /** Reads the running exam, and finishes it if `isDone` says so. */
-  function settle(isDone) {
+  const expiry = (resultScreens) => ({
+    now: device.now(),
+    showsResult: resultScreens.includes(navigator.currentScreen()),
+  });
+
+  function expire(resultScreens) {
+    const circumstances = expiry(resultScreens);
+    return save(async (turn) => void (await expireExam(turn, circumstances)));
+  }
+
+  /** The time left, which never grows. Where the clock was set back, the exam moves with it. */
+  function holdClock() {
+    const exam = get().runningExam;
+    if (!exam) return 0;
     const now = device.now();
-    return save(async () => {
-      const exam = await readRunningExam(documents);
-      if (unsavedAnswers === 0) set({ runningExam: exam });
-      if (exam && isDone(exam, now)) await finish(exam, now);
-    });
+    const seen = lastReading?.id === exam.id ? lastReading.left : Infinity;
+    const left = Math.min(timeLeft(exam, now), seen);
+    lastReading = { id: exam.id, left };
+    const wasSetBack = now + left < exam.endsAt;
+    if (wasSetBack || (left > 0 && exam.timeLeft - left >= NOTE_TIME_EVERY_MS)) {
+      changeExam((stored) => holdTimeLeft(stored, now, left));
+    }
+    return left;
   }
 
   return {
-    /** Finishes the running exam as expired if its time is up. */
-    settleExam: () => settle(isOver),
+    /** For a learner who has just come back: ends an exam whose time is up, and shows its result. */
+    settleExam() {
+      holdClock();
+      return expire(RESTING_SCREENS);
+    },
 
-    submitExam() {
-      const shown = get().runningExam;
-      return settle((exam) => exam.id === shown?.id);
+    readExamClock() {
+      const left = holdClock();
+      if (left === 0 && get().runningExam) expire(EXAM_SCREENS);
+      return left;
     },
 
     /** Starts an exam unless one is running already. */
-    startExam: () =>
-      save(async () => {
-        const running = await readRunningExam(documents);
-        const exam = running ?? beginExam(get().study.catalogue, device.now(), device.random);
-        await documents.update(runningExamDocument, () => exam);
-        const isHere = isActive(exam.stateId);
-        set({ runningExam: exam, ...(isHere && { requestedScreen: { name: 'Exam' } }) });
-      }),
-
-    /** Shows the choice at once, and takes it back if it cannot be saved. */
-    async answerInExam(position, answerIndex) {
-      const shown = get().runningExam;
-      if (!shown || isOver(shown, device.now())) return false;
-      set({ runningExam: withAnswer(shown, position, answerIndex) });
-
-      unsavedAnswers += 1;
-      return save(async () => {
-        let stored = shown;
-        try {
-          stored = await documents.update(runningExamDocument, (exam) => {
-            stored = exam;
-            return exam?.id === shown.id ? withAnswer(exam, position, answerIndex) : exam;
-          });
-        } finally {
-          unsavedAnswers -= 1;
-          if (unsavedAnswers === 0 && get().runningExam) set({ runningExam: stored });
-        }
+    startExam() {
+      const { catalogue } = get().study;
+      const circumstances = expiry([]);
+      return save(async (turn) => {
+        const running = await expireExam(turn, circumstances);
+        const study = studyOf(turn, catalogue);
+        const exam = running ?? beginExam(study.catalogue, device.now(), device.random);
+        await writeExam(turn, () => exam);
+        if (isOpen(get(), exam.stateId)) navigator.openOverTabs('Exam');
       });
     },
 
-    discardExam: () =>
-      save(async () => {
-        await clearRunningExam(documents);
-        set({ runningExam: null });
-      }),
+    resumeExam() {
+      const circumstances = expiry(RESTING_SCREENS);
+      return save(async (turn) => {
+        const exam = await expireExam(turn, circumstances);
+        if (!exam) return;
+        if (!isOpen(get(), exam.stateId)) {
+          if (!(await chooseCatalogue(turn, exam.stateId))) return;
+          const name = selectCatalogueName(exam.stateId)(get());
+          set({ toast: { key: 'toast.switchedForExam', values: { name } } });
+        }
+        navigator.openOverTabs('Exam');
+      });
+    },
+
+    async answerInExam(position, answerIndex) {
+      if (holdClock() === 0) return false;
+      const recordOf = (exam) => get().study?.progress.records.get(exam.questionIds[position]);
+      return changeExam((exam) => withAnswer(exam, position, answerIndex, recordOf(exam)));
+    },
+
+    /** Notes the question that is showing, for Resume. */
+    visitInExam: (position) => get().runningExam && changeExam((exam) => ({ ...exam, position })),
+
+    submitExam() {
+      holdClock();
+      const [shown, now] = [get().runningExam, device.now()];
+      return save(async (turn) => {
+        const exam = await readRunningExam(turn.documents);
+        if (!exam || exam.id !== shown?.id) return;
+        await endExam(turn, holdTimeLeft(exam, now), { now, showsResult: true });
+      });
+    },
+
+    /** An exam whose time ran out while the learner was deciding is filed, not discarded. */
+    discardExam() {
+      const [shown, circumstances] = [get().runningExam, expiry(EXAM_SCREENS)];
+      return save(async (turn) => {
+        await expireExam(turn, circumstances);
+        await writeExam(turn, (exam) => (exam?.id === shown?.id ? null : exam));
+      });
+    },
 
     loadPastExams: () =>
-      inTurn(async () => {
+      save(async ({ documents }) => {
         // The screen that asks for them is drawn first.
         await device.pause();
         const { study, pastExams } = get();
-        if (study && !pastExams) set({ pastExams: await readPastExams(documents, study) });
+        if (!study || pastExams) return;
+        const { exams } = await readPastExams(documents, study.catalogue.stateId, study.progress);
+        set({ pastExams: exams });
       }),
   };
 }

@@ -2,7 +2,7 @@ import { t } from 'i18next';
 
 import { APP_VERSION, SUPPORT_ADDRESS } from '../../config/index.js';
 
-export function feedbackActions({ get, device, toast }) {
+export function feedbackActions({ get, set, device }) {
   async function send(subject, lines) {
     const { name, stateId, version } = get().study.catalogue;
     const about = t('mail.about', { appVersion: APP_VERSION, name, stateId, version });
@@ -16,7 +16,8 @@ export function feedbackActions({ get, device, toast }) {
       // A composer that will not open is as good as none.
     }
     const copied = await device.copyText(SUPPORT_ADDRESS).catch(() => false);
-    toast(copied ? 'toast.addressCopied' : 'toast.writeTo', { address: SUPPORT_ADDRESS });
+    const key = copied ? 'toast.addressCopied' : 'toast.writeTo';
+    set({ toast: { key, values: { address: SUPPORT_ADDRESS } } });
   }
 
   return {

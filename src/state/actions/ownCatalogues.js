@@ -1,12 +1,15 @@
 import { MAX_FILE_BYTES } from '../../catalogue/limits.js';
 import { error, refusal } from '../../catalogue/problems.js';
-import { clearRunningExam } from '../storage/exams.js';
+import { compareVersions } from '../../catalogue/version.js';
+import { isOpen } from '../selectors.js';
+import { writeExam } from '../steps/exam.js';
+import { install, listCatalogue, unlistCatalogue } from '../steps/shelf.js';
+import { reopenStudy, showStudy } from '../steps/study.js';
+import { removeCatalogue } from '../storage/catalogues.js';
 import { catalogueDocument } from '../storage/formats.js';
-import { removeStudy } from '../storage/studies.js';
+import { OutdatedStudyError } from '../storage/studies.js';
 
-export function ownCatalogueActions(context, shelf) {
-  const { get, set, device, documents, isActive, save, showStudy, toast } = context;
-
+export function ownCatalogueActions({ get, set, save, device, navigator }) {
   async function read({ name, size, readBytes }) {
     const { composeCatalogue, draftFrom, openFile, proposeRoles } =
       await import('../../catalogue/intake.js');
@@ -24,50 +27,47 @@ export function ownCatalogueActions(context, shelf) {
       try {
         const file = await device.files.pick();
         if (!file) return;
-        set({ pickedFile: null, requestedScreen: { name: 'Import', params: { replacesId } } });
+        set({ pickedFile: null });
+        navigator.open('Import', { replacesId });
         set({ pickedFile: await read(file) });
       } catch {
-        set({ requestedScreen: { name: 'StatePicker' } });
-        toast('toast.fileUnreadable');
+        navigator.open('StatePicker');
+        set({ toast: { key: 'toast.fileUnreadable' } });
       }
     },
 
     forgetPickedFile: () => set({ pickedFile: null }),
 
+    /** Resolves to false if there is none. */
     readCatalogue: (stateId) =>
-      context.inTurn(() => documents.read(catalogueDocument(stateId))).catch(() => null),
+      save(async ({ documents }) => (await documents.read(catalogueDocument(stateId))) ?? false),
 
     /** Adds an own catalogue, or replaces the one with its id. */
     saveOwnCatalogue: (catalogue) =>
-      save(async () => {
-        const { stateId, version } = catalogue;
-        if (get().shelf[stateId]?.header.version === version) return;
-        await shelf.install(catalogue);
-        if (isActive(stateId)) await context.reopenStudy(stateId);
+      save(async (turn) => {
+        const stored = await turn.documents.read(catalogueDocument(catalogue.stateId));
+        if (stored && compareVersions(catalogue.version, stored.version) <= 0) {
+          throw new OutdatedStudyError();
+        }
+        await install(turn, catalogue);
       }, 'toast.importFailed'),
 
     renameCatalogue: (stateId, name) =>
-      save(async () => {
-        const rename = (catalogue) => ({ ...catalogue, name });
-        shelf.list(await documents.update(catalogueDocument(stateId), rename));
-        const { study } = get();
-        if (isActive(stateId)) showStudy({ ...study, catalogue: rename(study.catalogue) });
+      save(async (turn) => {
+        const renamed = await turn.documents.update(catalogueDocument(stateId), (catalogue) => {
+          if (!catalogue) throw new OutdatedStudyError();
+          return { ...catalogue, name };
+        });
+        listCatalogue(turn, renamed);
+        if (isOpen(get(), stateId)) await reopenStudy(turn, stateId);
       }),
 
     removeCatalogue: (stateId) =>
-      save(async () => {
-        if (get().runningExam?.stateId === stateId) {
-          await clearRunningExam(documents);
-          set({ runningExam: null });
-        }
-        try {
-          await removeStudy(documents, stateId);
-        } finally {
-          if (isActive(stateId)) showStudy(null);
-        }
-        const { [stateId]: removed, ...others } = get().shelf;
-        const unreadable = get().unreadable.filter(({ document }) => document.stateId !== stateId);
-        set({ shelf: others, unreadable });
+      save(async (turn) => {
+        if (get().runningExam?.stateId === stateId) await writeExam(turn, () => null);
+        if (isOpen(get(), stateId)) showStudy(turn, null);
+        await removeCatalogue(turn.documents, stateId);
+        unlistCatalogue(turn, stateId);
       }),
   };
 }

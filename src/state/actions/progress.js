@@ -1,30 +1,44 @@
 import { emptyProgress, keepQuestions } from '../../learning/progress.js';
-import { removeExamPages } from '../storage/exams.js';
+import { showExam } from '../steps/exam.js';
+import { changeProgress } from '../steps/study.js';
+import { freeEditions } from '../storage/catalogues.js';
+import { readRunningExam, removeFiledExams } from '../storage/exams.js';
 
-export function progressActions({ get, documents, inTurn, saveProgress }) {
+/** A step that also deletes the exams. One write decides: it counts none, not even a running one. */
+const resetWithExams = (catalogue) => async (turn) => {
+  const { documents } = turn;
+  const running = await readRunningExam(documents);
+  const isOwnExam = running?.stateId === catalogue.stateId;
+  await changeProgress(catalogue, (progress) => ({
+    ...progress,
+    ...emptyProgress(),
+    examCount: 0,
+    ...(isOwnExam && { lastExamId: running.id }),
+  }))(turn);
+  if (isOwnExam) showExam(turn, { savedExam: null });
+  await removeFiledExams(documents, catalogue.stateId)
+    .then(() => freeEditions(documents, turn.get().study))
+    .catch(() => {});
+};
+
+export function progressActions({ get, save }) {
+  const change = (edit) => save(changeProgress(get().study.catalogue, edit));
+  const setFields = (fields) => change((progress) => ({ ...progress, ...fields }));
+
   return {
     resetCategory(categoryId) {
       const { byId } = get().study.catalogue;
       const isOutside = (id) => byId.get(id).categoryId !== categoryId;
-      return saveProgress((progress) => keepQuestions(progress, isOutside));
+      return change((progress) => keepQuestions(progress, isOutside));
     },
 
-    async resetProgress({ deleteExams }) {
-      const { catalogue } = get().study;
-      const saved = await saveProgress((progress) => ({
-        ...progress,
-        ...emptyProgress(),
-        ...(deleteExams && { examCount: 0 }),
-      }));
-      if (saved && deleteExams) {
-        await inTurn(() => removeExamPages(documents, catalogue.stateId)).catch(() => {});
-      }
-      return saved;
-    },
+    resetProgress: ({ deleteExams }) =>
+      deleteExams ? save(resetWithExams(get().study.catalogue)) : setFields(emptyProgress()),
 
     /** Takes `examDate`, `dailyAmount` or both. */
-    setGoal: (goal) => saveProgress((progress) => ({ ...progress, ...goal })),
+    setGoal: setFields,
 
-    dismissChanges: () => saveProgress((progress) => ({ ...progress, unseenChanges: null })),
+    includeExtras: (includesExtras) => setFields({ includesExtras }),
+    dismissChanges: () => setFields({ unseenChanges: null }),
   };
 }

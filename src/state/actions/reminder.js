@@ -1,48 +1,62 @@
 import { t } from 'i18next';
 
 import { nextOccurrence } from '../../learning/reminderTime.js';
-import { createQueue } from '../context.js';
+import { createQueue } from '../queue.js';
+import { writeSettings } from '../steps/settings.js';
 
-export function reminderActions({ get, set, device, save, toast, writeSettings }) {
+export function reminderActions({ get, set, save, device }) {
   const { reminder } = device;
   // A queue of its own, since a permission prompt must not hold up saving answers.
-  const inTurn = createQueue();
-  const saveSettings = (changes) => save(() => writeSettings(() => changes));
+  const enqueue = createQueue();
 
-  /** Makes the trigger match the settings. Android's repeats drift at clock changes otherwise. */
-  async function arm() {
-    if (get().settings.reminderOn && !(await reminder.hasPermission())) {
-      set({ reminderHint: 'denied' });
-      await saveSettings({ reminderOn: false });
-    }
-    const { reminderOn, reminderTime } = get().settings;
-    if (!reminderOn) return reminder.cancel();
-    return reminder.scheduleDaily({
-      firstAt: nextOccurrence(reminderTime, device.now()),
-      title: t('reminder.title'),
-      body: t('reminder.body'),
-    });
+  const saveSettings = (changes) =>
+    Object.entries(changes).every(([name, value]) => get().settings[name] === value) ||
+    save((turn) => writeSettings(turn, changes));
+
+  const setTrigger = ({ reminderOn, reminderTime }) =>
+    reminderOn
+      ? reminder.scheduleDaily({
+          firstAt: nextOccurrence(reminderTime, device.now()),
+          title: t('reminder.title'),
+          body: t('reminder.body'),
+        })
+      : reminder.cancel();
+
+  /** The trigger changes first, and goes back if the settings cannot follow it. */
+  async function apply(changes) {
+    await setTrigger({ ...get().settings, ...changes });
+    if (!(await saveSettings(changes))) await setTrigger(get().settings);
   }
 
+  /** After a failure the switch shows what the system really has. */
   const withReminder = (task) =>
-    inTurn(task).catch(async () => {
-      await saveSettings({ reminderOn: false });
-      toast('toast.reminderFailed');
-    });
+    enqueue(() =>
+      task().catch(async () => {
+        const reminderOn = await reminder.isScheduled().catch(() => get().settings.reminderOn);
+        await saveSettings({ reminderOn });
+        set({ toast: { key: 'toast.reminderFailed' } });
+      }),
+    );
 
   return {
-    rearmReminder: async () =>
-      get().settings.reminderOn && reminder.isSupported() && withReminder(arm),
+    /** Makes the trigger match the settings. Android's repeats drift at clock changes otherwise. */
+    rearmReminder: () =>
+      withReminder(async () => {
+        // A restored backup may have it on where there are no reminders.
+        if (!reminder.isSupported()) return void (await saveSettings({ reminderOn: false }));
+        const denied = get().settings.reminderOn && !(await reminder.hasPermission());
+        if (denied) set({ reminderHint: 'denied' });
+        await apply(denied ? { reminderOn: false } : {});
+      }),
 
     switchReminder: (reminderOn) =>
       withReminder(async () => {
-        if (!reminder.isSupported()) return set({ reminderHint: 'unsupported' });
+        if (!reminder.isSupported()) return void set({ reminderHint: 'unsupported' });
         const denied = reminderOn && !(await reminder.requestPermission());
         set({ reminderHint: denied ? 'denied' : null });
-        return !denied && (await saveSettings({ reminderOn })) && arm();
+        if (!denied) await apply({ reminderOn });
       }),
 
-    setReminderTime: (reminderTime) =>
-      withReminder(async () => (await saveSettings({ reminderTime })) && arm()),
+    setReminderTime: (reminderTime) => withReminder(() => apply({ reminderTime })),
   };
 }

@@ -1,15 +1,19 @@
-// A round is one run through some questions: in practice, in review or for the day's plan.
-
-import { filterQuestions } from '../../learning/practice.js';
+import { practiceQuestions } from '../../learning/practice.js';
 import { answerQuestion, rateAnswer } from '../../learning/progress.js';
 import { reviewQueue } from '../../learning/review.js';
 import { optionOrder, shuffled } from '../../learning/shuffle.js';
 import { QUALITY } from '../../learning/sm2.js';
+import { changeProgress } from '../steps/study.js';
 
-export function roundActions({ get, set, device, saveProgress }) {
+export function roundActions({ get, set, save, device, navigator }) {
   let lastSave = Promise.resolve(true);
 
   const patch = (changes) => set({ round: { ...get().round, ...changes } });
+
+  function saveAfterDrawing(change) {
+    const step = changeProgress(get().study.catalogue, change);
+    return save((turn) => device.pause().then(() => step(turn)));
+  }
 
   function showing(questionIds, position) {
     const { catalogue, progress } = get().study;
@@ -23,6 +27,7 @@ export function roundActions({ get, set, device, saveProgress }) {
   function startRound(kind, ids) {
     const questionIds = ids.filter((id) => get().study.catalogue.byId.has(id));
     set({ round: { kind, questionIds, wrongIds: [], ...showing(questionIds, 0) } });
+    navigator.open('Question');
   }
 
   return {
@@ -30,10 +35,8 @@ export function roundActions({ get, set, device, saveProgress }) {
 
     startReview: () => startRound('review', reviewQueue(get().study.progress.cards, device.now())),
 
-    startPractice({ categoryId, filter, order }) {
-      const { catalogue, progress } = get().study;
-      const questions = catalogue.byCategory.get(categoryId);
-      const ids = filterQuestions(questions, progress.records, filter).map(({ id }) => id);
+    startPractice({ order, ...choice }) {
+      const ids = practiceQuestions(get().study, choice).map(({ id }) => id);
       startRound('practice', order === 'shuffled' ? shuffled(ids, device.random) : ids);
     },
 
@@ -55,7 +58,7 @@ export function roundActions({ get, set, device, saveProgress }) {
       patch({ verdict, quality: verdict.correct ? QUALITY.good : QUALITY.wrong });
       device.vibrateVerdict(verdict.correct);
 
-      lastSave = saveProgress((progress) =>
+      lastSave = saveAfterDrawing((progress) =>
         answerQuestion(progress, question, selected, verdict.answeredAt),
       ).then((saved) => {
         if (!saved && get().round?.verdict === verdict) patch({ verdict: null, quality: null });
@@ -69,7 +72,7 @@ export function roundActions({ get, set, device, saveProgress }) {
       if (!verdict?.correct || quality === shown) return false;
 
       patch({ quality });
-      lastSave = saveProgress((progress) => rateAnswer(progress, verdict, quality)).then(
+      lastSave = saveAfterDrawing((progress) => rateAnswer(progress, verdict, quality)).then(
         (saved) => {
           const { round, study } = get();
           if (!saved && round?.verdict === verdict && round.quality === quality) {

@@ -2,7 +2,7 @@
 export const FORMAT_VERSION = 1;
 
 // Enough for a thousand questions' progress and a few hundred exams.
-const RESERVE = { key: 'reserve', length: 500_000 };
+export const RESERVE = { key: 'reserve', length: 500_000 };
 
 /** `reason` is "unreachable" (the read failed), "damaged" or "newer" (a later app wrote it). */
 export class UnreadableError extends Error {
@@ -12,7 +12,10 @@ export class UnreadableError extends Error {
   }
 }
 
-function decode(document, text) {
+const encode = (document, value) =>
+  value && JSON.stringify({ format: FORMAT_VERSION, data: document.pack?.(value) ?? value });
+
+export function decode(document, text) {
   let format;
   try {
     const stored = JSON.parse(text);
@@ -25,8 +28,8 @@ function decode(document, text) {
 }
 
 /**
- * Reads and writes versioned documents on the Store. Every write starts from a fresh read, so a
- * second browser tab's changes survive and an unreadable value is never overwritten.
+ * Reads and writes versioned documents on the Store. Every write starts from a fresh read, so an
+ * unreadable value is never overwritten.
  * `onRead(document, reason)` hears of each read; the reason is null if it succeeded.
  */
 export function createDocuments(store, onRead) {
@@ -50,7 +53,9 @@ export function createDocuments(store, onRead) {
   }
 
   const put = (key, text) => (text === null ? store.remove(key) : store.set(key, text));
-  const releaseReserve = () => store.remove(RESERVE.key);
+  async function releaseReserve() {
+    if ((await store.keys()).includes(RESERVE.key)) await store.remove(RESERVE.key);
+  }
 
   return {
     keys: () => store.keys(),
@@ -65,7 +70,7 @@ export function createDocuments(store, onRead) {
       const value = await change(before.value);
       if (value === before.value) return value;
 
-      const text = value && `{"format":${FORMAT_VERSION},"data":${document.pack(value)}}`;
+      const text = encode(document, value);
       try {
         await put(document.key, text);
       } catch (error) {
@@ -81,7 +86,7 @@ export function createDocuments(store, onRead) {
       for (const key of keys) await store.remove(key);
     },
 
-    /** Frees the key of a damaged document, and keeps its text under another. */
+    /** Empties a damaged document, or puts its `substitute` there, and keeps its text elsewhere. */
     async setAside(document, now) {
       const reason = await load(document).then(
         () => null,
@@ -89,7 +94,7 @@ export function createDocuments(store, onRead) {
       );
       if (reason !== 'damaged') return;
       await store.set(`${document.key}:damaged:${now}`, await store.get(document.key));
-      await store.remove(document.key);
+      await put(document.key, encode(document, document.substitute ?? null));
       onRead(document, null);
     },
 

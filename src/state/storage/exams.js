@@ -4,7 +4,12 @@
 import { editionAt } from '../../catalogue/editions.js';
 import { recordExam } from '../../learning/carryOver.js';
 import { closeExam, markExam } from '../../learning/exam.js';
-import { examPageDocument, progressDocument, runningExamDocument } from './formats.js';
+import {
+  catalogueDocument,
+  examPageDocument,
+  progressDocument,
+  runningExamDocument,
+} from './formats.js';
 import { OutdatedStudyError, updateProgress } from './studies.js';
 
 const PAGE_SIZE = 20;
@@ -16,11 +21,10 @@ const pagesOf = (stateId, examCount) =>
 
 const counted = (page, examCount) => (page ?? []).filter(({ sequence }) => sequence < examCount);
 
-export const clearRunningExam = (documents) => documents.update(runningExamDocument, () => null);
-
+/** Null also for one that is filed already, or whose catalogue is gone. */
 export async function readRunningExam(documents) {
   const exam = await documents.read(runningExamDocument);
-  if (!exam) return null;
+  if (!exam || !(await documents.keys()).includes(catalogueDocument(exam.stateId).key)) return null;
   // With that state's progress unreadable, the exam still shows, so that it can be discarded.
   const progress = await documents.read(progressDocument(exam.stateId)).catch(() => null);
   return progress?.lastExamId === exam.id ? null : exam;
@@ -38,28 +42,27 @@ export async function finishExam(documents, study, exam, now) {
       ...counted(page, sequence),
       { ...attempt, sequence },
     ]);
-    const recorded = recordExam(progress, marks.rows, study.catalogue, attempt.submittedAt);
+    const recorded = recordExam(progress, exam, marks.rows, study.catalogue, attempt.submittedAt);
     return { ...recorded, examCount: sequence + 1, lastExamId: exam.id };
   });
   // If this fails, `lastExamId` still marks the exam as finished.
-  await clearRunningExam(documents).catch(() => {});
+  await documents.update(runningExamDocument, () => null).catch(() => {});
   return { study: finished, attempt };
 }
 
 /** The finished exams, oldest first. An unreadable page is reported and costs only its own. */
-export async function readPastExams(documents, { catalogue, progress }) {
+export async function readPastExams(documents, stateId, { examCount }) {
   const pages = [];
-  for (const page of pagesOf(catalogue.stateId, progress.examCount)) {
-    pages.push(counted(await documents.read(page).catch(() => null), progress.examCount));
+  for (const page of pagesOf(stateId, examCount)) {
+    pages.push(await documents.read(page).catch(() => undefined));
   }
-  return pages.flat();
+  const exams = pages.flatMap((page) => counted(page, examCount));
+  return { exams, isWhole: !pages.includes(undefined) };
 }
 
-/** Frees the pages of exams that the progress no longer counts. */
-export async function removeExamPages(documents, stateId) {
-  const { examCount } = await documents.read(progressDocument(stateId));
-  const inUse = new Set(pagesOf(stateId, examCount).map(({ key }) => key));
+/** Frees the pages, and the running exam, of a progress that no longer counts them. */
+export async function removeFiledExams(documents, stateId) {
+  if (!(await readRunningExam(documents))) await documents.update(runningExamDocument, () => null);
   const prefix = examPageDocument(stateId, '').key;
-  const keys = await documents.keys();
-  await documents.removeKeys(keys.filter((key) => key.startsWith(prefix) && !inUse.has(key)));
+  await documents.removeKeys((await documents.keys()).filter((key) => key.startsWith(prefix)));
 }

@@ -1,5 +1,7 @@
-// The stored documents: their keys, and how each becomes JSON text and back. `unpack` throws on
+// The stored documents: their keys, and how each becomes plain JSON data and back. `unpack` throws on
 // a wrong shape. Questions, records and cards are stored as rows, since they come in thousands.
+
+import { lostEdition } from '../../catalogue/editions.js';
 
 const { isInteger, isFinite } = Number;
 const isText = (value) => typeof value === 'string';
@@ -44,7 +46,7 @@ function unpackQuestion(row) {
 }
 
 const questionSet = {
-  pack: (set) => JSON.stringify({ ...set, questions: set.questions.map(packQuestion) }),
+  pack: (set) => ({ ...set, questions: set.questions.map(packQuestion) }),
   unpack(data) {
     const questions = data.questions.map(unpackQuestion);
     const subjects = new Set(data.categories.map(({ id }) => id));
@@ -62,7 +64,8 @@ const unpackAnswer = (code) => ({
   inExam: code % 4 >= 2,
 });
 
-const packRecord = (record) => [
+const packRecord = (id, record) => [
+  id,
   record.lastAnswerIndex,
   flag(record.lastCorrect),
   record.attempts,
@@ -85,7 +88,8 @@ function unpackRecord(row) {
   };
 }
 
-const packCard = (card) => [
+const packCard = (id, card) => [
+  id,
   card.easiness,
   card.repetitions,
   card.intervalDays,
@@ -108,20 +112,10 @@ function unpackCard(row) {
   };
 }
 
-// An answer changes two rows of thousands, so the text of the others is remembered.
-const rowTexts = new WeakMap();
-
 function packRows(entries, packEntry) {
   const rows = [];
-  entries.forEach((entry, id) => {
-    let row = rowTexts.get(entry);
-    if (row?.id !== id) {
-      row = { id, text: JSON.stringify([id].concat(packEntry(entry))) };
-      rowTexts.set(entry, row);
-    }
-    rows.push(row.text);
-  });
-  return `[${rows.join(',')}]`;
+  entries.forEach((entry, id) => rows.push(packEntry(id, entry)));
+  return rows;
 }
 
 function unpackRows(rows, unpackEntry) {
@@ -140,7 +134,6 @@ function checkExam(exam) {
 export const settingsDocument = {
   kind: 'settings',
   key: 'settings',
-  pack: JSON.stringify,
   unpack(data) {
     expectShape(/^\d\d:\d\d$/.test(data.reminderTime) && data.catalogueVersions);
     return data;
@@ -150,8 +143,12 @@ export const settingsDocument = {
 export const runningExamDocument = {
   kind: 'runningExam',
   key: 'running-exam',
-  pack: JSON.stringify,
-  unpack: checkExam,
+  unpack: (exam) => ({
+    position: Math.max(0, checkExam(exam).answers.indexOf(null)),
+    timeLeft: exam.endsAt - exam.startedAt,
+    attemptsBefore: exam.answers.map(() => null),
+    ...exam,
+  }),
 };
 
 const ofState = (stateId, kind, number) => ({
@@ -168,18 +165,21 @@ export const catalogueDocument = (stateId) => ({
 export const editionDocument = (stateId, revision) => ({
   ...ofState(stateId, 'edition', revision),
   ...questionSet,
+  substitute: lostEdition(revision),
 });
 
 export const examPageDocument = (stateId, page) => ({
   ...ofState(stateId, 'exams', page),
-  pack: JSON.stringify,
   unpack: (exams) => exams.map(checkExam),
 });
 
 export const progressDocument = (stateId) => ({
   ...ofState(stateId, 'progress'),
-  pack: ({ records, cards, ...head }) =>
-    `[${JSON.stringify(head)},${packRows(records, packRecord)},${packRows(cards, packCard)}]`,
+  pack: ({ records, cards, ...head }) => [
+    head,
+    packRows(records, packRecord),
+    packRows(cards, packCard),
+  ],
   unpack([head, records, cards]) {
     expectShape(isInteger(head.revision) && isInteger(head.examCount));
     return {

@@ -1,6 +1,4 @@
-// A study is one catalogue with the learner's progress on it: { catalogue, editions, progress }.
-
-import { editionAt, retireEdition, unseenChanges } from '../../catalogue/editions.js';
+import { editionAt, unseenChanges } from '../../catalogue/editions.js';
 import { indexCatalogue } from '../../catalogue/indexCatalogue.js';
 import { carryOver } from '../../learning/carryOver.js';
 import { DEFAULT_DAILY_AMOUNT } from '../../learning/plan/plan.js';
@@ -18,6 +16,7 @@ const freshProgress = (revision) => ({
   lastExamId: null,
   examDate: null,
   dailyAmount: DEFAULT_DAILY_AMOUNT,
+  includesExtras: false,
 });
 
 function progressFor(study, stored, now) {
@@ -25,8 +24,9 @@ function progressFor(study, stored, now) {
   if (!stored) return freshProgress(catalogue.revision);
   if (stored.revision === catalogue.revision) return stored;
   if (stored.revision > catalogue.revision) throw new OutdatedStudyError();
+  const edition = editionAt(study, stored.revision) ?? editionAt(study, catalogue.revision);
   return {
-    ...carryOver(stored, editionAt(study, stored.revision), catalogue, now),
+    ...carryOver(stored, edition, catalogue, now),
     revision: catalogue.revision,
     unseenChanges: unseenChanges(stored.unseenChanges, editions, stored.revision),
   };
@@ -40,7 +40,7 @@ export async function updateProgress(documents, study, now, change) {
   return { ...study, progress };
 }
 
-export async function reloadProgress(documents, study, now) {
+async function withProgress(documents, study, now) {
   const stored = await documents.read(progressDocument(study.catalogue.stateId));
   const progress = progressFor(study, stored, now);
   // Saving now only spares doing this again: the next answer saves it in any case.
@@ -57,44 +57,9 @@ export async function openStudy(documents, stateId, now) {
   if (!catalogue) return null;
   const editions = [];
   for (let revision = 1; revision < catalogue.revision; revision += 1) {
-    editions.push(await documents.read(editionDocument(stateId, revision)));
+    const edition = editionDocument(stateId, revision);
+    editions.push(await documents.read(edition).catch(() => edition.substitute));
   }
   const study = { catalogue: indexCatalogue(catalogue), editions: editions.filter(Boolean) };
-  return reloadProgress(documents, study, now);
-}
-
-/**
- * Replaces the stored catalogue. Writing the catalogue's key is the one step that counts: before
- * it nothing has changed, and after it `openStudy` carries the progress over whenever it next runs.
- */
-export async function installCatalogue(documents, next, { hasRunningExam }) {
-  const { stateId } = next;
-  const progress = await documents.read(progressDocument(stateId));
-  const isNeeded = (id) =>
-    hasRunningExam || progress?.examCount > 0 || Boolean(progress?.records.has(id));
-
-  const replace = async (previous) => {
-    // Progress without a catalogue is left when a damaged catalogue was set aside.
-    if (!previous) return { ...next, revision: (progress?.revision ?? 0) + 1 };
-    const edition = retireEdition(previous, next, isNeeded);
-    await documents.update(editionDocument(stateId, previous.revision), () => edition);
-    return { ...next, revision: previous.revision + 1 };
-  };
-  await documents.withReserve(() => documents.update(catalogueDocument(stateId), replace));
-}
-
-export async function storedCatalogueIds(documents) {
-  const keys = await documents.keys();
-  const ids = keys.map((key) => key.split(':')[0]);
-  return ids.filter((id, index) => keys[index] === catalogueDocument(id).key);
-}
-
-/** The catalogue goes last, so that an interrupted removal stays listed and can be repeated. */
-export async function removeStudy(documents, stateId) {
-  const first = progressDocument(stateId).key;
-  const last = catalogueDocument(stateId).key;
-  const others = (await documents.keys()).filter(
-    (key) => key.startsWith(`${stateId}:`) && key !== first && key !== last,
-  );
-  await documents.removeKeys([first, ...others, last]);
+  return withProgress(documents, study, now);
 }

@@ -1,0 +1,39 @@
+import { useTranslation } from 'react-i18next';
+import { View } from 'react-native';
+
+import { catalogueName } from '../i18n/catalogueName.js';
+import { formatMoment } from '../i18n/dates.js';
+import { useActions, useAppState } from '../state/hooks.js';
+import { AppText } from './AppText.js';
+import { Button } from './Button.js';
+import { ConfirmDialog } from './Dialog.js';
+import { Notice } from './Notice.js';
+
+/** Picks a backup, shows what it holds, and restores it once that is confirmed. */
+export function RestoreBackup() {
+  const { t } = useTranslation();
+  const { pickBackup, restoreBackup, forgetBackup } = useActions();
+  const backup = useAppState((state) => state.pickedBackup);
+  return (
+    <>
+      <Button variant="plain" icon="download" title={t('backup.restore')} onPress={pickBackup} />
+      {backup && (
+        <ConfirmDialog
+          title={t('backup.restoreTitle')}
+          text={t('backup.madeAt', { date: formatMoment(backup.createdAt) })}
+          confirmTitle={t('backup.confirm')}
+          onConfirm={restoreBackup}
+          onClose={forgetBackup}
+        >
+          {backup.studies.map(({ stateId, name, answeredCount, examCount }) => (
+            <View key={stateId}>
+              <AppText variant="strong">{catalogueName({ stateId, name })}</AppText>
+              <AppText variant="small">{t('backup.study', { answeredCount, examCount })}</AppText>
+            </View>
+          ))}
+          <Notice tone="warning" text={t('backup.replaces')} />
+        </ConfirmDialog>
+      )}
+    </>
+  );
+}

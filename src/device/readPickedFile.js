@@ -1,1 +1,0 @@
-export const readPickedFile = async ({ file }) => new Uint8Array(await file.arrayBuffer());
