@@ -16,6 +16,7 @@ BB:
           cyprinids,
           species,
           shellfish,
+          figures-species,
           stocking,
         ]
     - id: waters
@@ -40,7 +41,7 @@ NW:
       topics: [anatomy, reproduction, diseases, figures-body]
     - id: species
       name: Spezielle Fischkunde
-      topics: [salmonids, cyprinids, species, shellfish]
+      topics: [salmonids, cyprinids, species, shellfish, figures-species]
     - id: waters
       name: Gewässerkunde und Fischhege
       topics: [waters, chemistry, foodweb, figures-waters, stocking, watercare]
@@ -57,13 +58,14 @@ NW:
 RP:
   name: Rheinland-Pfalz
   exam: { questions: 50, minutes: 120, pass: 35, passPerSubject: 7 }
+  ownTopics: [law-rp]
   subjects:
     - id: fish
       name: Allgemeine Fischkunde
       topics: [anatomy, reproduction, diseases, figures-body]
     - id: species
       name: Spezielle Fischkunde
-      topics: [salmonids, cyprinids, species, shellfish]
+      topics: [salmonids, cyprinids, species, shellfish, figures-species]
     - id: waters
       name: Gewässerkunde
       topics: [waters, chemistry, foodweb, figures-waters, stocking, watercare, nature]
@@ -83,7 +85,7 @@ TH:
       topics: [anatomy, reproduction, diseases, figures-body]
     - id: species
       name: Spezielle Fischkunde
-      topics: [salmonids, cyprinids, species, shellfish]
+      topics: [salmonids, cyprinids, species, shellfish, figures-species]
     - id: waters
       name: Gewässerkunde
       topics: [waters, chemistry, foodweb, figures-waters, stocking, watercare]
@@ -113,6 +115,7 @@ BY:
           cyprinids,
           species,
           shellfish,
+          figures-species,
           danube,
         ]
     - id: waters
@@ -131,13 +134,14 @@ BY:
 MV:
   name: Mecklenburg-Vorpommern
   exam: { questions: 60, minutes: 90, pass: 45, passPerSubject: 6 }
+  ownTopics: [law-mv, baltic]
   subjects:
     - id: fish
       name: Allgemeine Fischkunde
       topics: [anatomy, reproduction, diseases, figures-body]
     - id: species
       name: Besondere Fischkunde
-      topics: [salmonids, cyprinids, species, shellfish, baltic]
+      topics: [salmonids, cyprinids, species, shellfish, baltic, figures-species]
     - id: tackle
       name: Gerätekunde
       topics: [tackle, methods, figures-tackle, handling, figures-handling, welfare]

@@ -1,24 +1,13 @@
+topic: law-nw
 source: §§ 1 bis 3 LFischVO NRW, Stand 03.07.2026
 in: in Nordrhein-Westfalen
 sizeTerm: Mindestmaß
-# prettier-ignore
 species:
   # Closed season, minimum size or both
-  - {
-      name: Aal,
-      size: 50,
-      note: 'Eine Schonzeit nennt die Verordnung allein für den Hauptstrom des Rheins.',
-      ask: { size: 37 },
-    }
+  - { name: Aal, size: 50, note: 'Eine Schonzeit nennt die Verordnung allein für den Hauptstrom des Rheins.', ask: { size: 37 } }
   - { name: Aal, where: im Hauptstrom des Rheins, season: 01.10.-01.03., size: 50 }
   - { name: Aland, season: none, size: 25, ask: { size: 46 } }
-  - {
-      name: Äsche,
-      season: 01.03.-30.04.,
-      size: 30,
-      note: 'In eigens festgelegten Gewässerabschnitten ist sie das ganze Jahr geschont.',
-      ask: { season: 47, size: 48 },
-    }
+  - { name: Äsche, season: 01.03.-30.04., size: 30, note: 'In eigens festgelegten Gewässerabschnitten ist sie das ganze Jahr geschont.', ask: { season: 47, size: 48 } }
   - { name: Bachforelle, season: 20.10.-15.03., size: 25, ask: { season: 32, size: 39 } }
   - { name: Barbe, season: 15.05.-15.06., size: 35, ask: { season: 34, size: 49 } }
   - { name: Hecht, season: 15.02.-30.04., size: 45, ask: { season: 30, size: 36 } }
@@ -54,12 +43,7 @@ species:
   - { name: Elritze, season: all-year, ask: { protected: 69 } }
   - { name: Zwergstichling, season: all-year }
   - { name: Bitterling, season: all-year, ask: { protected: 70 } }
-  - {
-      name: Lachs,
-      season: all-year,
-      note: 'Ein Mindestmaß hat er deshalb nicht.',
-      ask: { protected: 71 },
-    }
+  - { name: Lachs, season: all-year, note: 'Ein Mindestmaß hat er deshalb nicht.', ask: { protected: 71 } }
   - { name: Meerforelle, season: all-year, ask: { protected: 72 } }
   - { name: Flussneunauge, season: all-year }
   - { name: Bachneunauge, season: all-year, ask: { protected: 73 } }
@@ -71,10 +55,5 @@ species:
   - { name: Flussperlmuschel, season: all-year }
   - { name: Kleine Teichmuschel, season: all-year }
   - { name: Bachmuschel, season: all-year }
-  - {
-      name: Malermuschel,
-      season: all-year,
-      note: 'Sie scheidet deshalb auch als Köder aus.',
-      ask: { protected: 75 },
-    }
+  - { name: Malermuschel, season: all-year, note: 'Sie scheidet deshalb auch als Köder aus.', ask: { protected: 75 } }
   - { name: Flussmuschel, season: all-year }

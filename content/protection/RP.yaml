@@ -1,3 +1,4 @@
+topic: law-rp
 source: §§ 17, 20 Landesfischereiordnung RP, Stand 11.02.2026 (maschinelle Abschrift Dritter)
 in: in Rheinland-Pfalz
 sizeTerm: Mindestmaß
@@ -5,31 +6,14 @@ sizeTerm: Mindestmaß
 species:
   - { name: Aal, size: 50, note: 'Ältere Tabellen nennen noch 40 cm.', ask: { size: 31 } }
   - { name: Äsche, season: 15.02.-30.04., size: 30, ask: { season: 29, size: 46 } }
-  - {
-      name: Bachforelle,
-      season: 15.10.-15.03.,
-      size: 25,
-      note: 'In Gewässern mit Winterschonzeit ruht in diesen Monaten ohnehin jeder Fang.',
-      ask: { season: 47, size: 33 },
-    }
+  - { name: Bachforelle, season: 15.10.-15.03., size: 25, note: 'In Gewässern mit Winterschonzeit ruht in diesen Monaten ohnehin jeder Fang.', ask: { season: 47, size: 33 } }
   - { name: Barbe, season: 01.05.-15.06., size: 35, ask: { season: 28, size: 48 } }
   - { name: Blaufelchen, season: none, size: 25 }
   - { name: Güster, season: none, size: 15, ask: { size: 49 } }
   - { name: Hasel, season: none, size: 15, ask: { size: 50 } }
-  - {
-      name: Hecht,
-      season: 01.02.-31.05.,
-      size: 50,
-      note: 'Ältere Tabellen lassen die Schonzeit schon am 15. April enden.',
-      ask: { season: 51, size: 52 },
-    }
+  - { name: Hecht, season: 01.02.-31.05., size: 50, note: 'Ältere Tabellen lassen die Schonzeit schon am 15. April enden.', ask: { season: 51, size: 52 } }
   - { name: Karpfen, season: none, size: 35, ask: { size: 53 } }
-  - {
-      name: Nase,
-      where: 'außerhalb von Rhein, Mosel und Lahn',
-      season: 15.03.-30.04.,
-      ask: { season: 54 },
-    }
+  - { name: Nase, where: 'außerhalb von Rhein, Mosel und Lahn', season: 15.03.-30.04., ask: { season: 54 } }
   - { name: Rotauge, season: none, size: 15, ask: { size: 35 } }
   - { name: Rotfeder, season: none, size: 15, ask: { size: 55 } }
   - { name: Schleie, season: none, size: 25, ask: { size: 34 } }
@@ -40,13 +24,7 @@ species:
   - { name: Brachsen, season: none, size: none }
   - { name: Döbel, season: none, size: none }
   - { name: Flussbarsch, season: none, size: none }
-  - {
-      name: Wels,
-      season: none,
-      size: none,
-      note: 'Ältere Tabellen nennen noch 60 cm.',
-      ask: { size: 57 },
-    }
+  - { name: Wels, season: none, size: none, note: 'Ältere Tabellen nennen noch 60 cm.', ask: { size: 57 } }
 
   # Protected all year
   - { name: Aland, season: all-year, ask: { protected: 58 } }

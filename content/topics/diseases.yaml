@@ -330,3 +330,31 @@ questions:
       - Sie versenken die Eingeweide an tiefen Stellen
       - Sie überlassen die Eingeweide den Möwen
     why: In den Innereien sitzen Würmer, ihre Larven und Keime. Fressen Fische oder Wasservögel davon, breiten sich diese weiter aus.
+  - id: 51
+    text: Welcher Schmarotzer kann sich überall auf Haut und Flossen eines Fisches festsaugen?
+    right: Die Karpfenlaus
+    wrong:
+      - Der Kiemenkrebs
+      - Der Nelkenkopfbandwurm
+    why: Der flache Kleinkrebs wandert über den ganzen Körper und wechselt auch den Wirt. Seine Stiche entzünden sich leicht.
+  - id: 52
+    text: Ein Edelkrebs lässt beim Hochheben alle Gliedmaßen schlaff baumeln. Welcher Verdacht liegt nahe?
+    right: Krebspest
+    wrong:
+      - Kiemenfäule
+      - Grießkörnchenkrankheit
+    why: Ein gesunder Krebs wehrt sich und hebt die Scheren. Die Seuche lähmt ihn und tötet heimische Bestände binnen Wochen.
+  - id: 53
+    text: Welcher Wurm entwickelt sich erst im Hüpferling, dann in einem Beutefisch und zuletzt im Raubfisch?
+    right: Der Hechtbandwurm
+    wrong:
+      - Der Fischegel
+      - Der Saugwurm des Wurmstars
+    why: Der Kleinkrebs ist sein erster Zwischenwirt. In Barschen und Renken kapseln sich die Larven in Leber oder Muskeln ein.
+  - id: 54
+    text: Ihr Fang wirkt krank. Was geschieht mit ihm?
+    right: Entnehmen, Gewässerwart oder Fischereiberechtigten einschalten
+    wrong:
+      - Zurücksetzen, damit er sich im Gewässer erholen kann
+      - Töten und am Ufer vergraben, ohne jemanden damit zu behelligen
+    why: Im Wasser steckt er andere an, und vergraben lässt er sich nicht mehr untersuchen. Der Verantwortliche veranlasst die Diagnose.

@@ -661,3 +661,47 @@ questions:
     why: Auch ein zufällig gefangener geschützter Fisch muss unverzüglich zurück. Wer ihn hältert, hat ihn an sich genommen, selbst wenn er ihn später freilassen will.
     source: § 3 Abs. 1 BbgFischO, Stand 24.08.2026; amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010
     states: [BB]
+  - id: 107
+    text: Welche beiden Schritte töten einen Fisch waidgerecht?
+    right: Schlagholz aufs Gehirn, dann Messer ins Herz
+    wrong:
+      - Messer ins Herz, dann Schlagholz aufs Gehirn
+      - Kiemendeckel zuhalten, dann die Bauchhöhle öffnen
+    why: Der Schlag nimmt dem Fisch das Bewusstsein, erst das Entbluten tötet ihn sicher. Statt des Herzstichs kommt auch der Kiemenschnitt infrage.
+  - id: 108
+    text: Welcher Schnitt tötet einen Fisch, nachdem ein Schlag aufs Gehirn ihn betäubt hat?
+    right: Einer durch die Wirbelsäule hinter dem Kopf
+    wrong:
+      - Einer durch die Haut entlang der Seitenlinie
+      - Einer durch die Schwimmblase
+    why: Die Betäubung allein genügt nicht. Die Thüringer Prüfung nennt diesen Schnitt; üblich sind auch Herzstich und Kiemenschnitt.
+    states:
+      - TH
+  - id: 109
+    text: Ein eindeutig maßiger Fisch ist gelandet. Wann wird er nach der Prüfung in Nordrhein-Westfalen vermessen?
+    right: Zuletzt, nach Töten und Abhaken
+    wrong:
+      - Zuerst, noch vor dem Betäuben
+      - Zwischen dem Betäuben und dem Töten
+    why: So leidet er am kürzesten. Ist zweifelhaft, ob er das Mindestmaß hat, müssen Sie ihn allerdings vorher messen.
+    states:
+      - NW
+  - id: 110
+    text: Wie darf ein geangelter Fisch nach dem Thüringer Prüfungskatalog das Gewässer verlassen?
+    right: Nur getötet
+    wrong:
+      - Lebend im belüfteten Eimer
+      - Betäubt
+    why: Der Lebendtransport belastet den Fang ohne Not. Geschlachtet und gekühlt bleibt er ebenso frisch.
+    states:
+      - TH
+    source: Thüringer Prüfungskatalog, Stand 2020 oder früher
+  - id: 111
+    text: Warum wird ein Speisefisch gleich nach der Landung betäubt und getötet, bevor man selbst einen tief sitzenden Haken löst?
+    right: Damit er nicht unnötig leidet
+    wrong:
+      - Damit der Haken nicht stumpf wird
+      - Damit er sich leichter schuppt
+    why: Jede Minute an der Luft und jeder Zug am Haken belasten den lebenden Fisch. Am toten Tier lässt sich in Ruhe arbeiten.
+    states:
+      - NW

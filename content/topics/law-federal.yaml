@@ -489,3 +489,51 @@ questions:
       - Bis 20 cm
     why: Längere Klingen und Einhandmesser setzen ein berechtigtes Interesse voraus. Fallmesser und die meisten Springmesser sind ganz verboten.
     source: § 42a und Anlage 2 WaffG, Stand 19.08.2026
+  - id: 62
+    text: Was verbietet das Bundesnaturschutzgesetz gegenüber allen wild lebenden Tieren am Wasser, auch gegenüber Fischfressern?
+    right: Sie mutwillig zu stören oder zu verscheuchen
+    wrong:
+      - Sie vom öffentlichen Weg aus zu fotografieren
+      - Sie mit dem Fernglas zu beobachten
+    why: Der allgemeine Artenschutz gilt für jedes Wildtier, ob selten oder häufig. Auch Fang und Tötung brauchen einen vernünftigen Grund.
+    source: § 39 Abs. 1 Nr. 1 BNatSchG, Stand 19.08.2026
+  - id: 63
+    text: Ein Angler tötet einen Hecht allein, um den Kopf als Trophäe aufzuhängen. Was fehlt ihm dafür?
+    right: Ein vernünftiger Grund
+    wrong:
+      - Eine Genehmigung des Vereins
+      - Ein Herkunftsnachweis
+    why: Ernährung und Hege können den Tod eines Fisches rechtfertigen. Ein Schaustück für die Wand kann es nicht.
+    source: §§ 1, 17 TierSchG, Stand 19.08.2026; amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010
+  - id: 64
+    text: Ihr Angelgewässer wird Teil eines Landschaftsschutzgebiets. Womit müssen Sie rechnen?
+    right: Angeln bleibt meist erlaubt, eventuell mit Auflagen
+    wrong:
+      - Angeln ist dort künftig kraft Gesetzes ausgeschlossen
+      - Angeln ist dort künftig ohne Erlaubnisschein frei
+    why: Verboten ist dort, was den Charakter des Gebiets verändert oder dem Schutzzweck zuwiderläuft. Näheres steht in der Verordnung für das Gebiet.
+    source: § 26 Abs. 2 BNatSchG, Stand 19.08.2026
+  - id: 65
+    text: Beim Auswerfen beschädigen Sie aus Unachtsamkeit ein fremdes Boot. Wer muss dafür aufkommen?
+    right: Ich selbst
+    wrong:
+      - Der Pächter des Gewässers
+      - Der Landesverband
+    why: Wer fahrlässig fremdes Eigentum verletzt, schuldet Ersatz. Der Erlaubnisschein verlagert diese Haftung auf niemanden.
+    source: § 823 Abs. 1 BGB, Stand 19.08.2026
+  - id: 66
+    text: Was müssen Sie von sich aus klären, bevor Sie an einem fremden Gewässer oder in einem anderen Bundesland angeln?
+    right: Die dortigen Schonzeiten, Maße, Grenzen und Auflagen
+    wrong:
+      - Nichts, weil die Regeln Ihres Heimatlands weitergelten
+      - Nichts, solange am Ufer keine Verbotsschilder stehen
+    why: Es gilt das Recht des Landes, in dem das Gewässer liegt, ergänzt um die Bedingungen des Berechtigten. Sich kundig zu machen, ist Sache des Anglers.
+    source: Art. 70 Abs. 1 GG, Stand 19.08.2026; amtliche Fragenkataloge Brandenburg (2010) und Thüringen (2020 oder früher)
+  - id: 67
+    text: Über welche EU-Vorgaben wirken Ziele für Gewässergüte und Naturschutz bis in die Angelfischerei hinein?
+    right: Wasserrahmenrichtlinie und FFH-Richtlinie
+    wrong:
+      - Sportbootrichtlinie und Maschinenrichtlinie
+      - Trinkwasserrichtlinie und Verpackungsrichtlinie
+    why: Die eine verlangt einen guten Zustand der Gewässer, die andere schützt Arten und Lebensräume. Beides kann Besatz und Angeln beeinflussen.
+    source: § 27 WHG, § 31 BNatSchG, Stand 19.08.2026; amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher

@@ -143,3 +143,32 @@ questions:
       - Für das Vergraben am Ufer
       - Für das Freilassen nach dem Wiegen
     why: Auch ein Fang aus Hegegründen darf nicht weggeworfen werden. Er dient als Lebensmittel oder Tierfutter.
+  - id: 24
+    text: Warum lässt man eine ausgelegte Angel keinen Augenblick ohne Aufsicht?
+    right: Ein gehakter Fisch litte sonst unnötig lange
+    wrong:
+      - Der Köder verliert sonst seine Lockwirkung
+      - Andere Angler dürften sonst den Platz übernehmen
+    why: Ein Fisch, der sich vergeblich zu befreien versucht, steht unter schwerem Stress. Außerdem schluckt er den Haken immer tiefer.
+  - id: 25
+    text: Warum schneiden Sie aufgeraute oder geknickte Schnur vor dem Angeln ab?
+    right: Damit sie bis zur sicheren Landung hält
+    wrong:
+      - Damit sie die Spule nicht zerkratzt
+      - Damit der Köder schneller zum Grund sinkt
+    why: An Schadstellen reißt sie weit unter ihrer Tragkraft. Der Fisch bliebe mit Haken und Schnurrest zurück.
+  - id: 26
+    text: Ein Raubfisch packt Ihren Kunstköder. Wie lange warten Sie mit dem Anhieb?
+    right: Gar nicht
+    wrong:
+      - Etwa zehn Sekunden
+      - Bis er abzieht
+    why: Der Fisch bemerkt die Täuschung und spuckt den Köder aus. Ein sofortiger Anhieb setzt den Haken zudem schonend vorn im Maul.
+  - id: 27
+    text: Wofür dienen Lehrgang und Fischerprüfung im Tierschutz als Nachweis?
+    right: Für die Sachkunde zum Töten von Fischen
+    wrong:
+      - Für die Befugnis, lebende Köderfische zu verwenden
+      - Für die Eignung als Fischzüchter
+    why: Ein Wirbeltier darf nur töten, wer weiß und kann, was dazu nötig ist. Angler lernen das in der Vorbereitung auf die Prüfung.
+    source: § 4 Abs. 1 TierSchG, Stand 19.08.2026

@@ -8,6 +8,8 @@ const THIS_PROJECT = fileURLToPath(new URL('../..', import.meta.url));
 export const projectAt = (root = THIS_PROJECT) => ({
   states: join(root, 'content/states.yaml'),
   topics: join(root, 'content/topics'),
+  protection: join(root, 'content/protection'),
+  pools: join(root, 'content/pools'),
   drawings: join(root, 'content/pictures'),
   catalogues: join(root, 'src/assets/catalogues'),
   pictures: join(root, 'src/assets/pictures'),

@@ -2,36 +2,28 @@ import { FORMAT_VERSION } from '../../src/catalogue/validate/schema.js';
 import { validateCatalogue } from '../../src/catalogue/validate/validate.js';
 import { readBundled, today } from '../catalogue/bundled.js';
 import { digestOf, FIRST_VERSION } from '../catalogue/digests.js';
-import { baseNames } from '../catalogue/project.js';
-import { crossCheck } from './crossCheck.js';
-import { failOn, readStates, readTopics } from './sources.js';
+import { coreTest } from './core.js';
+import { readContent } from './readContent.js';
+import { questionsOfState } from './questionsOfState.js';
 
-function toQuestion(source, { topicName, topicNumber, categoryId }) {
-  const id = `${topicName}-${source.id}`;
+function toQuestion(source, isCore) {
+  const { id, categoryId, number, text, topic } = source;
   // From the id, so that correcting or adding a question moves no right option.
   const correctIndex = parseInt(digestOf(id).slice(0, 8), 16) % (source.wrong.length + 1);
   return {
-    id,
-    categoryId,
-    number: `${topicNumber}.${source.id}`,
-    text: source.text,
+    ...{ id, categoryId, number, text, correctIndex, topic },
     imageAsset: source.picture ? `${source.picture}.png` : null,
     options: source.wrong.toSpliced(correctIndex, 0, source.right),
-    correctIndex,
     explanation: source.why,
     source: source.source,
+    core: isCore(source),
   };
 }
 
-function composeState(stateId, { name, rules, subjects }, topics) {
-  const questions = subjects.flatMap(({ id: categoryId, topics: names }) =>
-    names.flatMap((topicName) => {
-      const { number: topicNumber, questions: sources } = topics.get(topicName);
-      return sources
-        .filter(({ states }) => !states || states.includes(stateId))
-        .map((source) => toQuestion(source, { topicName, topicNumber, categoryId }));
-    }),
-  );
+function composeState(stateId, content) {
+  const { name, rules, subjects } = content.states.get(stateId);
+  const isCore = coreTest(stateId, content);
+  const questions = questionsOfState(stateId, content).map((one) => toQuestion(one, isCore));
   return validateCatalogue({
     formatVersion: FORMAT_VERSION,
     stateId,
@@ -53,12 +45,10 @@ function isBuiltFromContent(project, stateId) {
 
 /** `{ stateId, catalogue, problems }` for each state whose catalogue comes from content/. */
 export function composeStates(project) {
-  const states = readStates(project);
-  const topics = readTopics(project);
-  failOn(crossCheck({ states, topics, drawings: baseNames(project.drawings, '.svg') }));
-  return [...states]
+  const content = readContent(project);
+  return [...content.states]
     .filter(
       ([stateId, { subjects }]) => subjects.length > 0 && isBuiltFromContent(project, stateId),
     )
-    .map(([stateId, state]) => ({ stateId, ...composeState(stateId, state, topics) }));
+    .map(([stateId]) => ({ stateId, ...composeState(stateId, content) }));
 }

@@ -1,4 +1,6 @@
-const LAW_SUBJECT = /recht|gesetz/i;
+import { questionsOfState } from './questionsOfState.js';
+
+export const LAW_SUBJECT = /recht|gesetz/i;
 
 function subjectFaults(stateId, { name, topics: names }, topics) {
   return names.flatMap((topic) => {
@@ -37,14 +39,29 @@ function topicFaults(name, topic, { states, topics, drawings }) {
   return faults;
 }
 
-/** Where the states, topics and drawings do not fit each other, as lines to print. */
+function poolFaults(stateId, pool, sources) {
+  const state = sources.states.get(stateId);
+  if (!state) return [`pools/${stateId}.yaml: there is no such state in states.yaml`];
+  const ids = new Set(questionsOfState(stateId, sources).map(({ id }) => id));
+  return pool.flatMap(({ number, subject, drilledBy }) =>
+    [
+      !state.subjects.some(({ id }) => id === subject) && `there is no subject ${subject}`,
+      drilledBy && !ids.has(drilledBy) && `${drilledBy} is not in this state's catalogue`,
+    ]
+      .filter(Boolean)
+      .map((fault) => `pools/${stateId}.yaml: number ${number}: ${fault}`),
+  );
+}
+
+/** Where the states, topics, pools and drawings do not fit each other, as lines to print. */
 export function crossCheck(sources) {
-  const { states, topics } = sources;
+  const { states, topics, pools } = sources;
   const faults = [
     ...[...states].flatMap(([stateId, { subjects }]) =>
       subjects.flatMap((subject) => subjectFaults(stateId, subject, topics)),
     ),
     ...[...topics].flatMap(([name, topic]) => topicFaults(name, topic, sources)),
+    ...[...pools].flatMap(([stateId, pool]) => poolFaults(stateId, pool, sources)),
   ];
   return [...new Set(faults)];
 }

@@ -25,9 +25,12 @@ export function staleDrawings(project) {
 
 async function toPng(name, svg) {
   const { Resvg } = await import('@resvg/resvg-js');
+  const { default: sharp } = await import('sharp');
   try {
     const font = { fontFiles: [FONT], loadSystemFonts: false, defaultFontFamily: 'Open Sans' };
-    return new Resvg(svg, { fitTo: { mode: 'width', value: WIDTH }, font }).render().asPng();
+    const png = new Resvg(svg, { fitTo: { mode: 'width', value: WIDTH }, font }).render().asPng();
+    // A palette makes a drawing a third of the size.
+    return await sharp(png).png({ palette: true }).toBuffer();
   } catch ({ message }) {
     throw new Failure(`${name}.svg: ${message}`);
   }

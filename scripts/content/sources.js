@@ -31,6 +31,7 @@ const statesSchema = v.record(
       pass: wholeNumber,
       passPerSubject: v.optional(wholeNumber),
     }),
+    ownTopics: v.optional(list(text)),
     subjects: v.optional(list(record({ id: text, name: text, topics: list(text) }))),
   }),
 );
@@ -48,6 +49,49 @@ const topicSchema = record({
       source: v.optional(text),
       picture: v.optional(text),
       states: v.optional(list(text)),
+    }),
+  ),
+});
+
+const matching = (pattern, message) => v.optional(v.pipe(text, v.regex(pattern, message)));
+const DAY = '(0[1-9]|[12]\\d|3[01])\\.(0[1-9]|1[0-2])\\.';
+
+const protectionSchema = record({
+  topic: text,
+  source: text,
+  in: text,
+  sizeTerm: text,
+  species: list(
+    record({
+      name: text,
+      where: v.optional(text),
+      season: matching(
+        new RegExp(`^(${DAY}-${DAY}|none|all-year)$`),
+        'must be like 15.02.-30.04., or none, or all-year',
+      ),
+      size: matching(/^(\d+|none)$/, 'must be whole centimetres, or none'),
+      note: v.optional(text),
+      source: v.optional(text),
+      ask: v.optional(
+        record({
+          season: v.optional(wholeNumber),
+          size: v.optional(wholeNumber),
+          protected: v.optional(wholeNumber),
+        }),
+      ),
+    }),
+  ),
+});
+
+const poolSchema = record({
+  questions: list(
+    record({
+      number: text,
+      subject: text,
+      hash: text,
+      drilledBy: v.optional(text),
+      overtaken: v.optional(text),
+      doubtful: v.optional(text),
     }),
   ),
 });
@@ -74,29 +118,42 @@ export function failOn(faults) {
   if (faults.length > 0) throw new Failure(faults.join('\n'));
 }
 
-/** A map from each state's id to its `{ name, rules, subjects }`. */
+/** A map from each state's id to its `{ name, rules, subjects, ownTopics }`. */
 export function readStates(project) {
   const { data, faults } = readYaml(project.states, 'states.yaml', statesSchema);
   failOn(faults);
   return new Map(
-    Object.entries(data).map(([id, { name, exam, subjects = [] }]) => {
+    Object.entries(data).map(([id, { name, exam, subjects = [], ownTopics = [] }]) => {
       const rules = {
         examQuestionCount: exam.questions,
         examDurationMin: exam.minutes,
         passMinCorrect: exam.pass,
         categoryPassMin: exam.passPerSubject ?? null,
       };
-      return [id, { name, rules, subjects }];
+      return [id, { name, rules, subjects, ownTopics }];
     }),
   );
 }
 
-/** A map from each topic's name to its `{ number, questions }`. */
-export function readTopics(project) {
-  const files = baseNames(project.topics, '.yaml').map((name) => ({
+/** A map from each file's name, without its ending, to its data. */
+function readFolder(folder, schema, prefix = '') {
+  const files = baseNames(folder, '.yaml').map((name) => ({
     name,
-    ...readYaml(join(project.topics, `${name}.yaml`), `${name}.yaml`, topicSchema),
+    ...readYaml(join(folder, `${name}.yaml`), `${prefix}${name}.yaml`, schema),
   }));
   failOn(files.flatMap(({ faults }) => faults));
   return new Map(files.map(({ name, data }) => [name, data]));
 }
+
+/** A map from each topic's name to its `{ number, name, questions }`. */
+export const readTopics = (project) => readFolder(project.topics, topicSchema);
+
+/** A map from a state's id to its table of closed seasons and sizes. */
+export const readProtection = (project) =>
+  readFolder(project.protection, protectionSchema, 'protection/');
+
+/** A map from a state's id to the list of its official questions. */
+export const readPools = (project) =>
+  new Map(
+    [...readFolder(project.pools, poolSchema, 'pools/')].map(([id, pool]) => [id, pool.questions]),
+  );

@@ -8,12 +8,11 @@ export const ORDERS = ['catalogue', 'shuffled'];
 export const topicsOf = (catalogue, categoryId) =>
   [...new Set(catalogue.byCategory.get(categoryId).map(({ topic }) => topic))].filter(Boolean);
 
-/** A subject's questions in scope, or one topic's. A topic with none in scope gives all of its own. */
+/** A subject's questions in scope, or one topic's. What has no core question is offered whole. */
 export function questionsToChooseFrom(study, { categoryId, topic }) {
   const ofTopic = (catalogue) =>
     catalogue.byCategory.get(categoryId).filter((question) => !topic || question.topic === topic);
-  const counted = ofTopic(inScope(study));
-  return counted.length > 0 ? counted : ofTopic(study.catalogue);
+  return ofTopic(ofTopic(study.catalogue.core).length > 0 ? inScope(study) : study.catalogue);
 }
 
 export const practiceQuestions = (study, { filter, ...place }) =>
