@@ -1,18 +1,18 @@
 import { useFonts } from 'expo-font';
+import { getLocales } from 'expo-localization';
 import { StatusBar } from 'expo-status-bar';
 import { Platform } from 'react-native';
+import { GestureHandlerRootView } from 'react-native-gesture-handler';
 
 import bundled from './src/assets/catalogues/index.js';
 import { device } from './src/device/index.js';
-import { deviceLanguage } from './src/device/language';
 import { setUpLanguage } from './src/i18n/index.js';
 import { AppShell } from './src/navigation/AppShell.js';
-import { GestureRoot } from './src/navigation/GestureRoot';
 import { createNavigator } from './src/navigation/navigator.js';
 import { createApp } from './src/state/createApp.js';
 import { fontFiles } from './src/styles/fonts.js';
 
-const language = setUpLanguage(deviceLanguage());
+const language = setUpLanguage(getLocales()[0].languageCode);
 if (Platform.OS === 'web') document.documentElement.lang = language;
 
 // Started here rather than in an effect, so that storage is read while the fonts load.
@@ -25,9 +25,9 @@ export default function App() {
   if (!fontsLoaded && !fontError && Platform.OS !== 'web') return null;
 
   return (
-    <GestureRoot>
+    <GestureHandlerRootView>
       <StatusBar style="dark" />
       <AppShell app={app} />
-    </GestureRoot>
+    </GestureHandlerRootView>
   );
 }

@@ -64,7 +64,7 @@ export function StatusBars({ counts }) {
           style={styles.overlay}
         />
       </View>
-      <View style={[shared.wrap, styles.legend]}>
+      <View style={[shared.wrap, shared.closeRows]}>
         {Object.entries(statusLooks).map(([status, { color, icon }]) => (
           <View key={status} style={[shared.row, shared.tight]}>
             <Icon name={icon} size={14} color={color} />
@@ -79,5 +79,4 @@ export function StatusBars({ counts }) {
 const styles = StyleSheet.create({
   statusBars: { gap: 6 },
   overlay: { position: 'absolute', left: 0, right: 0 },
-  legend: { rowGap: 0 },
 });

@@ -9,7 +9,7 @@ export function CategoryProgress({ name, counts }) {
   const { t } = useTranslation();
   return (
     <>
-      <View style={[shared.wrap, shared.spread, { rowGap: 0 }]}>
+      <View style={[shared.wrap, shared.spread, shared.closeRows]}>
         <AppText german variant="strong" style={shared.shrink}>
           {name}
         </AppText>

@@ -29,6 +29,8 @@ export const shared = StyleSheet.create({
   spread: { justifyContent: 'space-between' },
   stack: { gap: 10 },
   tight: { gap: 4 },
+  closeRows: { rowGap: 0 },
+  headerBar: { paddingHorizontal: GUTTER, paddingBottom: 8 },
   centredText: { textAlign: 'center' },
   card: {
     padding: GUTTER,

@@ -14,7 +14,7 @@ import { AskedQuestion } from '../../components/question/AskedQuestion.js';
 import { Screen, ScreenBody, ScreenFooter } from '../../components/Screen.js';
 import { useActions, useAppState } from '../../state/hooks.js';
 import { selectStudy } from '../../state/selectors.js';
-import { styles } from '../../styles/QuestionScreen.style.js';
+import { styles } from '../../styles/ExamScreen.style.js';
 import { shared } from '../../styles/shared.js';
 
 function Sitting({ exam, edition }) {
@@ -53,7 +53,7 @@ function Sitting({ exam, edition }) {
         </>
       }
     >
-      <View style={styles.progress}>
+      <View style={shared.headerBar}>
         <ProgressBar value={total - openCount} total={total} label={t('figures.answered')} />
       </View>
       <AskedQuestion

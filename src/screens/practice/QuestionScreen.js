@@ -12,6 +12,7 @@ import { Screen, ScreenFooter } from '../../components/Screen.js';
 import { useReducedMotion } from './useReducedMotion.js';
 import { useActions, useAppState } from '../../state/hooks.js';
 import { styles } from '../../styles/QuestionScreen.style.js';
+import { shared } from '../../styles/shared.js';
 import { NothingDue } from './NothingDue.js';
 import { RoundSummary } from './RoundSummary.js';
 
@@ -32,7 +33,7 @@ function Asking({ round }) {
         </AppText>
       }
     >
-      <View style={styles.progress}>
+      <View style={shared.headerBar}>
         <ProgressBar value={done} total={questionIds.length} label={t('round.progress')} />
       </View>
       <AskedQuestion

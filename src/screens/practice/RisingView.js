@@ -1,13 +1,11 @@
-import { StyleSheet, View } from 'react-native';
+import { useEffect, useState } from 'react';
+import { Animated, Platform } from 'react-native';
 
-/** Slides up as it appears. A CSS animation costs the browser no script on each frame. */
+const RISE = { toValue: 0, duration: 160, useNativeDriver: Platform.OS !== 'web' };
+
+/** Slides up as it appears. */
 export function RisingView({ still, style, ...props }) {
-  return <View style={[style, !still && styles.rising]} {...props} />;
+  const [translateY] = useState(() => new Animated.Value(still ? 0 : 40));
+  useEffect(() => Animated.timing(translateY, RISE).start(), [translateY]);
+  return <Animated.View style={[style, { transform: [{ translateY }] }]} {...props} />;
 }
-
-const styles = StyleSheet.create({
-  rising: {
-    animationDuration: '160ms',
-    animationKeyframes: { from: { transform: 'translateY(40px)' } },
-  },
-});

@@ -14,7 +14,7 @@ import { Icon } from '../../components/Icon.js';
 import { TapGuard } from '../../components/TapGuard.js';
 import { useReaderFocus } from '../../components/useReaderFocus.js';
 import { Explanation } from '../../components/question/Explanation.js';
-import { RisingView } from './RisingView';
+import { RisingView } from './RisingView.js';
 
 const RATINGS = ['hard', 'good', 'easy'];
 

@@ -17,10 +17,11 @@ import { inScope } from '../../learning/scope.js';
 import { useActions, useAppState } from '../../state/hooks.js';
 import { selectNow, selectStudy } from '../../state/selectors.js';
 import { colors } from '../../styles/colors.js';
+import { CHART_HEIGHT, styles } from '../../styles/ProgressScreen.style.js';
 import { shared } from '../../styles/shared.js';
 
 const ScoreChart = lazy(() => import('./ScoreChart.js'));
-const CHART = { height: 180, exams: 10 };
+const CHARTED_EXAMS = 10;
 
 const Totals = memo(function Totals({ study }) {
   const { t } = useTranslation();
@@ -43,7 +44,7 @@ const Totals = memo(function Totals({ study }) {
           {t('progress.masteredHint')}
         </AppText>
       </HeroCard>
-      <Card style={{ gap: 16 }}>
+      <Card style={styles.subjects}>
         {tallyByCategory(catalogue, progress.records).map(({ id, ...category }) => (
           <View key={id} style={shared.tight}>
             <CategoryProgress {...category} />
@@ -104,7 +105,7 @@ export function ProgressScreen({ navigation }) {
             />
           )
         }
-        ListHeaderComponentStyle={{ gap: 14 }}
+        ListHeaderComponentStyle={styles.header}
         ListHeaderComponent={
           <>
             <StorageNotices />
@@ -112,12 +113,12 @@ export function ProgressScreen({ navigation }) {
             <AppText variant="heading">{t('progress.exams')}</AppText>
             {exams?.length > 0 && (
               <Card>
-                <View style={{ height: CHART.height }}>
+                <View style={styles.chart}>
                   <Suspense>
                     <ScoreChart
-                      exams={exams.slice(-CHART.exams)}
+                      exams={exams.slice(-CHARTED_EXAMS)}
                       passMark={passMark}
-                      height={CHART.height}
+                      height={CHART_HEIGHT}
                     />
                   </Suspense>
                 </View>
