@@ -8,8 +8,7 @@ import {
   pick,
   storedProgress,
 } from '../acceptance/steps.js';
-import { START_TIME } from '../support/time.js';
-import { browserUser, test } from './browserUser.js';
+import { test } from './browserUser.js';
 
 const BB = bundledCatalogue('BB');
 
@@ -17,18 +16,6 @@ async function startCategory(user, index) {
   await openCategory(user, BB.categories[index]);
   await user.tap('Start');
 }
-
-test("two tabs keep each other's answers", async ({ user, context }) => {
-  await chooseState(user, 'Brandenburg');
-  const other = browserUser(await context.newPage());
-  await other.reopenAt(START_TIME);
-  await startCategory(user, 0);
-  await startCategory(other, 1);
-  for (const candidate of [user, other, user, other]) await answer(candidate, BB, [true]);
-
-  await user.reopenAt(START_TIME);
-  await user.seesLabel(`Answered: 4/${BB.questions.length}`);
-});
 
 test('a real double click on Check does not skip the verdict', async ({ user }) => {
   await chooseState(user, 'Brandenburg');

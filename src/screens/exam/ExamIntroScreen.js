@@ -14,6 +14,7 @@ import { catalogueName } from '../../i18n/catalogueName.js';
 import { useActions, useAppState } from '../../state/hooks.js';
 import { selectStudy } from '../../state/selectors.js';
 import { colors } from '../../styles/colors.js';
+import { PracticalPart } from './PracticalPart.js';
 
 export function ExamIntroScreen() {
   const { t } = useTranslation();
@@ -52,6 +53,7 @@ export function ExamIntroScreen() {
         </HeroCard>
         {!canBePassed(catalogue.core) && <Notice tone="warning" text={t('exam.cannotBePassed')} />}
         <AppText>{t('exam.howItWorks')}</AppText>
+        <PracticalPart catalogue={catalogue} />
         {catalogue.origin === 'practice' && <Notice text={t('picker.practiceNote')} />}
       </ScreenBody>
       {runningExam ? (
