@@ -18,6 +18,7 @@ const BB = bundledCatalogue('BB');
 const BY = bundledCatalogue('BY');
 const NW = bundledCatalogue('NW');
 
+const coreOf = ({ questions }) => questions.filter(({ core }) => core);
 const numbersOf = (questions) => questions.map(({ number }) => number);
 const cardOf = async (user, { id }) => (await storedProgress(user, 'BB')).cards.get(id);
 
@@ -25,7 +26,7 @@ export const acceptanceChecks = {
   async '1. Fresh install'(user) {
     await user.sees('Where will you sit your exam?');
     await chooseState(user, 'Bavaria');
-    await user.seesLabel(`Answered: 0/${BY.questions.length}`);
+    await user.seesLabel(`Answered: 0/${coreOf(BY).length}`);
     await user.seesLabel('Due for review: 0');
   },
 
@@ -41,7 +42,7 @@ export const acceptanceChecks = {
     await user.tap('Back');
 
     await user.sees('1 correct');
-    user.expect(question.id).toBe(BB.questions[0].id);
+    user.expect(question.id).toBe(coreOf(BB)[0].id);
     const card = await cardOf(user, question);
     user.expect(card).toMatchObject({ repetitions: 1, intervalDays: 1, dueAt: START_TIME + DAY });
   },
@@ -87,7 +88,7 @@ export const acceptanceChecks = {
     user.expect(await firstNumbers('Shuffled', 3)).not.toEqual(await firstNumbers('Shuffled', 3));
 
     const inOrder = await firstNumbers('Catalogue order', 11);
-    const ascending = numbersOf(BB.questions).sort(
+    const ascending = numbersOf(coreOf(BB)).sort(
       new Intl.Collator('de', { numeric: true }).compare,
     );
     user.expect(inOrder).toEqual(ascending.slice(0, 11));
@@ -148,7 +149,7 @@ export const acceptanceChecks = {
     await user.tap('Reset category progress');
     await user.tap('Reset');
     await user.sees(
-      `${BB.questions.filter(({ categoryId }) => categoryId === first.id).length} open`,
+      `${coreOf(BB).filter(({ categoryId }) => categoryId === first.id).length} open`,
     );
     await goHome(user);
     await user.seesLabel('Due for review: 1');
@@ -161,7 +162,7 @@ export const acceptanceChecks = {
     await switchState(user, 'Thuringia');
     await user.seesLabel(/^Answered: 0\//);
     await switchState(user, 'North Rhine-Westphalia');
-    await user.seesLabel(`Answered: 2/${NW.questions.length}`);
+    await user.seesLabel(`Answered: 2/${coreOf(NW).length}`);
     await user.seesLabel('Correct: 50 %');
   },
 };
