@@ -7,7 +7,7 @@ questions:
     wrong:
       - Es bleibt knorpelig
       - Es besteht aus Horn
-    why: Wie fast alle heimischen Arten sind sie Echte Knochenfische. Ein reines Knorpelskelett haben Haie und Rochen.
+    why: Der Karpfen ist wie fast alle heimischen Arten ein Echter Knochenfisch. Ein reines Knorpelskelett haben Haie und Rochen.
   - id: 2
     text: Was fehlt den Neunaugen im Vergleich zu den Knochenfischen?
     right: Kiefer und paarige Flossen
@@ -16,11 +16,11 @@ questions:
       - Augen und ein Geruchsorgan
     why: Neunaugen sind Rundmäuler mit einer einzigen Nasenöffnung und ohne Schuppen, Brust- und Bauchflossen. Statt Kiefern haben sie eine Saugscheibe mit Hornzähnen, mit der sich Fluss- und Meerneunauge an Fischen festsaugen.
   - id: 3
-    text: Wie viel der heimischen Süßwasserfauna lernt man mit den Karpfenartigen (Cypriniden) kennen?
-    right: Mehr Arten als mit jeder anderen Gruppe
+    text: Wie artenreich sind die Karpfenartigen (Cypriniden) in unseren Flüssen und Seen?
+    right: Artenreicher als jede andere Fischgruppe
     wrong:
-      - Eine Handvoll naher Verwandter des Karpfens
-      - Etwa so viele Arten wie mit den Barschen
+      - Etwa so artenreich wie die Barschartigen
+      - Deutlich artenärmer als die Lachsartigen
     why: Karpfenfische (Cypriniden) sind die größte Gruppe unter den rund 80 bis 90 heimischen Arten des Süßwassers. Zu ihr zählen neben Plötze, Brachse und Döbel auch Kleinfische wie Elritze, Gründling und Moderlieschen.
   - id: 4
     text: Am Fisch unterscheidet man Kopf, Rumpf und Schwanz. Wo endet der Rumpf?
@@ -30,7 +30,7 @@ questions:
       - Am Ansatz der Schwanzflosse
     why: Man gliedert den Körper in Kopf, Rumpf und Schwanz. Der Kopf reicht bis zum Hinterrand des Kiemendeckels, der Rumpf von dort bis zum After.
   - id: 5
-    text: Welchen Vorteil hat die Spindel- oder Torpedoform für Forelle, Saibling und Fische des Freiwassers?
+    text: Forelle, Saibling und Fische des Freiwassers haben einen spindel- oder torpedoförmigen Körper. Welchen Vorteil hat dieser?
     right: Er bietet der Strömung wenig Widerstand
     wrong:
       - Er passt schlecht in das Maul von Räubern
@@ -366,7 +366,7 @@ questions:
       - Mit Hornleisten im Muskelmagen
     why: Die Kiefer aller Karpfenfische sind zahnlos, selbst beim räuberischen Rapfen. Ihre Schlundzähne arbeiten gegen eine hornige Kauplatte; Barschen und Lachsfischen fehlt beides.
   - id: 63
-    text: Womit lassen sich sehr ähnliche Karpfenfische (Cypriniden) am toten Tier sicher bestimmen?
+    text: Ein toter Weißfisch könnte Plötze oder Rotfeder sein. Womit klärt man solche Zweifel bei Karpfenfischen (Cypriniden) endgültig?
     right: Mit Zahl und Anordnung der Schlundzähne
     wrong:
       - Mit Zahl und Größe der Schwimmblasenkammern
@@ -660,11 +660,11 @@ questions:
       - Zu den schuppenlosen Fischen
     why: Echte Schmelzschuppen (Ganoidschuppen) tragen Störe noch am oberen Schwanzlappen. Den Rumpf schützen fünf Reihen von Knochenschilden.
   - id: 113
-    text: Was erfährt man, wenn man die Ringe auf Schuppen, Kiemendeckeln oder Gehörsteinchen (Otolithen) zählt?
+    text: Zwei gleich lange Fische tragen auf Schuppen, Kiemendeckeln und Gehörsteinchen (Otolithen) verschieden viele Ringe. Was verrät deren Zahl?
     right: Wie alt der Fisch ist
     wrong:
-      - Wie oft er gewandert ist
-      - Wie tief er gelebt hat
+      - Wie oft der Fisch gewandert ist
+      - Wie tief der Fisch gelebt hat
     why: Im Sommer wächst ein Fisch schnell, im Winter kaum. So entsteht in allen diesen Hartteilen jedes Jahr eine Verdichtungszone, ähnlich wie im Holz eines Baums.
   - id: 114
     text: Was hält Bakterien, Parasiten und andere äußere Einflüsse vom Fisch ab und lässt ihn zugleich leichter durchs Wasser gleiten?
@@ -723,7 +723,7 @@ questions:
       - Fische hören allein sehr hohe Töne
     why: Die Wasseroberfläche wirft Schall aus der Luft fast ganz zurück. Tritte und Schläge gegen das Boot gehen dagegen unmittelbar ins Wasser über.
   - id: 122
-    text: Welche dieser Fische verdauen ihre Nahrung zuerst in einem Magen?
+    text: Beim Ausnehmen finden Sie zwischen Speiseröhre und Darm jedes Mal einen Magen. Welche Fische lagen auf dem Tisch?
     right: Äsche, Renke (Felchen) und Hecht
     wrong:
       - Barbe, Nase und Laube (Ukelei)
@@ -737,7 +737,7 @@ questions:
       - Drei Kammern und zwei Luftgänge
     why: Eine Einschnürung teilt die Schwimmblase der Cypriniden in zwei Kammern. Der Luft- oder Schwimmblasengang verbindet sie zeitlebens mit dem Vorderdarm.
   - id: 124
-    text: Wie ist die Schwimmblase erwachsener Salmoniden wie Bachforelle und Äsche gebaut?
+    text: Bachforelle, Äsche und andere Salmoniden können auch als Erwachsene Luft aus der Schwimmblase ablassen. Welche Beschreibung passt zu diesem Organ?
     right: Ungeteilt, mit Gang zum Darm
     wrong:
       - Zweigeteilt, ohne Gang zum Darm
@@ -779,7 +779,7 @@ questions:
       - Unterständig
     why: Karpfenfische, Lachsfische und der Hecht tragen die Bauchflossen etwa in der Körpermitte. Brustständig sind sie bei den Barschartigen.
   - id: 130
-    text: Was haben Aitel (Döbel), Nerfling und Schleie, das Zander, Zingel und Forellen fehlt?
+    text: Was besitzen Aitel (Döbel), Nerfling und Schleie im Gegensatz zu Zander, Zingel und Forellen?
     right: Schlundzähne mit Kauplatte
     wrong:
       - Einen Magen mit Blindsäcken

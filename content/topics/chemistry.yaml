@@ -149,14 +149,14 @@ questions:
       - Die Fische atmen bei Sonne mehr Kohlendioxid aus
     why: Gelöstes Kohlendioxid wirkt als Säure. Verbraucht die Fotosynthese viel davon, wird das Wasser alkalisch, und nachts sinkt der Wert wieder.
   - id: 26
-    text: Worüber gibt der SBV-Wert, das Säurebindungsvermögen, Auskunft?
+    text: Das Labor meldet für zwei Teiche ein Säurebindungsvermögen (SBV) von 0,4 und von 3,0. Worüber sagt der Unterschied etwas aus?
     right: Über den Gehalt an gelöstem Kalk
     wrong:
       - Über den Bedarf an Sauerstoff
       - Über die Menge der Schwebstoffe
     why: SBV steht für Säurebindungsvermögen. Je mehr Kalk gelöst ist, desto mehr Säure kann das Wasser abfangen.
   - id: 27
-    text: Welchen Vorteil hat kalkreiches Wasser mit hohem SBV für Fische?
+    text: Saures Schmelzwasser läuft in einen kalkreichen Teich mit hohem SBV. Warum schadet das den Fischen kaum?
     right: Sein pH-Wert bleibt recht stabil
     wrong:
       - Seine Temperatur schwankt weniger
@@ -205,14 +205,14 @@ questions:
       - Harnstoff
     why: Nitrit entsteht als Zwischenstufe, wenn Bakterien Ammonium zu Nitrat umbauen. Nitrat selbst ist für Fische weit weniger giftig.
   - id: 34
-    text: Ein See ist oligotroph, also nährstoffarm. Was dürfen Sie erwarten?
+    text: Ein Taucher steigt im August in einen oligotrophen, also nährstoffarmen See hinab. Was findet er vor?
     right: Klares Wasser mit Sauerstoff bis zum Grund
     wrong:
       - Grünes Wasser mit Faulschlamm am Grund
       - Warmes Wasser mit sehr hohem Fischertrag
     why: Oligotroph heißt nährstoffarm. Es wachsen wenige Algen, sodass in der Tiefe wenig abgebaut werden muss und der Sauerstoff erhalten bleibt.
   - id: 35
-    text: Wie zeigt sich ein eutropher, also nährstoffreicher und fruchtbarer See im Hochsommer?
+    text: Ein Gewässerwart lotet im Hochsommer einen eutrophen, also nährstoffreichen See mit Sichtscheibe und Messsonde aus. Was notiert er?
     right: Oben algentrüb, unten arm an Sauerstoff
     wrong:
       - Oben glasklar, unten reich an Sauerstoff
@@ -310,7 +310,7 @@ questions:
       - Fische atmen im Dunkeln viel schneller
     why: Pflanzen atmen rund um die Uhr und bei jeder Temperatur. Nachts fehlt die Fotosynthese, die diesen Verbrauch am Tag mehr als ausgleicht.
   - id: 49
-    text: Welches gelöste Gas brauchen Fische und andere Wassertiere zum Atmen?
+    text: In abgekochtem, wieder abgekühltem Wasser könnten Fische und andere Wassertiere nicht atmen. Was ist daraus entwichen?
     right: Sauerstoff
     wrong:
       - Stickstoff
@@ -324,7 +324,7 @@ questions:
       - Härtegrad
     why: Die Grenze liegt bei 0 °C bei rund 14,6 mg je Liter, bei 20 °C bei rund 9 mg. Mit sinkendem Luftdruck fällt sie.
   - id: 51
-    text: Welchen Sauerstoffgehalt je Liter brauchen Forellen?
+    text: Sie überwachen den Sauerstoffgehalt eines Forellenbachs. Nach welcher Faustregel beurteilen Sie den Messwert je Liter?
     right: Ab 7 mg genügt er, unter 5 mg wird es kritisch
     wrong:
       - Ab 3 mg genügt er, unter 1 mg wird es kritisch

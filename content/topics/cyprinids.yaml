@@ -75,8 +75,8 @@ questions:
     text: In welchem Gewässer wachsen die gesellig lebenden Karpfen am besten?
     right: Im warmen, nährstoffreichen Flachsee
     wrong:
-      - Im kühlen, nährstoffarmen Tiefsee
-      - Im schattigen, schnellen Bach
+      - Im schattigen, schnell fließenden Bach
+      - Im kühlen, nährstoffarmen Bergsee
     why: Bei etwa 20 bis 25 °C fressen Karpfen am meisten. Den Winter verbringen die geselligen Fische fast ohne Nahrung an tiefen Stellen.
   - id: 13
     text: Von Mai bis Juli blieb ein See ungewöhnlich kühl. Was bedeutet das für seine Karpfen?
@@ -313,8 +313,8 @@ questions:
     text: Was unterscheidet die Goldorfe vom wild lebenden Aland (Nerfling)?
     right: Die Farbe, denn die Art ist dieselbe
     wrong:
-      - Die Barteln, denn sie stammen vom Koi ab
-      - Die Flossen, denn sie sind Goldfische
+      - Die Flossen, denn sie ist ein Goldfisch
+      - Die Barteln, denn sie stammt vom Koi ab
     why: Der Aland heißt auch Orfe oder Nerfling. Die Goldorfe ist seine orangefarbene Spielart.
   - id: 50
     text: Was unterscheidet den Aland vom Döbel?
@@ -513,7 +513,7 @@ questions:
       - Güster (Blicke)
     why: Mit dem weiten Maul und dem vorstehenden Unterkiefer packt der Rapfen kleine Fische an der Oberfläche. Döbel (Aitel) und Aland (Nerfling) haben ein endständiges Maul.
   - id: 80
-    text: Was hat jeder Karpfen, das Karausche und Giebel ganz fehlt?
+    text: Was besitzt ein Karpfen im Gegensatz zu Karausche und Giebel?
     right: Vier Barteln
     wrong:
       - Eine lange Rückenflosse
@@ -534,11 +534,11 @@ questions:
       - Der Hasel
     why: Die Güster wird oft für einen jungen Brassen gehalten, mit dem sie Lebensraum und Nahrung teilt. Sie bleibt kleiner und hat größere Augen.
   - id: 83
-    text: Sie legen die Brustflossen eines hochrückigen Weißfischs an. Woran erkennen Sie eine Güster?
-    right: Sie enden vor den Bauchflossen, bei der Brachse nicht
+    text: Die angelegten Brustflossen der Brachse reichen bis zum Ansatz der Bauchflossen. Wie ist das bei der Güster?
+    right: Sie enden vor den Bauchflossen
     wrong:
-      - Sie reichen über die Bauchflossen, bei der Brachse nicht
-      - Sie tragen einen Sägestrahl, bei der Brachse nicht
+      - Sie reichen bis zur Afterflosse
+      - Sie überdecken die Bauchflossen
     why: Die langen, grauen Brustflossen der Brachse erreichen den Ansatz der Bauchflossen. Die der Güster sind kürzer und am Grund rötlich.
   - id: 84
     text: Wo beginnt die Rückenflosse, gemessen an den Bauchflossen?

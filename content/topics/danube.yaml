@@ -296,7 +296,7 @@ questions:
       - Waller und Trüsche
     why: Im Süden heißt der Ukelei Laube. Der Aitel ist der Döbel, der Nerfling der Aland, der Waller der Wels und die Trüsche die Quappe.
   - id: 44
-    text: Was verbindet Huchen, Frauennerfling, Perlfisch, Zingel und Streber?
+    text: Was verbindet in Deutschland Huchen, Frauennerfling, Perlfisch, Zingel und Streber?
     right: Sie sind ursprünglich auf das Donaugebiet beschränkt
     wrong:
       - Sie sind über den Main-Donau-Kanal aus dem Rhein gekommen

@@ -107,7 +107,7 @@ questions:
       - Die Gallenblase
     why: Der Schwimmblasenwurm saugt Blut und lässt die Blasenwand vernarben. Das erschwert dem Aal vermutlich die lange Laichwanderung.
   - id: 16
-    text: Junge Regenbogenforellen sind besonders anfällig für die Drehkrankheit. Warum schwimmen sie dann im Kreis?
+    text: Ein Züchter verliert junge Regenbogenforellen an die Drehkrankheit, für die sie besonders anfällig sind. Welchen Befund meldet das Labor?
     right: Parasiten zerstören Knorpel am Gleichgewichtsorgan
     wrong:
       - Bakterien füllen die Schwimmblase mit Flüssigkeit
@@ -142,7 +142,7 @@ questions:
       - Zu den Saugwürmern
     why: Der pilzartige Erreger kam aus Nordamerika und vernichtet ganze Bestände von Edel- und Steinkrebs. Kranke Tiere zeigen sich am Tag und lassen angehoben Scheren und Beine schlaff hängen.
   - id: 22
-    text: Karpfen haben Glotzaugen, und ihre Leibeshöhle ist voller Flüssigkeit. Auf welches typische Karpfenleiden deutet das?
+    text: "Ein Teichwirt fürchtet ein typisches Karpfenleiden: Seine Fische haben Glotzaugen und pralle Leiber voller Flüssigkeit. Worauf lässt er sie untersuchen?"
     right: Auf Bauchwassersucht
     wrong:
       - Auf die Grießkörnchenkrankheit
@@ -352,9 +352,9 @@ questions:
       - Der Saugwurm des Wurmstars
     why: Der Kleinkrebs ist sein erster Zwischenwirt. In Barschen und Renken kapseln sich die Larven in Leber oder Muskeln ein.
   - id: 54
-    text: Ihr Fang wirkt krank. Was geschieht mit ihm?
+    text: Ein Brassen in Ihrem Kescher hat offene Geschwüre. Wie sorgen Sie dafür, dass eine mögliche Krankheit erkannt wird?
     right: Entnehmen, Gewässerwart oder Fischereiberechtigten einschalten
     wrong:
-      - Zurücksetzen, damit er sich im Gewässer erholen kann
-      - Töten und am Ufer vergraben, ohne jemanden damit zu behelligen
+      - Einige Tage im Setzkescher beobachten, ob die Stellen abheilen
+      - Die Stellen herausschneiden und den Rest zu Hause verwerten
     why: Im Wasser steckt er andere an, und vergraben lässt er sich nicht mehr untersuchen. Der Verantwortliche veranlasst die Diagnose.

@@ -37,7 +37,7 @@ questions:
       - Zu den Armleuchteralgen
     why: Beide stehen im seichten Uferwasser und strecken Blätter und Blüten in die Luft. Ihre Namen verdanken sie der Form der Blätter.
   - id: 7
-    text: Welchen Nachteil haben wuchernde Überwasserpflanzen für einen kleinen Teich?
+    text: Seit Jahren mäht niemand mehr die Überwasserpflanzen eines kleinen Teichs, und sie rücken zur Mitte vor. Was wird aus ihm?
     right: Er verlandet schneller
     wrong:
       - Sein Wasser wird zu hart
@@ -310,11 +310,11 @@ questions:
       - Raubfische vertragen das Wasser der meisten Seen schlecht
     why: Nur etwa ein Zehntel der gefressenen Energie wird in Körpermasse umgesetzt. Die Nahrungspyramide wird deshalb nach oben immer schmaler.
   - id: 54
-    text: Schadstoffe wie Quecksilber reichern sich über Wasser und Nahrung im Körper an. Wo ist die Konzentration am höchsten?
+    text: Ein Labor misst Quecksilber, das Tiere aus Wasser und Nahrung anreichern, in drei Proben aus demselben See. Wo findet es je Gramm am meisten?
     right: In einem alten Hecht
     wrong:
-      - In einer jungen Plötze
-      - In einem Wasserfloh
+      - In einer Schlammschnecke
+      - In einer einjährigen Plötze
     why: Schwermetalle und langlebige Pflanzenschutzmittel werden aus Wasser und Nahrung aufgenommen und kaum ausgeschieden. Sie reichern sich bis zum Ende der Nahrungskette an.
   - id: 55
     text: Warum wachsen Karpfen schlechter, wenn es im See sehr viele Bleie gibt?
@@ -348,8 +348,8 @@ questions:
     text: Wie wachsen Tausendblatt, Hornkraut und Krauses Laichkraut?
     right: Untergetaucht, als Unterwasserpflanzen
     wrong:
-      - Mit Blättern auf dem Wasserspiegel
-      - Hoch aufragend, als Teil des Röhrichts am Ufer
+      - Frei treibend, als Teil des pflanzlichen Planktons
+      - Auf nassen Wiesen, als Sumpfpflanzen
     why: Diese „weiche Flora“ gibt Sauerstoff ins Wasser ab und dient als Laichplatz. Auch Wasserpest und Quellmoos gehören dazu.
   - id: 60
     text: Wie nennt man Seggen, Binsen, Simsen, Igelkolben und Schilfrohr zusammenfassend?
@@ -362,8 +362,8 @@ questions:
     text: Was haben Seerose, Gelbe Teichrose, Froschbiss und Wasserlinse gemeinsam?
     right: Sie sind Schwimmblattpflanzen
     wrong:
-      - Sie wachsen völlig untergetaucht
-      - Sie bilden das Röhricht
+      - Sie sind Anzeiger starker Strömung
+      - Sie sind aus Amerika eingeschleppt
     why: Ihre Blätter liegen flach auf dem Wasserspiegel. Sie gedeihen in ruhigen Buchten vor dem Schilfgürtel.
   - id: 62
     text: Welchen Platz haben einzellige Algen und andere grüne Pflanzen in der Nahrungskette?
@@ -387,25 +387,25 @@ questions:
       - Der Bachflohkrebs
     why: Die kurze Kette vom Aufwuchs über den Weidefisch zum großen Räuber ist typisch für Kiesflüsse des Donaugebiets.
   - id: 65
-    text: Welche wertvollen Fischnährtiere leben im weichen Gewässerboden?
+    text: Sie sieben eine Schaufel weichen Schlamm vom Seegrund und finden bestes Fischfutter. Was bleibt im Sieb?
     right: Rote Zuckmückenlarven und Schlammröhrenwürmer
     wrong:
-      - Wasserläufer, Taumelkäfer und Rückenschwimmer
-      - Wasserflöhe, Rädertierchen und Büschelmückenlarven
+      - Steinfliegenlarven und flache Eintagsfliegenlarven
+      - Kriebelmückenlarven und Flussnapfschnecken
     why: Beide besiedeln den Schlamm in großer Dichte. Brachse, Karpfen und Schleie wühlen dort nach ihnen.
   - id: 66
-    text: Welche Nährtiere sind auf dem Kiesgrund der Äschenregion besonders wichtig?
+    text: Der Magen eines Fisches aus der Äschenregion ist voller Steinchen und Pflanzenstückchen. Welche wichtigen Nährtiere hat er gefressen?
     right: Köcherfliegenlarven
     wrong:
       - Stechmückenlarven
       - Hüpferlinge und Rädertiere
     why: Äschen und Forellen fressen die Larven samt Köcher und später die schlüpfenden Fliegen. Plankton hält sich in der Strömung nicht.
   - id: 67
-    text: Wo suchen Sie in einem reißenden Bergbach nach Nährtieren?
+    text: Das freie Wasser eines reißenden Bergbachs wirkt leer, und doch werden die Forellen satt. Wo halten sich ihre Nährtiere auf?
     right: An Steinen und in den Lücken darunter
     wrong:
-      - Mit dem Planktonnetz in der freien Strömung
-      - Im Schaum auf der Oberfläche
+      - In dicken Schlammbänken mitten im Bachbett
+      - An Seerosenblättern am Ufer
     why: Im Strömungsschatten des Gerölls werden Larven und Flohkrebse nicht fortgespült.
   - id: 68
     text: Was versteht man unter Fischnährtieren?

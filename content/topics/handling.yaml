@@ -65,7 +65,7 @@ questions:
       - Im trockenen Gras
     why: So bleiben ihr Luft und Hautschäden erspart. Danach lässt man sie unverzüglich frei.
   - id: 13
-    text: Was spricht dafür, dass ein abgehakter Fisch lebensfähig ist und das Zurücksetzen übersteht?
+    text: Sie beobachten einen abgehakten Fisch im flachen Wasser und halten ihn für lebensfähig. Was haben Sie gesehen?
     right: Er ist unversehrt und schwimmt aufrecht
     wrong:
       - Er liegt ruhig mit dem Bauch nach oben
@@ -326,7 +326,7 @@ questions:
     why: Der Gallensaft zieht rasch ein und macht das Fleisch bitter. Die Blase sitzt vorn an der Leber, weshalb man das Messer dort besonders flach führt.
   - id: 59
     text: Warum entfernt man beim Ausnehmen außer Darm und Gallenblase auch Kiemen und Niere?
-    right: Sie sind keimreich und verderben rasch
+    right: Sie sind blutreich und verderben rasch
     wrong:
       - Sie enthalten bei allen Arten ein Gift
       - Sie entziehen dem Fleisch das Fett
@@ -554,7 +554,7 @@ questions:
     wrong:
       - Nur sie dürfen auf Eis gehältert werden
       - Nur sie müssen zweimal betäubt werden
-    why: Jeder andere Fisch, auch die Quappe, wird unmittelbar vor dem Töten betäubt. Bei Aalen und Plattfischen darf stattdessen gleich die Wirbelsäule durchtrennt werden.
+    why: Jeder andere Fisch, auch die Quappe, wird unmittelbar vor dem Töten betäubt. Bei Plattfischen genügt ein schneller Schnitt durch Kehle und Wirbelsäule, bei Aalen ein Stich durch die Wirbelsäule dicht hinter dem Kopf, wenn sofort die Eingeweide samt Herz entnommen werden.
     source: § 12 Abs. 10 TierSchlV, Stand 19.08.2026
   - id: 93
     text: Der Fisch ist betäubt und soll durch Herzstich getötet werden. Wo liegt sein Herz?
@@ -614,7 +614,7 @@ questions:
       - In ein ruhiges Nachbargewässer
     why: Jede Verzögerung und jeder Transport schaden ihm. Das gilt in der Schonzeit auch für Fische, die das Maß längst haben.
   - id: 101
-    text: Welcher Speisefisch hat viele Zwischenmuskelgräten, vor allem im Schwanzstück?
+    text: Ein Koch schneidet Filets eng ein, weil sie vor allem im Schwanzstück voller Zwischenmuskelgräten stecken. Welcher Fisch liegt vor ihm?
     right: Der Karpfen
     wrong:
       - Der Wels
@@ -628,14 +628,14 @@ questions:
       - Er ist erst nach dem Wässern essbar
     why: Beim Karpfen sind Fleisch und gegarter Rogen unbedenklich. Eine Schonzeit muss man trotzdem beachten, wo es sie gibt.
   - id: 103
-    text: Welches Werkzeug aus einem anderen Handwerk hält beim Filetieren den glitschigen Fisch fest?
+    text: Welches Hilfsmittel hält beim Filetieren den glitschigen Fisch auf dem Brett fest?
     right: Die Imkergabel
     wrong:
-      - Der Fugenkratzer
-      - Die Maurerkelle
+      - Der Rachensperrer
+      - Der Fischschupper
     why: Mit ihren vielen feinen Zinken entdeckelt der Imker sonst Waben. Am Fisch greift sie sicher und hält die Finger von der Klinge fern.
   - id: 104
-    text: Ein untermaßiger Fisch blutet in Bayern stark aus dem Schlund und ist nicht mehr lebensfähig. Was tun Sie?
+    text: Ein untermaßiger Fisch blutet stark aus dem Schlund und ist nicht mehr lebensfähig. Welches Vorgehen erwartet die Prüfung in Bayern?
     right: Betäuben, töten, Haken als Beleg belassen
     wrong:
       - Haken herausziehen und ihn zurücksetzen
@@ -669,7 +669,7 @@ questions:
       - Kiemendeckel zuhalten, dann die Bauchhöhle öffnen
     why: Der Schlag nimmt dem Fisch das Bewusstsein, erst das Entbluten tötet ihn sicher. Statt des Herzstichs kommt auch der Kiemenschnitt infrage.
   - id: 108
-    text: Welcher Schnitt tötet einen Fisch, nachdem ein Schlag aufs Gehirn ihn betäubt hat?
+    text: Ein Schlag aufs Gehirn hat den Fisch betäubt. Welchen Schnitt nennt die Thüringer Prüfung zum Töten?
     right: Einer durch die Wirbelsäule hinter dem Kopf
     wrong:
       - Einer durch die Haut entlang der Seitenlinie
@@ -678,16 +678,16 @@ questions:
     states:
       - TH
   - id: 109
-    text: Ein eindeutig maßiger Fisch ist gelandet. Wann wird er nach der Prüfung in Nordrhein-Westfalen vermessen?
+    text: Ein eindeutig maßiger Fisch ist gelandet. Wann soll er laut dem Prüfungskatalog von Nordrhein-Westfalen gemessen werden?
     right: Zuletzt, nach Töten und Abhaken
     wrong:
-      - Zuerst, noch vor dem Betäuben
-      - Zwischen dem Betäuben und dem Töten
+      - Noch im Kescher, vor allem anderen
+      - Nach dem Abhaken, vor dem Betäuben
     why: So leidet er am kürzesten. Ist zweifelhaft, ob er das Mindestmaß hat, müssen Sie ihn allerdings vorher messen.
     states:
       - NW
   - id: 110
-    text: Wie darf ein geangelter Fisch nach dem Thüringer Prüfungskatalog das Gewässer verlassen?
+    text: In welchem Zustand darf ein Angler seinen Fang laut dem Thüringer Prüfungskatalog nach Hause bringen?
     right: Nur getötet
     wrong:
       - Lebend im belüfteten Eimer
@@ -697,11 +697,11 @@ questions:
       - TH
     source: Thüringer Prüfungskatalog, Stand 2020 oder früher
   - id: 111
-    text: Warum wird ein Speisefisch gleich nach der Landung betäubt und getötet, bevor man selbst einen tief sitzenden Haken löst?
+    text: Auch wenn der Haken tief sitzt, wird ein Speisefisch nach der Landung zuerst betäubt und getötet und dann abgehakt. Wozu diese Reihenfolge?
     right: Damit er nicht unnötig leidet
     wrong:
-      - Damit der Haken nicht stumpf wird
-      - Damit er sich leichter schuppt
+      - Damit er sich leichter schuppen lässt
+      - Damit er seine Farbe behält
     why: Jede Minute an der Luft und jeder Zug am Haken belasten den lebenden Fisch. Am toten Tier lässt sich in Ruhe arbeiten.
     states:
       - NW

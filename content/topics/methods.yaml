@@ -72,11 +72,11 @@ questions:
       - Sie verankert die Montage im Fluss
     why: Der Auftriebskörper sitzt auf dem Vorfach, während ein Gewicht die Montage hält. Das Wurmbündel schwebt so dort, wo der Wels raubt.
   - id: 11
-    text: Wann lohnt das Grundangeln mit Tauwurm auf Aal am meisten?
+    text: Sie haben Grundrute und Tauwürmer für einen einzigen Ansitz auf Aal. Auf welchen Termin legen Sie ihn?
     right: In einer milden, dunklen Sommernacht
     wrong:
-      - An einem frostigen Wintermorgen
-      - An einem sonnigen Mittag im März
+      - An einem sonnigen, windstillen Mittag
+      - An einem klaren Morgen nach Herbstfrost
     why: Aale sind nachtaktiv und fressen vor allem im warmen Wasser. Üblich ist die Grundangel mit Tauwurm.
   - id: 12
     text: Womit fangen Sie gezielt große Breitkopfaale?
@@ -713,7 +713,7 @@ questions:
       - Tinte aus einem Filzstift
     why: Der Farbstoff gelangt ins Wasser und in Fische, die gegessen werden. Er muss deshalb für Lebensmittel erlaubt sein.
   - id: 107
-    text: Zu jeder Handangel gehört in Brandenburg eine Rute. Wie viele Spitzen darf ein Haken daran höchstens haben?
+    text: Eine Handangel besteht in Brandenburg stets aus Rute, Schnur und Haken. Wie viele Spitzen darf ein Haken höchstens haben?
     right: Drei
     wrong:
       - Zwei
@@ -752,8 +752,8 @@ questions:
     text: Welche Köder müssen in Brandenburg nach Tierschutz- und Fischereirecht tot sein, bevor sie an den Haken kommen?
     right: Fische und andere Wirbeltiere
     wrong:
-      - Würmer, Maden und alle übrigen Tiere
-      - Tiere ab 5 cm Körperlänge
+      - Insektenlarven wie Made und Mehlwurm
+      - Schnecken und andere Weichtiere
     why: Ein Köderfisch wird vor dem Anködern betäubt und getötet. Wirbellose wie Wurm und Made dürfen lebend angeboten werden.
     source: § 6 Abs. 1 BbgFischO, Stand 24.08.2026
     states: [BB]

@@ -462,11 +462,11 @@ questions:
     why: Die streng geschützte Würfelnatter hat ihre letzten ursprünglichen deutschen Vorkommen in Rheinland-Pfalz. Sie braucht sonnige, steinige Ufer mit Flachwasser.
     states: [RP]
   - id: 78
-    text: Was hilft einer gefährdeten Tier- oder Pflanzenart am wirksamsten?
+    text: Eine Art wird trotz Fang- und Sammelverbot immer seltener. Was packt die Ursache meist an der Wurzel?
     right: Ihren Lebensraum erhalten und verbessern
     wrong:
-      - Nachgezüchtete Tiere jährlich freilassen
-      - Die letzten Tiere in einen Parkteich umsiedeln
+      - Höhere Bußgelder für das Sammeln verhängen
+      - Ihren Bestand jedes Jahr genauer zählen lassen
     why: Artenschutz gelingt vor allem als Biotopschutz, denn jede Art hängt von ihrer ganzen Lebensgemeinschaft ab. Zucht und Umsiedlung beheben die Ursache des Rückgangs nicht.
   - id: 79
     text: Wovon leben Haubentaucher, Gänsesäger und Eisvogel hauptsächlich?
@@ -476,7 +476,7 @@ questions:
       - Von Samen
     why: Alle drei erbeuten vor allem kleine Fische. Schwäne, Gänse und Stockenten fressen dagegen überwiegend Pflanzen.
   - id: 80
-    text: Welcher Vogel kann in Trupps die Bestände von Äsche und Forelle auf Jahre dezimieren?
+    text: Nach einem Winter mit Trupps dunkler Vögel am Fluss fehlen Äschen und Forellen auf Jahre. Wer hat dort gejagt?
     right: Der Kormoran
     wrong:
       - Der Zwergtaucher
@@ -487,7 +487,7 @@ questions:
     right: In verbauten Gewässern ist das Gleichgewicht gestört
     wrong:
       - In verbauten Gewässern wachsen die Fische viel zu schnell
-      - Sie jagen dort nur kranke Fische
+      - In verbauten Gewässern laichen die Fische zu häufig
     why: Wo Verstecke, Laichplätze und Wanderwege fehlen, gleichen Fische ihre Verluste nicht mehr aus.
   - id: 82
     text: Welches Säugetier frisst Fische, Krebse und Lurche und setzt mit seiner Ausbreitung vielen Fischbeständen zu?
@@ -504,7 +504,7 @@ questions:
       - Die Haselmaus
     why: Er stammt aus Nordamerika und weidet Röhricht samt Wurzeln ab. Fische jagt er nicht.
   - id: 84
-    text: Wodurch kann der Biber Schäden anrichten?
+    text: Ein Landwirt klagt über Schäden, seit am Bach ein Biber lebt. Was wirft er ihm zu Recht vor?
     right: Er fällt Bäume und staut Gewässer mit Dämmen
     wrong:
       - Er plündert die Laichplätze von Forellen und Äschen
@@ -544,7 +544,7 @@ questions:
     why: Alle drei sind besonders geschützt. Das gilt auch dort, wo sie häufig sind oder beim Angeln stören.
     source: § 44 Abs. 1 Nr. 4 BNatSchG, Anlage 1 BArtSchV, Stand 19.08.2026
   - id: 89
-    text: Warum darf ein Angler den Schilfgürtel, das Gelege, weder betreten noch befahren oder freischneiden?
+    text: Hinter dem Schilfgürtel, dem Gelege, lockt ein guter Angelplatz. Hineinwaten, Hineinfahren und Freischneiden sind trotzdem tabu. Was macht den Gürtel so wertvoll?
     right: Er ist Lebensraum, in dem auch Wasservögel brüten
     wrong:
       - Er gehört allein den Berufsfischern für ihre Reusen
@@ -634,7 +634,7 @@ questions:
     source: Thüringer Prüfungskatalog, Stand 2020 oder früher
   - id: 101
     text: Auf welcher Grundlage räumen Thüringer Pächter und Angler fremden Müll aus ihren Gewässern?
-    right: Freiwillig, aus Verbundenheit zur Natur
+    right: Freiwillig, aus Verbundenheit mit der Natur
     wrong:
       - Als Pflicht aus jedem Pachtvertrag
       - Als Auflage, die mit dem Fischereischein verbunden ist
@@ -642,16 +642,16 @@ questions:
     states: [TH]
     source: Thüringer Prüfungskatalog, Stand 2020 oder früher
   - id: 102
-    text: Wo sind Schonzeiten, Mindestmaße und der übrige Schutz der Fischarten vor allem geregelt?
+    text: Sie wollen nachlesen, wie Thüringen seine Fischarten mit Schonzeiten und Mindestmaßen schützt. Wo schlagen Sie nach?
     right: Im Fischereirecht
     wrong:
       - Im Jagdrecht
-      - Im Wasserhaushaltsrecht
+      - Im Tierseuchenrecht
     why: Fischereigesetz und Verordnung des Landes bestimmen, welche Arten geschont sind und wie sie gehegt werden.
     source: § 1 ThürFischAVO, Stand 11.08.2020
     states: [TH]
   - id: 103
-    text: Welche Reihe nennt nur Fische, die in Thüringen von Natur aus vorkommen?
+    text: Ein Lehrpfad soll ausschließlich heimische Fische Thüringens zeigen. Welche Tafel kann so aufgestellt werden?
     right: Quappe, Döbel, Barbe, Bachforelle
     wrong:
       - Zwergwels, Hasel, Giebel, Bachsaibling

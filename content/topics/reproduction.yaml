@@ -23,7 +23,7 @@ questions:
       - Harn aus der Niere
     why: Fischer nennen sie Milch. Sie enthält die Samenzellen des Männchens.
   - id: 4
-    text: Wo treffen beim Karpfen und allen anderen heimischen Süßwasserfischen Ei und Samenzelle zusammen?
+    text: Laichende Karpfen drängen sich dicht aneinander. Wie bei allen heimischen Süßwasserfischen bleiben ihre Samenzellen nur kurz beweglich. Wo erreichen sie das Ei?
     right: Im Wasser außerhalb des Körpers
     wrong:
       - Im Eileiter des Weibchens
@@ -44,7 +44,7 @@ questions:
       - Wasserhärte und Kalkgehalt
     why: Temperatur und Licht steuern die Hormone und damit die Reifung. Nach einem kalten Frühjahr laichen viele Arten deshalb später.
   - id: 7
-    text: Was ruft zur Laichzeit das kräftige, oft rote Hochzeitskleid vieler Fische hervor?
+    text: Zur Laichzeit leuchten Stichling, Elritze und Saibling rot, danach verblassen sie wieder. Was steckt hinter dem Hochzeitskleid?
     right: Hormone
     wrong:
       - Hautparasiten
@@ -296,7 +296,7 @@ questions:
       - Wandernd in starker Strömung
     why: In der Winterruhe läuft der Stoffwechsel auf Sparflamme, und die Fische zehren vom Fett. Auch Aal und Wels ruhen; jede Störung kostet Reserven.
   - id: 47
-    text: In welchen Monaten läuft der Stoffwechsel der meisten heimischen Fische am schnellsten, sodass sie am stärksten wachsen?
+    text: Die breiten Zuwachszonen einer Schuppe entstehen, wenn Stoffwechsel und Wachstum am schnellsten laufen. Aus welchen Monaten stammen sie meist?
     right: Juni bis August
     wrong:
       - Februar bis April
@@ -422,11 +422,11 @@ questions:
       - Bastardierung
     why: Die kleinwüchsigen Hungerformen entstehen, wenn zu viele Fische um das Futter konkurrieren. Auch Barsch, Plötze und Blei neigen dazu.
   - id: 66
-    text: In Prozent wachsen Jungfische am stärksten. Wann legt ein Fisch in Gramm gerechnet jährlich am meisten zu?
+    text: In Prozent wachsen Jungfische am stärksten. Wann erreicht der jährliche Zuwachs in Gramm gewöhnlich seinen Gipfel, bevor er wieder abflaut?
     right: Im mittleren Alter
     wrong:
+      - Im zweiten Sommer
       - Im ersten Sommer
-      - In den letzten Lebensjahren
     why: Brut kann ihr Gewicht vervielfachen und gewinnt doch nur wenige Gramm. Sehr alte Fische brauchen ihr Futter fast ganz für Erhaltung und Laich.
   - id: 67
     text: Was ist am Eierstock von Flussbarsch und Bachneunauge ungewöhnlich?
@@ -436,9 +436,9 @@ questions:
       - Er liegt im Schwanz
     why: Die meisten Fische haben zwei Eierstöcke. Flussbarsch und Neunaugen besitzen einen einzigen.
   - id: 68
-    text: Für welche Fische gelten schon Sauerstoffwerte ab etwa 7 mg/l als günstig, während andere über 9 mg/l haben sollten?
+    text: Für welche Fische sind gut 7 mg Sauerstoff je Liter schon der Wunschwert und nicht erst die Untergrenze?
     right: Für Karpfenfische (Cypriniden)
     wrong:
       - Für Lachsfische (Salmoniden)
       - Für Groppen und Bachneunaugen im Oberlauf
-    why: Karpfenfische sind genügsamer als die Bewohner kalter Bäche. Kurzzeitig ertragen viele von ihnen auch deutlich weniger, gedeihen dabei aber schlecht.
+    why: Karpfenfische gedeihen bei gut 7 mg/l bestens und ertragen zeitweise deutlich weniger. Für Salmoniden ist dieser Wert das Mindeste; ihnen wünscht man über 9 mg/l.

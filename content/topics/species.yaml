@@ -23,7 +23,7 @@ questions:
       - Er stöbert nachts mit der Nase im Schlamm
     why: Der Hecht ist ein Standfisch und Augenräuber. Er bevorzugt klare Gewässer mit Kraut, Schilf oder versunkenem Holz.
   - id: 4
-    text: Bei welchem Raubfisch beginnt das Laichen oft schon mit der Eisschmelze im Februar und endet spätestens im Mai?
+    text: Schon zur Eisschmelze im Februar ziehen große Räuber auf überschwemmte Wiesen, die letzten im Mai. Wer laicht dort?
     right: Der Hecht
     wrong:
       - Der Wels
@@ -217,7 +217,7 @@ questions:
     wrong:
       - Der Aufstieg in die Oberläufe
       - Die Umwandlung zu einem Gelbaal
-    why: Er ist zum Blankaal geworden. Er frisst nicht mehr und legt den Weg durch den Atlantik mit seinen Fettreserven zurück.
+    why: Der Blankaal ist auf dem Weg zum Laichen. Er frisst nicht mehr und durchquert den Atlantik mit seinen Fettreserven.
   - id: 36
     text: Was geschieht mit Aalen nach ihrem ersten Laichen?
     right: Sie sterben
@@ -492,7 +492,7 @@ questions:
       - Ein Auge teilt sich nach dem Schlupf
     why: Die Larven schwimmen zunächst aufrecht wie andere Fische. Nach der Umwandlung liegen Scholle, Flunder und Steinbutt auf der hellen, blinden Körperseite.
   - id: 79
-    text: Der Meeraal (Conger) ist eine eigene Art. Kann sie Ihnen auch im heimischen Fluss begegnen?
+    text: Der Meeraal (Conger) ist eine eigene Art. Kommt diese Art auch in unseren Flüssen vor?
     right: Nein, sie bleibt zeitlebens im Meer
     wrong:
       - Ja, dort wächst sie als Gelbaal heran
@@ -632,12 +632,12 @@ questions:
       - Eine Saugscheibe
     why: Kabeljau, Schellfisch und Quappe tasten und schmecken mit einer einzelnen Kinnbartel. Beim Seelachs ist sie winzig oder fehlt.
   - id: 99
-    text: Welcher Bachfisch hat einen gekrümmten Dorn am Kiemendeckel und vorn eine Rückenflosse aus Stachelstrahlen mit Flossenhaut?
+    text: Welcher Bachfisch hat einen gekrümmten Dorn am Kiemendeckel und in der ersten Rückenflosse Stacheln, die eine Haut verbindet?
     right: Die Groppe (Mühlkoppe)
     wrong:
       - Die Schmerle (Bartgrundel)
       - Die Elritze (Pfrille)
-    why: Der Dorn sitzt seitlich am breiten Kopf der schuppenlosen Groppe. Anders als beim Stichling stehen ihre Rückenstacheln nicht frei.
+    why: Der Dorn der Groppe sitzt seitlich am breiten Kopf, genau genommen am Vorkiemendeckel. Anders als beim Stichling stehen ihre Rückenstacheln nicht frei.
   - id: 100
     text: Welcher Kleinfisch verteidigt zur Laichzeit ein Revier, lebt sonst aber im Schwarm?
     right: Der Dreistachlige Stichling

@@ -52,7 +52,7 @@ questions:
       - Er genehmigt die Einleitung von Abwasser ins Gewässer
     why: Der Gewässerwart misst Wasserwerte, wertet Fanglisten aus und bereitet Besatz vor. Auffällige Fische und Veränderungen am Wasser sollten Angler ihm melden.
   - id: 8
-    text: Nach welchem Gedanken wird ein Mindestmaß (Schonmaß) bemessen, damit der Bestand erhalten bleibt?
+    text: Eine Art wird mit etwa 40 cm geschlechtsreif, ihr Mindestmaß (Schonmaß) liegt bei 50 cm. Welcher Gedanke steht dahinter?
     right: Der Fisch soll vor der Entnahme einmal gelaicht haben
     wrong:
       - Der Fisch soll für eine ganze Mahlzeit ausreichen
@@ -269,7 +269,7 @@ questions:
       - Mitten in der stärksten Strömung
     why: Am ruhigen Rand findet jedes Fischchen ein kleines Revier. In den tiefen Gumpen stehen große Forellen, die die Brut fressen würden.
   - id: 46
-    text: Wofür braucht der Bewirtschafter eines Gewässers die Fangstatistik?
+    text: Am Jahresende sammelt der Gewässerwart alle Fangbücher für die Fangstatistik ein. Warum macht er sich die Mühe?
     right: Um Ertrag und Besatzerfolg zu beurteilen
     wrong:
       - Um die Wassergüte amtlich zu belegen
@@ -279,8 +279,8 @@ questions:
     text: "Für die Fangstatistik sind Datum und Fischart notiert. Was muss der Gewässerwart noch wissen?"
     right: Wie lang und schwer der Fisch war
     wrong:
-      - Mit welchem Köder er gefangen wurde
-      - Welches Wetter herrschte
+      - Wie tief der Fisch gestanden hat
+      - Wie weit vom Ufer der Fisch biss
     why: Auswerten lassen sich nur Angaben zu Datum, Art, Länge und Gewicht. Dazu gehört auch, aus welchem Gewässer der Fisch stammt.
   - id: 48
     text: Warum sollen auch Angeltage ohne Fang notiert werden?
@@ -300,8 +300,8 @@ questions:
     text: In Bächen und kleineren Flüssen ist die Elektrofischerei sehr wirksam. Wo stößt sie an ihre Grenzen?
     right: Im Freiwasser tiefer Seen
     wrong:
-      - In schmalen, watbaren Bächen
-      - An flachen Ufern kleiner Flüsse
+      - In Flüssen mit Kiesgrund
+      - In klarem, kaltem Wasser
     why: Das elektrische Feld reicht wenige Meter weit und wirkt daher in Bächen und kleineren Flüssen am besten. In tiefen Seen untersucht man den Bestand mit Stellnetzen verschiedener Maschenweite und mit dem Echolot.
   - id: 52
     text: Trotz gleichem Angelaufwand werden die gefangenen Zander Jahr für Jahr weniger und kleiner. Was liegt nahe?
@@ -325,7 +325,7 @@ questions:
       - Ein saurer, kalkarmer, brauner Moorsee
     why: Wärme, Licht und Nährstoffe lassen viele Nährtiere wachsen. Von ihnen hängt die Ertragsfähigkeit ab, auch Bonität genannt.
   - id: 56
-    text: Was hilft gegen einen Massenbestand kleinwüchsiger Weißfische wie Blei und Güster?
+    text: Im Vereinssee beißen fast nur noch handlange Bleie und Güstern. Was nimmt der Gewässerwart in den Hegeplan auf?
     right: Stark befischen und Raubfische fördern
     wrong:
       - Eine Schonzeit für beide Arten einführen
@@ -388,7 +388,7 @@ questions:
       - Ertragsfischerei
     why: Sie liegt im öffentlichen Interesse. Dazu gehört ein ausgewogener Altersaufbau, nicht möglichst viel fangreifer Fisch.
   - id: 69
-    text: Womit dient die Hege dem Naturschutz am meisten?
+    text: Ein Verein kümmert sich auch um Schneider und Steinbeißer, die niemand angelt. Was leistet solche Hege für den Naturschutz?
     right: Sie erhält bedrohte Fischarten oder bringt sie zurück
     wrong:
       - Sie zieht möglichst viele kapitale Fische heran
@@ -402,11 +402,11 @@ questions:
       - Durch kleinere Mindestmaße
     why: Wo Eingriffe des Menschen die Fortpflanzung verhindern, müssen Jungfische eingesetzt werden. Die Ursache behebt das nicht.
   - id: 71
-    text: Was entscheidet darüber, mit welchen Fischen ein Gewässer besetzt wird?
+    text: Ein Verein hat ein neues Gewässer gepachtet und plant den Besatz. Was muss er zuerst über das Gewässer herausfinden?
     right: Seine ökologische und fischbiologische Eignung
     wrong:
-      - Die Beliebtheit der Arten bei den Gastanglern
-      - Das günstigste Angebot der umliegenden Fischzuchten
+      - Seine Eignung für Gemeinschaftsangeln und Feste
+      - Seine Entfernung zur nächsten Forellen- oder Karpfenzucht
     why: Satzfische müssen im Gewässer Nahrung, passende Temperaturen und Lebensraum finden. Sonst gehen sie ein oder schaden dem Bestand.
   - id: 72
     text: Wie wirkt ein einseitiger oder überhöhter Besatz mit beliebten Angelfischen?
@@ -416,14 +416,14 @@ questions:
       - Er vermehrt die Nährtiere
     why: Zu viele Fische einer Art fressen anderen die Nahrung weg und verdrängen sie. Überbesatz widerspricht deshalb dem Naturschutz.
   - id: 73
-    text: Was richten eingesetzte fangreife Forellen in einem Wildbestand an?
+    text: In einem Fluss vermehren sich wilde Bachforellen gut. Warum rät ein Biologe davon ab, diesem Bestand fangreife Tiere hinzuzufügen?
     right: Sie stören den Altersaufbau und schwächen ihn
     wrong:
-      - Sie verjüngen ihn und steigern dauerhaft den Ertrag
-      - Sie schützen seine Brut vor Räubern
+      - Sie locken Neunaugen und Krebse in großer Zahl an
+      - Sie wühlen den Grund auf und trüben das Wasser
     why: Die großen Zuchtfische verdrängen und fressen den wilden Nachwuchs. Selbst überleben sie selten lange.
   - id: 74
-    text: Unter welcher Bedingung kommt ein Baggersee für Forellen infrage?
+    text: Ein Gutachter befürwortet ausnahmsweise Forellenbesatz in einem Baggersee. Was hat er über den See festgestellt?
     right: Er bleibt kühl genug und bietet genug Nahrung
     wrong:
       - Er ist flach, verkrautet und erwärmt sich sehr schnell
@@ -458,7 +458,7 @@ questions:
       - Das Wasser wird zu klar
     why: Plötze, Blei und Güster fressen Plankton und Bodentiere. In Massen lassen sie der Konkurrenz kaum etwas übrig.
   - id: 79
-    text: Warum gehören Aale weder in Forellenbäche noch in Krebsbäche?
+    text: Ein Pächter hat Satzaale übrig, lässt seinen Forellenbach und seinen Krebsbach aber aus. Was befürchtet er von den Aalen?
     right: Sie fressen Brut und frisch gehäutete „Butterkrebse“
     wrong:
       - Sie übertragen die Drehkrankheit und die Furunkulose
@@ -487,14 +487,14 @@ questions:
       - Ein Riss der Schwimmblase
     why: Fische sind wechselwarm und stellen sich nur langsam um. Deshalb gleicht man das Transportwasser schrittweise an.
   - id: 83
-    text: Wie muss ein Behälter für die Fahrt mit Satzfischen beschaffen sein?
+    text: Sie holen Satzfische mit dem Anhänger ab. Welchen Behälter nehmen Sie mit?
     right: Geräumig und gut mit Sauerstoff versorgt
     wrong:
-      - Eng, damit die Fische ruhig liegen
-      - Luftdicht und reichlich mit Futter bestückt
+      - Randvoll mit Eiswürfeln und fest verschlossen
+      - Flach und mit wenig Wasser, damit nichts schwappt
     why: Aufgeregte Fische atmen schneller. In wenig Wasser geht der Sauerstoff rasch zur Neige.
   - id: 84
-    text: Was braucht in Bayern, wer elektrisch fischen will, außer dem Fischereischein?
+    text: Ein Gewässerwart in Bayern hat den Fischereischein und ein zugelassenes Elektrofanggerät. Was fehlt ihm noch, bevor er es einsetzen darf?
     right: Erlaubnis der Kreisverwaltungsbehörde und Bedienungsschein
     wrong:
       - Erlaubnis der Gemeinde und eine Ausbildung zum Elektriker
@@ -512,7 +512,7 @@ questions:
     states: [BY]
     source: § 22 Abs. 1 und 3 AVBayFiG, Stand 01.06.2025
   - id: 86
-    text: Graskarpfen, Regenbogenforelle und Bachsaibling sind in Thüringen vom Besatz freier Gewässer ausgeschlossen. Was haben sie gemeinsam?
+    text: Graskarpfen, Regenbogenforelle und Bachsaibling dürfen laut dem Thüringer Prüfungskatalog nicht besetzt werden. Was haben sie gemeinsam?
     right: Sie sind nicht heimisch
     wrong:
       - Sie stehen auf der Roten Liste

@@ -79,11 +79,11 @@ questions:
       - Sie halten die Rutenteile zusammen
     why: Durch die Ringe folgt die Schnur der Biegung der Rute. So trägt der ganze Blank den Zug mit.
   - id: 12
-    text: Wo an der Rute ist die Belastung durch die reibende Schnur am größten?
+    text: Nach einer Saison hat die Schnur in einen Ring Ihrer Rute eine Rille gerieben. Wo sehen Sie zuerst nach?
     right: Am Spitzenring
     wrong:
       - Am mittleren Laufring
-      - Am Leitring
+      - Am vorletzten Ring
     why: Am Spitzen- oder Endring wird die Schnur unter Zug am stärksten abgewinkelt. Dort ist die Reibung am größten.
   - id: 13
     text: Ein Wattestäbchen bleibt beim Drehen in einem Rutenring mit Fasern hängen. Was ist zu tun?
@@ -156,11 +156,11 @@ questions:
       - Beim Stippen auf kleine Weißfische
     why: Sie ist robust, fasst viel starke Schnur und überträgt die Kraft ohne Umlenkung. Auch zum schweren Spinn- und Grundangeln wird sie genutzt.
   - id: 24
-    text: Was leistet die Fliegenrolle beim Fliegenfischen in erster Linie?
+    text: Ein Fliegenfischer wirft und führt den Köder, ohne die Kurbel zu berühren. Wozu hat er die Fliegenrolle dann vor allem?
     right: Sie speichert die Schnur
     wrong:
-      - Sie gibt dem Wurf den Schwung
-      - Sie bewegt die Fliege im Wasser
+      - Sie fettet die Schnur beim Abziehen
+      - Sie dreht den Drall aus der Schnur
     why: Geworfen und geführt wird mit Rute und Schnurhand. Die schmale Fliegenrolle hält Flugschnur und Nachschnur (Backing) geordnet bereit.
   - id: 25
     text: Neben Stationär- und Multirolle ist bis heute die Nottinghamrolle in Gebrauch. Wie ist sie gebaut?
@@ -177,11 +177,11 @@ questions:
       - Die Spule hat sich von der Achse gelöst
     why: Die Bremse gibt Schnur frei, bevor der Zug zu groß wird. Eingestellt wird sie bei Stationärrollen meist vorn auf der Spule oder hinten am Gehäuse.
   - id: 27
-    text: Die Rollenbremse soll im Drill einen Schnurbruch verhindern. Wann ist sie richtig eingestellt?
+    text: Sie ziehen vor dem Angeln zur Probe Schnur von der Rolle. Wann schützt die Bremse im Drill vor Schnurbruch?
     right: Wenn sie deutlich vor der Bruchlast der Schnur nachgibt
     wrong:
-      - Wenn sich von Hand keine Schnur mehr abziehen lässt
-      - Wenn schon das Ködergewicht Schnur abzieht
+      - Wenn sie erst knapp über der Bruchlast der Schnur nachgibt
+      - Wenn sie genau beim Wurfgewicht der Rute nachgibt
     why: Maßstab ist die Tragkraft von Schnur und Vorfach, abzüglich einer Reserve für die Knoten. Eine zu weiche Bremse verlängert dagegen den Drill unnötig.
   - id: 28
     text: "Die Übersetzung einer Rolle bestimmt, wie schnell sie Schnur einholt. Was heißt „5,2 : 1“?"
@@ -254,10 +254,10 @@ questions:
       - Auf der Hutablage im Auto
     why: UV-Strahlung und Hitze machen Polyamid spröde. Die Schnur verliert dann Tragkraft, ohne dass man es ihr ansieht.
   - id: 38
-    text: Was hat eine geflochtene, also mehrfädige Schnur einer gleich dicken Nylonschnur voraus?
+    text: Sie ersetzen 0,20er Nylon durch geflochtene, also mehrfädige Schnur derselben Dicke. Was ändert sich an der Schnur?
     right: Sie trägt erheblich mehr
     wrong:
-      - Sie ist im Wasser unauffälliger
+      - Sie sinkt viel schneller
       - Sie federt Fluchten besser ab
     why: Geflecht ist bei kleinem Durchmesser sehr zugfest. Deshalb wird es gern im Meer und zum Spinnfischen auf große Raubfische verwendet.
   - id: 39
@@ -695,7 +695,7 @@ questions:
       - Mit einem Stopperknoten
     why: Der federnde Drahtring lässt sich wie ein Schlüsselring öffnen, etwa um einen schonenderen Einzelhaken einzuhängen. Quetschhülsen schließen die Schlaufen eines Stahlvorfachs.
   - id: 108
-    text: Eine Rute bleibt vom Griff bis zur Hälfte steif und biegt sich erst davor. Wie heißt dieses Verhalten?
+    text: Eine Rute biegt sich in ihrer ganzen vorderen Hälfte, die hintere bleibt steif. Wie heißt dieses Verhalten?
     right: Mittenaktion
     wrong:
       - Durchgehende Aktion
@@ -709,14 +709,14 @@ questions:
       - Dass die Bremse leidet
     why: Beim Beschleunigen wirkt ein Vielfaches des Gewichts auf den Blank. Überlastete Fasern verbiegen sich nicht, sondern brechen.
   - id: 110
-    text: Sie schieben eine Teleskoprute zusammen. Welches Teil kommt als letztes an die Reihe?
+    text: Sie schieben eine unberingte Teleskoprute schonend zusammen. Welches Teil kommt als letztes an die Reihe?
     right: Die dünne Spitze
     wrong:
       - Das dickste Teil
       - Das mittlere Teil
     why: Man beginnt am Griff und arbeitet sich nach vorn. So wird die empfindliche Spitze nicht gestaucht.
   - id: 111
-    text: Welcher Abschnitt einer Rute bricht bei einem Stoß oder beim Transport am leichtesten?
+    text: Sie tragen eine Rute ohne Futteral durch dichtes Gebüsch. Welches Teil ist am stärksten von Bruch bedroht?
     right: Das Spitzenteil
     wrong:
       - Das Handteil
@@ -733,8 +733,8 @@ questions:
     text: Sie bauen eine Montage für eine unberingte Kopfrute von 5 m. Wie viel Schnur messen Sie ab?
     right: Etwa 5 m
     wrong:
-      - Etwa 2,5 m
-      - Etwa 10 m
+      - Etwa 3,5 m
+      - Etwa 7 m
     why: Ist die Kopfschnur so lang wie die Rute, schwingt der Fisch beim Anheben genau in die Hand.
   - id: 114
     text: Welche Spinnrute legen Sie sich für das Angeln auf Flussbarsche zu?
@@ -747,8 +747,8 @@ questions:
     text: Sie vergleichen im Laden mehrere Ruten. Was spricht für die beste?
     right: Leicht, stabil, gut in Wurf und Drill
     wrong:
-      - Besonders lang und durchgehend hart
-      - Schwer, weich, mit sehr langem Korkgriff
+      - Kopflastig, mit möglichst vielen Ringen
+      - Dickwandig, mit höchstem Wurfgewicht
     why: Eine Rute muss den Köder ans Ziel bringen und den Fisch sicher führen, ohne den Arm zu ermüden. Länge und Härte richten sich nach der Methode.
   - id: 116
     text: Welcher Rutenwerkstoff leitet Strom und ist bei Gewitter und an Freileitungen besonders gefährlich?
@@ -758,11 +758,11 @@ questions:
       - Bambus
     why: Die teure Kohlefaser ist ein elektrischer Leiter. Bei Gewitter legt man aber jede Rute weg, denn nass leiten auch die anderen.
   - id: 117
-    text: Die Steckrute ist aufgebaut. Was sehen Sie vor dem ersten Wurf durch?
+    text: Ihre Steckrute lag den Winter über im Keller. Welche Teile können beim ersten Drill versagen und werden deshalb vorher geprüft?
     right: Verbindungen, Ringe, Schnur, Rolle und Bremse
     wrong:
       - Griffkork, Lackierung, Aufschrift und Futteral
-      - Waage, Köderdose, Rutenhalter und Fangbuch
+      - Hakenöse, Endkappe, Zierwicklung und Klettband
     why: Lose Teile, gerissene Ringe, raue Schnur oder eine festsitzende Bremse kosten im Drill den Fisch. Den Abschluss bildet die Zugprobe.
   - id: 118
     text: Der Schnurfangbügel springt mitten im Wurf zurück. Was ist oft die Folge?
@@ -793,25 +793,25 @@ questions:
       - Beim Werfen der Trockenfliege
     why: Sie überträgt Köderführung und Anhieb auch auf große Entfernung und Tiefe. Große Hechte lassen sich damit von Hindernissen fernhalten.
   - id: 122
-    text: Was macht monofile Nylonschnur mit der Zeit spröde?
+    text: Eine Spule monofiler Nylonschnur lag einen Sommer auf der Fensterbank und reißt nun leicht. Was hat ihr geschadet?
     right: Das UV-Licht der Sonne
     wrong:
-      - Der Kalk im Wasser
-      - Der Druck auf der vollen Spule
+      - Der Staub aus der Luft
+      - Die Kühle in der Nacht
     why: Sonnenlicht spaltet die Molekülketten des Polyamids. Viel benutzte Schnur wechselt man deshalb regelmäßig.
   - id: 123
-    text: Rotierende Blinker und Spinner verdrallen beim Spinnfischen die Schnur. Was schalten Sie dagegen vor?
+    text: Spinner und oft auch Blinker drehen sich beim Spinnfischen und verdrallen die Schnur. Was schalten Sie dagegen vor?
     right: Einen Wirbel
     wrong:
       - Einen Sprengring
       - Eine Perle
     why: Die beiden Ösen des Wirbels drehen sich gegeneinander. So bleibt die Drehung des Köders auf das Vorfach beschränkt.
   - id: 124
-    text: Auf der Packung einer Fliegenschnur steht „30 yds“. Was erfahren Sie daraus?
+    text: Auf der Packung einer Fliegenschnur steht neben „WF 5 F“ die Zahl 30 mit einer englischen Einheit. Was erfahren Sie damit über die Schnur?
     right: Ihre Länge in Yards
     wrong:
-      - Ihre Gewichtsklasse
-      - Ihre Tragkraft in Pfund
+      - Ihre Dicke in Inches
+      - Ihr Gewicht in Unzen
     why: Die Maße beim Fliegenfischen stammen aus England. Ein Yard sind gut 91 cm, die Schnur misst also rund 27 m.
   - id: 125
     text: Wie heißt das kurze Stück, das den Haken mit der Hauptschnur verbindet?
@@ -824,8 +824,8 @@ questions:
     text: Ein Hecht nimmt den toten Köderfisch oft tief. Wie viel Stahlvorfach brauchen Sie deshalb?
     right: Mindestens 30, besser 40 cm
     wrong:
-      - Etwa 15, höchstens 20 cm
-      - Rund 10 cm direkt vor dem Haken
+      - Etwa eine Handbreit vor dem Haken
+      - Gerade so viel, wie der Köder lang ist
     why: Das bissfeste Stück muss noch aus dem Maul ragen, wenn der Hecht sich dreht. Die Prüfung in Brandenburg erwartet etwa 30 cm, die in Nordrhein-Westfalen mindestens 40 cm.
   - id: 127
     text: Für welche Fische sind 0,20er Monofil und ein Haken der Größe 10 bis 12 gedacht?
@@ -915,6 +915,6 @@ questions:
     text: Zwei Knoten stehen zur Wahl. Was spricht für den besseren?
     right: Einfach zu binden, rutschfest, tragkräftig
     wrong:
-      - Winzig, mit einer einzigen Windung gebunden
-      - Mit einem Zug wieder zu öffnen
+      - Viele Windungen, gleichgültig wie sie liegen
+      - Trocken und mit einem Ruck festgezogen
     why: Ein Knoten darf sich unter Last nicht aufziehen und soll die Schnur wenig schwächen. Er muss auch mit kalten Fingern gelingen.

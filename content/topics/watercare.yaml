@@ -33,8 +33,8 @@ questions:
     text: Beim Brückenbau läuft Betonschlämme in den Bach. Was geschieht mit den Fischen?
     right: Die starke Lauge verätzt Haut und Kiemen
     wrong:
-      - Die starke Säure greift ihre Schuppen an
-      - Die Fäulnis nimmt ihnen den Sauerstoff
+      - Schwermetalle daraus lähmen ihre Nerven
+      - Die Wärme beim Abbinden überhitzt den Bach
     why: Zement und Baukalk treiben den pH-Wert stark in die Höhe. Eine abgelöste Schleimhaut ist ein typisches Zeichen ätzender Abwässer.
   - id: 7
     text: Wie schadet dichte Lehmtrübe den Fischen, obwohl sie ungiftig ist?
@@ -226,7 +226,7 @@ questions:
       - Es wird im Graben fein zerkleinert
     why: Verrottende Pflanzen zehren Sauerstoff und geben ihre Nährstoffe wieder ab. Bleibt das Kraut kurz am Ufer liegen, können Kleintiere zurückkriechen.
   - id: 38
-    text: Eine Krautung soll die Laichzeit meiden. Wann stört sie Schleie und Rotfeder am wenigsten?
+    text: In der Laichzeit soll kein Kraut gemäht werden. Wann stört eine Krautung Schleie und Rotfeder am wenigsten?
     right: Im Frühherbst
     wrong:
       - Im Mai
@@ -240,7 +240,7 @@ questions:
       - Mit der Grabenfräse während des Frosts
     why: Aus den unberührten Abschnitten besiedeln Kleinfische, Muscheln und Insektenlarven die geräumte Strecke neu. In Forellenbächen unterbleibt eine Grundräumung möglichst ganz, denn sie zerstört den Laichkies.
   - id: 40
-    text: Was leistet ein Saum aus Erlen und Weiden mit Schatten und Wurzeln für den Bach?
+    text: Ein kahler Wiesenbach bekommt einen Saum aus Erlen und Weiden. Was bewirkt dieser nach zehn Jahren mit Schatten und Wurzeln?
     right: Er kühlt das Wasser und hält das Ufer
     wrong:
       - Er erwärmt das Wasser und fördert das Kraut
@@ -346,10 +346,10 @@ questions:
       - Sie lassen die Wirbelsäule verkrümmen
     why: Die Schleimschicht löst sich ab, und die Kiemenblättchen werden verätzt. Auch Schwebstoffe im Abwasser schädigen die Kiemen.
   - id: 58
-    text: Wozu führen Sauerstoffmangel, Gifte und Seuchen häufiger als jede andere Ursache?
+    text: "Ein Gutachter prüft zuerst die drei häufigsten Ursachen: Sauerstoffmangel, Gifte und Seuchen. Zu welchen Vorfällen wird er gerufen?"
     right: Zu Fischsterben
     wrong:
-      - Zu Verbuttung
+      - Zu Verlandungen
       - Zu Wasserblüten
     why: Am häufigsten fehlt Sauerstoff. Hunger lässt Fische dagegen kümmern, tötet sie aber kaum in Massen.
   - id: 59
@@ -376,7 +376,7 @@ questions:
       - Gekocht als Futter für Hühner und Katzen
     why: Gifte und Keime überstehen oft auch das Garen. Dasselbe gilt für Fische, die fremdartig riechen oder sichtbar krank sind.
   - id: 62
-    text: Was droht, wenn rohe Fischinnereien ins Wasser geworfen oder an Fische verfüttert werden?
+    text: Ein Angler hält rohe Fischinnereien für gutes Futter und kippt sie in den See. Womit muss der Verein rechnen?
     right: Parasiten und Keime breiten sich aus
     wrong:
       - Raubfische verlassen die Stelle für lange Zeit
@@ -420,7 +420,7 @@ questions:
       - Sie kühlen das Wasser zu stark ab
     why: Viele Arten wandern flussauf und flussab. Ohne Durchgängigkeit zerfällt ihr Bestand in getrennte Gruppen.
   - id: 68
-    text: Welche vorrangige Aufgabe des Wasserbaus verbessert den Lebensraum der Fische und bewahrt ihre Artenvielfalt?
+    text: Ein Land will mit knappem Geld für den Wasserbau möglichst viel für Lebensraum und Artenvielfalt der Fische erreichen. Was hat Vorrang?
     right: Flüsse wieder durchgängig machen
     wrong:
       - Ufer lückenlos mit Steinen sichern
@@ -476,11 +476,11 @@ questions:
       - Das Plankton des Bachs
     why: Der Bagger nimmt den Kies samt Eiern und Nährtieren mit. Eine Grundräumung bleibt deshalb die seltene Ausnahme.
   - id: 76
-    text: Was führt im Winter zur Ausstickung, dem Erstickungstod der Fische?
+    text: Nach einem langen Winter treiben in einem flachen See erstickte Fische; Fischer sprechen von Ausstickung. Was ging voraus?
     right: Eis und Schnee sperren Luft und Licht aus
     wrong:
-      - Frost treibt zu viel Stickstoff ins Wasser
-      - Kaltes Wasser löst zu wenig Sauerstoff
+      - Streusalz und Schmelzwasser verätzen die Kiemen
+      - Eisnadeln im Wasser verstopfen die Kiemen
     why: Unter der Decke kommt kein Sauerstoff aus der Luft nach, und die Algen erzeugen im Dunkeln keinen. Die Fäulnis am Grund zehrt weiter.
   - id: 77
     text: Was bringen ein paar Löcher im Eis eines großen Sees gegen Sauerstoffmangel?
@@ -490,7 +490,7 @@ questions:
       - Rasche Abhilfe
     why: Die offene Fläche ist viel zu klein. Wirksam sind Belüfter, Zuflüsse und schneefreies Eis.
   - id: 78
-    text: Welchen Nachteil hat sehr dichter Baumbestand am Ufer für den Fischertrag?
+    text: Von zwei gleichen Teichen liegt einer frei, der andere unter dichten Bäumen. Warum bringt der zweite weniger Fisch?
     right: Im Schatten gedeihen weniger Pflanzen und Nährtiere
     wrong:
       - Die Wurzeln entziehen dem Wasser zu viel Sauerstoff

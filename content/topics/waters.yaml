@@ -51,7 +51,7 @@ questions:
       - Zur Kaulbarschregion
     why: Die Äschenregion ist mit 15 bis 18 °C im Sommer noch kühl und sauerstoffreich, aber breiter, tiefer und pflanzenreicher als der Forellenbach. Ihr Leitfisch steht in Gruppen im offenen Wasser und kommt auch in der unteren Forellenregion vor.
   - id: 9
-    text: Welche Arten sind im Donaugebiet in der Äschen- und der oberen Barbenregion zu Hause?
+    text: Sie waten in einem Donauzufluss von der Äschenregion hinab in die Barbenregion. Wer begleitet Sie auf der ganzen Strecke?
     right: Huchen, Nase und Schneider
     wrong:
       - Schleie, Rotfeder und Karausche
@@ -65,7 +65,7 @@ questions:
       - Dichte Pflanzenpolster fangen den Schlamm ab
     why: Im Mittellauf reicht die Strömung noch aus, um den Grund von Schlamm frei zu halten. Dort sucht die Barbe vor allem in der Dämmerung Bodentiere und laicht von Mai bis Juli auf Kiesbänken.
   - id: 11
-    text: Mit welchen Begleitfischen rechnen Sie in der Barbenregion am ehesten?
+    text: Beim Probefischen in der Barbenregion bleibt der Leitfisch selten allein. Womit füllt sich die Wanne außerdem?
     right: Mit Döbel, Hasel und Nase
     wrong:
       - Mit Seesaibling und Renke
@@ -79,11 +79,11 @@ questions:
       - Bachforelle, Schmerle und Strömer
     why: Das warme, langsame Wasser der Brachsen- oder Bleiregion sagt neben dem Leitfisch auch Schleie, Karpfen, Hecht, Flussbarsch und Aal zu. Der Bachforelle ist es dort zu warm und zu sauerstoffarm.
   - id: 14
-    text: Warum steigt die Zahl der Fischarten von der Quelle an, bis sie in der Brachsenregion (Bleiregion) am höchsten ist?
+    text: Von der Quelle an steigt die Zahl der Fischarten. Was hat die artenreichste Region, die Brachsen- oder Bleiregion, den anderen voraus?
     right: Sie bietet mehr Nahrung und vielfältigere Lebensräume
     wrong:
-      - Ihr Wasser enthält das ganze Jahr über viel mehr Sauerstoff
-      - Ihr Wasser bleibt im Sommer gleichmäßig kühl
+      - Sie führt das ganze Jahr über viel mehr Sauerstoff im Wasser
+      - Sie bleibt auch im Hochsommer gleichmäßig kühl
     why: Hauptstrom, Altarme, Krautzonen und Auen bieten vielen Arten Platz. Deshalb steigt die Artenzahl von der Quelle zum Unterlauf an.
   - id: 16
     text: Welcher Fisch ist neben Kaulbarsch und Flunder für Flussmündungen typisch?
@@ -219,7 +219,7 @@ questions:
       - Die Linie des höchsten Wasserstands am Seeufer
     why: An der Scharkante endet die flache Uferbank, und die Halde fällt in die Tiefe ab. Raubfische ziehen gern an ihr entlang.
   - id: 37
-    text: Welche Fische sind im Freiwasser eines Sees zu Hause, so wie in Bayern die Renke?
+    text: Ein Echolot zeigt mitten im See, fern von Ufer und Grund, Schwärme im Freiwasser. Wer kann das außer Renken sein?
     right: Maräne und Ukelei
     wrong:
       - Schleie und Karausche
@@ -236,11 +236,11 @@ questions:
     text: Weshalb sind flache, bewachsene Ufer als Laichplatz und Kinderstube so wertvoll, auch im Baggersee?
     right: Sie erwärmen sich früh und bieten viel Nahrung
     wrong:
-      - Sie bleiben kühl und frei von Pflanzen
-      - Sie sind für Reiher nicht zu erreichen
+      - Sie bleiben auch im Sommer gleichmäßig kühl
+      - Sie sind für Reiher und Hechte nicht zu erreichen
     why: Licht und Wärme lassen Pflanzen und Nährtiere gedeihen, sodass Seen mit breiten Flachzonen mehr Fisch hervorbringen. Auch einen steilufrigen Baggersee werten bewachsene Flachufer für Fischbrut, Amphibien und Vögel auf.
   - id: 40
-    text: Warum schichtet sich das von der Sonne erwärmte Wasser im See über das kalte?
+    text: Beim Baden im geschichteten See ist es an den Schultern warm und an den Füßen kalt. Was hält das warme Wasser oben?
     right: Es hat eine geringere Dichte
     wrong:
       - Es enthält mehr Sauerstoff
@@ -345,11 +345,11 @@ questions:
       - Aus Entwässerungsgräben
     why: Beim Abbau von Kies oder Sand wird das Grundwasser freigelegt. Zu- und Abfluss an der Oberfläche fehlen meist, und die Ufer sind oft steil.
   - id: 59
-    text: Warum lässt sich ein ganz junger Baggersee fischereilich noch nicht nutzen?
+    text: Die Bagger sind gerade abgezogen, der neue See ist glasklar. Weshalb sollte der Verein mit Besatz und Angeln noch warten?
     right: Es fehlt noch an Nährstoffen und Nährtieren
     wrong:
-      - Der Grund ist mit Faulschlamm bedeckt
-      - Dichte Algenblüten nehmen ihnen die Sicht
+      - Das Grundwasser ist für Fische zu salzig
+      - Der Grund ist noch dick mit Faulschlamm bedeckt
     why: Ein junger Baggersee ist klar und unfruchtbar. Fischereilich nutzen lässt er sich erst, wenn sich Pflanzen und Kleintiere angesiedelt haben.
   - id: 60
     text: Was macht viele junge Braunkohle-Restseen für Fische unbewohnbar?
@@ -562,11 +562,11 @@ questions:
       - Einer, der gerade zwischen befestigten Ufern verläuft
     why: Am Prallhang gräbt die Strömung Kolke, am Gleithang lagert sie Kies und Sand ab. So entstehen immer neue Lebensräume.
   - id: 90
-    text: Welchen ökologischen Wert hat ein Altarm?
+    text: Eine Gemeinde will einen Altarm zuschütten und fragt den Angelverein nach dessen Wert für die Natur. Was antwortet der Verein?
     right: Einen hohen, als Lebensraum für Fische, Lurche und Vögel
     wrong:
       - Einen geringen, weil stehendes Wasser wenige Arten ernährt
-      - Keinen, weil er dem Fluss Wasser entzieht
+      - Einen mäßigen, allenfalls als Speicher bei Hochwasser
     why: Das ruhige, pflanzenreiche Wasser ist Laichplatz, Kinderstube und Brutrevier. Bei Hochwasser und im Winter dient es als Zuflucht.
   - id: 91
     text: Im Frühjahr und im Spätherbst ist ein See von oben bis unten gleich warm und wird ganz umgewälzt. Wie heißt das?
@@ -583,11 +583,11 @@ questions:
       - Verlandungszone
     why: Dort fällt die Temperatur auf wenigen Metern stark ab. Die Schicht sperrt den Austausch von Sauerstoff und Nährstoffen.
   - id: 93
-    text: Wer gedeiht auch ohne jedes Licht am Grund tiefer Seen?
+    text: Eine Schlammprobe aus 80 m Tiefe, wohin nie Licht dringt, steckt voller Leben. Was zeigt das Mikroskop?
     right: Bakterien
     wrong:
-      - Armleuchteralgen
-      - Grünalgen
+      - Junge Seerosenkeime
+      - Wachsende Kieselalgen
     why: Bakterien zersetzen abgesunkene Reste und brauchen dafür kein Licht. Grüne Pflanzen und Algen sterben im Dunkeln ab.
   - id: 94
     text: Warum halten sich die meisten Fischarten eines Sees in der Uferzone auf?
@@ -597,7 +597,7 @@ questions:
       - Dort sind sie vor Vögeln sicher
     why: Im durchlichteten Flachwasser wachsen Pflanzen, zwischen denen es von Nährtieren wimmelt.
   - id: 95
-    text: Welche Fische leben und fressen vor allem am Gewässerboden?
+    text: Wühlspuren am Gewässerboden verraten Grundfische, im See wie im Fluss. Wer kommt als Urheber infrage?
     right: Blei und Barbe
     wrong:
       - Ukelei und Rotfeder
@@ -632,7 +632,7 @@ questions:
       - Der kiesige, schnelle Mittellauf
     why: Beide ertragen Wärme, Schlamm und wenig Sauerstoff besser als fast alle anderen heimischen Fische.
   - id: 100
-    text: Welcher Kleinfisch lebt noch in kalten Seen des Hochgebirges?
+    text: Auf einer Bergtour sehen Sie in 2000 m Höhe einen Schwarm fingerlanger Fische im See. Welche Art ist das wohl?
     right: Die Elritze
     wrong:
       - Der Bitterling

@@ -9,7 +9,7 @@ questions:
       - Er landet große Fische an feinstem Gerät
     why: Waidgerechtigkeit heißt Achtung vor dem Tier beim Fangen, Töten und Verwerten. Auch das Gerät wird danach und nach seinem Zweck zusammengestellt.
   - id: 2
-    text: Ein Bekannter angelt große Karpfen allein, um sie zu fotografieren und wieder freizulassen. Was ist daran bedenklich?
+    text: Ein Bekannter angelt große Karpfen nur, um sie zu fotografieren und wieder freizulassen. Was ist daran bedenklich?
     right: Die Fische werden zum bloßen Vergnügen belastet
     wrong:
       - Die Fische meiden danach jeden Futterplatz
@@ -52,7 +52,7 @@ questions:
     why: An einer unbeaufsichtigten Angel schluckt der Fisch tief oder kämpft lange vergeblich. Man muss jederzeit sofort eingreifen können.
     states: [BB, MV, NW, RP, TH]
   - id: 9
-    text: Warum angelt man auf Karpfen und andere Friedfische stets mit Einzelhaken und nie mit einem Drilling?
+    text: Auf Karpfen und andere Friedfische angelt man stets mit Einzelhaken. Was spricht gegen den Drilling?
     right: Er verletzt Maul und Schlund schwer
     wrong:
       - Er hält Teig und Kartoffel schlecht
@@ -151,18 +151,18 @@ questions:
       - Andere Angler dürften sonst den Platz übernehmen
     why: Ein Fisch, der sich vergeblich zu befreien versucht, steht unter schwerem Stress. Außerdem schluckt er den Haken immer tiefer.
   - id: 25
-    text: Warum schneiden Sie aufgeraute oder geknickte Schnur vor dem Angeln ab?
+    text: Vor dem Angeln entdecken Sie einen Knick in der Schnur und kürzen sie bis dahinter. Wozu?
     right: Damit sie bis zur sicheren Landung hält
     wrong:
-      - Damit sie die Spule nicht zerkratzt
+      - Damit sie im Wasser für die Fische weniger auffällt
       - Damit der Köder schneller zum Grund sinkt
     why: An Schadstellen reißt sie weit unter ihrer Tragkraft. Der Fisch bliebe mit Haken und Schnurrest zurück.
   - id: 26
-    text: Ein Raubfisch packt Ihren Kunstköder. Wie lange warten Sie mit dem Anhieb?
+    text: Beim Einkurbeln des Kunstköders ruckt es in der Rute. Wie lange lassen Sie dem Fisch bis zum Anhieb Zeit?
     right: Gar nicht
     wrong:
-      - Etwa zehn Sekunden
-      - Bis er abzieht
+      - Bis er geschluckt hat
+      - Bis er Schnur abzieht
     why: Der Fisch bemerkt die Täuschung und spuckt den Köder aus. Ein sofortiger Anhieb setzt den Haken zudem schonend vorn im Maul.
   - id: 27
     text: Wofür dienen Lehrgang und Fischerprüfung im Tierschutz als Nachweis?
