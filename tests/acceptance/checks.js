@@ -107,6 +107,7 @@ export const acceptanceChecks = {
     await chooseState(user, 'Bavaria');
     await startExam(user);
     await sitExam(user, BY, 2, () => true);
+    await user.tap('Next');
     await user.reopenAt(START_TIME + 61 * MINUTE);
     await user.sees('Expired: the time ran out.');
     await user.seesLabel('Score: 2 / 60');

@@ -24,7 +24,6 @@ export function examActions(app) {
     const without = () => get().unsavedExamChanges.filter((other) => other !== change);
     showExam(app, { unsavedExamChanges: [...get().unsavedExamChanges, change] });
     const saved = await save(async ({ documents }) => {
-      await device.pause();
       const savedExam = await documents.update(runningExamDocument, change);
       showExam(app, { savedExam, unsavedExamChanges: without() });
     });
