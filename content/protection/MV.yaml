@@ -53,7 +53,8 @@ species:
   - { name: Quappe, where: in Küstengewässern, season: none, size: 30, source: *coast }
   - { name: Scholle, where: in Küstengewässern, season: none, size: 25, source: *coast, ask: { size: 66 } }
   - { name: Steinbutt, where: in Küstengewässern, size: 30, source: *coast, ask: { size: 67 } }
-  - { name: Zander, where: in Küstengewässern, season: 23.04.-22.05., size: 45, note: 'Im Stettiner Haff, im Peenestrom und in der Darßer Boddenkette genügen 40 cm.', source: *coast, ask: { season: 31, size: 68 } }
+  - { name: Zander, where: in Küstengewässern, season: 23.04.-22.05., source: *coast, ask: { season: 31 } }
+  - { name: Zander, where: in den meisten Küstengewässern, size: 45, note: 'Im Stettiner Haff, im Peenestrom und in der Darßer Boddenkette genügen 40 cm.', source: *coast, ask: { size: 68 } }
   - { name: Finte, where: in Küstengewässern, season: all-year, source: *coast, ask: { protected: 69 } }
   - { name: Flussneunauge, where: in Küstengewässern, season: all-year, source: *coast }
   - { name: Maifisch, where: in Küstengewässern, season: all-year, source: *coast, ask: { protected: 70 } }

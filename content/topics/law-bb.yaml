@@ -66,7 +66,7 @@ questions:
     why: Die Fischereibehörde kann Ufer und Anlagen am Gewässer im öffentlichen Interesse sperren. Wer das missachtet, riskiert trotz gültiger Angelkarte ein Bußgeld.
     source: § 40 Abs. 1 Nr. 8 BbgFischG, nichtamtliche Abschrift ohne Datum; amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010
   - id: 11
-    text: Welche Pflicht trägt in Brandenburg jeder, dem ein Fischereirecht zusteht?
+    text: Welche Pflicht trägt in Brandenburg, wem das Fischereirecht an einem Fluss zusteht?
     right: Die Hegepflicht
     wrong:
       - Die Verpachtungspflicht
@@ -186,7 +186,7 @@ questions:
     why: Heute genügt eine Anzeige, mindestens einen Monat im Voraus. Der amtliche Fragenkatalog von 2010 erwartet noch die Antwort, dass eine Genehmigung zu beantragen ist.
     source: §§ 8, 9 BbgFischO, Stand 24.08.2026
   - id: 34
-    text: Sie haben in Brandenburg eine Forelle, eine Maräne und einen Karpfen geangelt. Welchen Fisch dürfen Sie als einzigen bis zum Ende des Fangtags im Setzkescher hältern?
+    text: Im Setzkescher dürfen Sie Ihren Fang in Brandenburg längstens bis zum Ende des Fangtags hältern. Welchen dieser Fische dürfen Sie überhaupt hineinsetzen?
     right: Einen Karpfen
     wrong:
       - Eine Bachforelle
@@ -210,7 +210,7 @@ questions:
     why: Der bewachsene Uferbereich im Wasser heißt Gelege. Angler dürfen ihn weder betreten noch befahren.
     source: § 15 Abs. 4 BbgFischO, Stand 24.08.2026
   - id: 37
-    text: Angler müssen in Brandenburg auf die Erwerbsfischerei Rücksicht nehmen. Wie weit bleiben sie mindestens von Reusen und Stellnetzen weg?
+    text: Aus Rücksicht auf einen Brandenburger Berufsfischer rücken Sie von seinen Reusen ab. Ab welcher Entfernung dürfen Sie wieder auswerfen?
     right: 50 m
     wrong:
       - 30 m
@@ -254,7 +254,7 @@ questions:
     right: Fangfertiges Angelgerät dabeizuhaben
     wrong:
       - Eine verpackte Rute im Auto zu lassen
-      - Einem anderen Angler zuzusehen
+      - Zerlegtes Gerät im Futteral zu tragen
     why: Auf einen Fang kommt es nicht an. Ohne Erlaubnis darf am Wasser niemand einsatzbereites Gerät mitführen.
     source: Amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010; Vorschrift nicht eingesehen
   - id: 85
@@ -277,8 +277,8 @@ questions:
     text: Was ist eine Brandenburger Angelkarte rechtlich gesehen?
     right: Ein Fischereierlaubnisvertrag
     wrong:
-      - Ein Fischereischein auf Zeit
-      - Ein kurzer Pachtvertrag
+      - Ein Gebührenbescheid der Fischereibehörde
+      - Ein Kaufvertrag über den Fang
     why: Mit der Angelkarte gestattet der Berechtigte privatrechtlich das Angeln in seinem Gewässer. Der Fischereischein kommt dagegen vom Staat.
     source: § 13 Abs. 1 BbgFischG, nichtamtliche Abschrift ohne Datum
   - id: 88
@@ -357,8 +357,8 @@ questions:
     text: Was kann die Fischereibehörde in Brandenburg anordnen, um Laich und Fischbrut zu schützen?
     right: Ein Verbot von Fischbesatz
     wrong:
-      - Eine Senkung der Mindestmaße
-      - Einen Abschuss von Eisvögeln
+      - Eine Pflicht, den Laich abzuliefern
+      - Eine höhere Fischereiabgabe
     why: Eingesetzte Fische können Laich und Brut fressen. Die Behörde darf den Besatz deshalb beschränken oder ganz untersagen.
     source: § 15 Abs. 2 BbgFischO, Stand 24.08.2026
   - id: 98
@@ -378,11 +378,11 @@ questions:
     why: Der Tierschutz gilt dem einzelnen Fisch, gleich wem er gehört. Grundloses Leid ist deshalb auch am Angelteich verboten.
     source: § 1 TierSchG, Stand 19.08.2026; § 27 BbgFischO, Stand 24.08.2026
   - id: 100
-    text: Was kann in Brandenburg an Gewässern, die Ihr eigener Verein befischen darf, die Angelkarte ersetzen?
+    text: Was kann in Brandenburg an den Gewässern einer Anglervereinigung die Angelkarte ersetzen?
     right: Das Mitgliedsdokument
     wrong:
-      - Das Prüfungszeugnis
-      - Der Beleg über die Abgabe
+      - Der Jugendfischereischein
+      - Das Fangbuch des Vorjahres
     why: Der Vereinsausweis weist die Erlaubnis nach, wo der Verein fischereiausübungsberechtigt ist. An fremden Gewässern nützt er nichts.
     source: § 18 Abs. 2 BbgFischG, Stand 23.04.2026 (maschinelle Abschrift Dritter)
   - id: 101
@@ -402,11 +402,11 @@ questions:
     why: Solche Grenzen sollen einen angemessenen Fischbestand erhalten. Der Beirat wird beteiligt, eine Zustimmung des Fischereiberechtigten ist nicht nötig.
     source: § 13 Abs. 2 BbgFischG, nichtamtliche Abschrift ohne Datum
   - id: 103
-    text: Welche Vorstrafen können in Brandenburg dazu führen, dass jemand keinen Fischereischein bekommt?
+    text: Das Führungszeugnis eines Brandenburger Prüflings ist nicht leer. Welche Einträge gefährden seinen Fischereischein?
     right: Fischwilderei, Scheinfälschung, Verstöße gegen Fischereirecht
     wrong:
-      - Steuerhinterziehung, Insolvenzverschleppung, Kreditbetrug
-      - Unfallflucht, Fahren ohne Fahrerlaubnis, Nötigung im Verkehr
+      - Beleidigung, üble Nachrede, Verleumdung eines Nachbarn
+      - Schwarzarbeit, Steuerhinterziehung, Insolvenzverschleppung
     why: Es zählen Taten mit Bezug zur Fischerei. Dazu gehören auch Diebstahl von Fischen oder Fanggerät und Verstöße gegen Wasser- oder Tierseuchenrecht.
     source: Amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010; Vorschrift nicht eingesehen
   - id: 104
@@ -437,8 +437,8 @@ questions:
     text: Wer kann in Brandenburg von der Fischereibehörde die Erlaubnis erhalten, untermaßige oder geschonte Fische zu fangen?
     right: Ein Institut für Forschung und Lehre
     wrong:
-      - Ein Verein für sein jährliches Anangeln
-      - Ein Gastwirt für seine Speisekarte
+      - Ein Fischereiaufseher für den Eigenbedarf
+      - Ein Aquarianer für sein Heimbecken
     why: Ausnahmen gibt es für Lehre, Versuche und Forschung sowie aus fischereiwirtschaftlichen Gründen. Bessere Anglerfänge zählen nicht dazu.
     source: § 2 Abs. 2 BbgFischO, Stand 24.08.2026
   - id: 108
@@ -474,15 +474,15 @@ questions:
     why: Ob gesenkt werden darf, bestimmt der Fischereiausübungsberechtigte. Nachzulesen ist das in Angelkarte oder Gewässerordnung.
     source: § 6 Abs. 3 BbgFischO, Stand 24.08.2026; amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010
   - id: 112
-    text: Welches Gemeinschaftsangeln lässt die Fischereibehörde in Brandenburg nicht stattfinden?
+    text: Ein Brandenburger Verein zeigt der Fischereibehörde drei Gemeinschaftsangeln an. Welches kann sie ihm untersagen?
     right: Eines, das vor allem dem Wettbewerb dient
     wrong:
-      - Eines, das einen Überbestand ausdünnen soll
-      - Eines, dessen Fang gemeinsam gegessen wird
-    why: Preise und Platzierungen sind kein vernünftiger Grund, Fische zu fangen. Früher versagte die Behörde dann die Genehmigung, heute untersagt sie die Veranstaltung.
+      - Eines, zu dem auch Gäste geladen sind
+      - Eines, das auf einen Sonntag fällt
+    why: Preise und Platzierungen sind kein vernünftiger Grund, Fische zu fangen. Früher versagte die Behörde dann die Genehmigung, heute kann sie die angezeigte Veranstaltung untersagen.
     source: § 9 Abs. 3 und 5 BbgFischO, Stand 24.08.2026
   - id: 113
-    text: Warum darf man in Brandenburg auf dem Eis über einem Winterlager weder lärmen noch Eishockey spielen?
+    text: Warum kann in Brandenburg das Eishockeyspielen über den tiefsten Stellen eines Sees verboten sein?
     right: Es stört die Winterruhe der Fische
     wrong:
       - Es nimmt den Wasserpflanzen das Licht

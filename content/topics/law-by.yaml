@@ -34,7 +34,7 @@ questions:
     why: Das Fischereirecht folgt im Regelfall dem Eigentum am Gewässer. Steht es einem anderen zu, heißt es selbstständiges Fischereirecht.
     source: Art. 3 und Art. 8 Abs. 1 BayFiG, Stand 01.01.2025
   - id: 5
-    text: Nach einem Hochwasser in Bayern bleiben Fische in einer abgeschnittenen Mulde zurück. Wann geht das Recht auf sie vom Fischereiberechtigten auf den Grundeigentümer über?
+    text: Ein Landwirt in Bayern entdeckt nach dem Hochwasser Karpfen in einem Tümpel seiner Wiese. Der Fischereiberechtigte holt sie nicht. Wann darf der Landwirt frühestens zugreifen?
     right: Eine Woche nach dem Rückgang des Wassers
     wrong:
       - Sofort nach dem Rückgang des Wassers
@@ -381,8 +381,8 @@ questions:
     text: Wo in Bayern darf man mit dem Fischereischein allein angeln, ohne dass ein Berechtigter es gestattet?
     right: Nirgends, es gibt keinen freien Fischfang
     wrong:
-      - Am Main-Donau-Kanal und an der schiffbaren Donau
-      - An den großen Seen im Eigentum des Freistaats
+      - In Bächen, die durch einen Staatswald fließen
+      - In Baggerseen, die als Badesee freigegeben sind
     why: An jedem Gewässer besteht ein Fischereirecht, auch an Wasserstraßen und Grenzgewässern. Der Fischereischein ersetzt die Erlaubnis seines Inhabers nicht.
     source: Art. 3 und Art. 26 Abs. 4 BayFiG, Stand 01.01.2025
   - id: 116
@@ -424,7 +424,7 @@ questions:
       - Der Eigentümer oder Pächter der Wiese
       - Niemand, bis das Wasser fällt
     why: Das Fischereirecht folgt dem ausufernden Wasser, endet aber an fremden Fischwassern. Schäden am Grundstück muss der Berechtigte ersetzen.
-    source: Art. 7 Abs. 1 BayFiG, Stand 01.01.2025
+    source: Art. 7 Abs. 1 BayFiG, Stand 01.01.2025; Fragenkatalog der bayerischen Fischerprüfung, Stand März 2026
   - id: 121
     text: Ein Landwirt in Bayern spannt ein Gitter, damit Fische von seiner überfluteten Wiese nicht in den Fluss zurückkommen. Wie ist das zu bewerten?
     right: Als verboten, der Rückweg muss frei bleiben
@@ -434,7 +434,7 @@ questions:
     why: Weder das Wasser noch die Fische dürfen an der Rückkehr ins Flussbett gehindert werden. Ein Verstoß kann ein Bußgeld kosten.
     source: Art. 7 Abs. 2 und Art. 66 Abs. 1 Nr. 1 BayFiG, Stand 01.01.2025
   - id: 122
-    text: Wie lang muss eine Flussstrecke in Bayern im Regelfall sein, damit sie als selbstständiger Fischereibetrieb gilt?
+    text: Drei Fischereirechte liegen an bayerischen Flüssen. Welches reicht im Regelfall für einen selbstständigen Fischereibetrieb?
     right: 2 km am Stück, über die volle Breite
     wrong:
       - 500 m am Stück, an einem der Ufer
@@ -442,10 +442,10 @@ questions:
     why: Erst ab dieser Uferlänge lässt sich eine Strecke in der Regel für sich hegen. Kleinere Rechte sollen zu einem gemeinschaftlichen Betrieb zusammengefasst werden.
     source: Art. 12 Abs. 2 und Art. 13 Abs. 1 BayFiG, Stand 01.01.2025
   - id: 123
-    text: Was verlangt das Gesetz in Bayern von jemandem, der einen Fluss oder Bach pachten will?
+    text: Ein Angler hat erst im Frühjahr die Prüfung bestanden und bietet schon auf die Pacht eines bayerischen Bachs. Was muss er vorweisen?
     right: Einen gültigen Fischereischein, ohne Wartezeit
     wrong:
-      - Einen Lehrgang als Gewässerwart mit Prüfung
+      - Eine Bürgschaft seines Vereins für die Pachtzeit
       - Einen Wohnsitz im Landkreis des Gewässers
     why: Pachtfähig ist, wer einen gültigen Fischereischein hat, gleich seit wann. Bei einem eingetragenen Verein muss ihn mindestens ein Vertreter besitzen.
     source: Art. 22 Abs. 2 BayFiG, Stand 01.01.2025
@@ -474,7 +474,7 @@ questions:
     why: Unterpacht braucht die Genehmigung des Verpächters. Sie muss das ganze Fischereirecht und die volle Restlaufzeit umfassen.
     source: Art. 25 BayFiG, Stand 01.01.2025
   - id: 127
-    text: Von wem stammt in Bayern der Erlaubnisschein, den ein Gastangler kauft?
+    text: Ein Angelladen in Bayern verkauft Erlaubnisscheine für den Fluss nebenan. Von wem hat er sie?
     right: Vom Fischereiberechtigten oder Pächter
     wrong:
       - Vom Fachberater des jeweiligen Bezirks
@@ -490,7 +490,7 @@ questions:
     why: Ein Erlaubnisschein kann für ein, mehrere oder alle Gewässer des Ausstellers gelten. Die Ausgabe genehmigt die Kreisverwaltungsbehörde.
     source: Art. 26 Abs. 1 BayFiG, Stand 01.01.2025
   - id: 129
-    text: Wer darf in Bayern ohne Erlaubnisschein allein am Gewässer angeln?
+    text: Ein Aufseher in Bayern trifft nacheinander mehrere Angler ohne Erlaubnisschein an. Wer hat nichts zu befürchten?
     right: Der Fischereiberechtigte und der Pächter
     wrong:
       - Der Eigentümer eines Ufergrundstücks
@@ -498,7 +498,7 @@ questions:
     why: Wer das Fischereirecht besitzt oder gepachtet hat, muss sich nicht selbst eine Erlaubnis ausstellen. Den Fischereischein braucht auch er.
     source: Art. 26 Abs. 4 und Art. 46 Abs. 1 BayFiG, Stand 01.01.2025
   - id: 130
-    text: Ein Pächter in Bayern bleibt beim Angeln bei seinen Gästen. Für wie viele von ihnen entfällt der Erlaubnisschein?
+    text: Ein Pächter in Bayern lädt sechs Freunde mit Fischereischein ein und angelt mit ihnen. Für wie viele kann er sich den Erlaubnisschein sparen?
     right: Für höchstens drei
     wrong:
       - Für höchstens einen
@@ -522,11 +522,11 @@ questions:
     why: Helfer sind vom Fischereischein nur bei anderen Fangarten als der Handangel befreit. Auf welche Fische geangelt wird, spielt keine Rolle.
     source: Art. 46 Abs. 2 Nr. 1 BayFiG, Stand 01.01.2025
   - id: 133
-    text: Wer darf in Bayern außer dem zur Fischerei Berechtigten selbst das Uferbetretungsrecht nutzen?
+    text: Der Pächter eines bayerischen Bachs führt eine Gruppe über fremde Uferwiesen. Wen außer ihm deckt das Uferbetretungsrecht?
     right: Seine Helfer und Aufseher
     wrong:
       - Seine Familie und seine Freunde
-      - Jeder Vereinsangler
+      - Seine Nachbarn und Feriengäste
     why: Das Recht dient der Fischerei, der Pflege und der Aufsicht an diesem Gewässer. Wer bloß zuschaut, kann sich nicht darauf berufen.
     source: Art. 52 Abs. 1 BayFiG, Stand 01.01.2025
   - id: 134
@@ -614,7 +614,7 @@ questions:
     right: Ein Teichwirt in seinen Zuchtteichen
     wrong:
       - Ein Verein an seinem eigenen Baggersee
-      - Ein Eigentümer in seinem Flussabschnitt
+      - Ein Angler beim Fang von Köderfischen
     why: Ausgenommen sind Fischzucht und Fischhaltung in ablassbaren, abgesperrten Teichen. Dass ein Gewässer steht oder Privatbesitz ist, genügt nicht.
     source: § 11 Abs. 9 Nr. 1 AVBayFiG, Stand 01.06.2025
   - id: 145
@@ -634,7 +634,7 @@ questions:
     why: Beide Forellen haben dasselbe Schonmaß. Äsche und Renke müssen länger sein.
     source: Anlage Nr. 2.31, 2.32, 2.43 und 2.44 AVBayFiG, Stand 01.06.2025
   - id: 147
-    text: Der Wels hat in Bayern kein Schonmaß. Welche Reihe ordnet andere Arten vom größten zum kleinsten Schonmaß?
+    text: Der Wels hat in Bayern kein Schonmaß, die folgenden Arten schon. Welche Reihe ordnet sie vom größten zum kleinsten Maß?
     right: Zander, Barbe und Rutte, Karpfen, Nerfling
     wrong:
       - Karpfen, Zander, Nerfling, Barbe und Rutte
@@ -754,7 +754,7 @@ questions:
     why: Festzuhalten sind Ort und Zeit sowie Art, Alter, Menge und Herkunft der Fische. Die Kreisverwaltungsbehörde kann die Unterlagen einsehen.
     source: § 22 Abs. 5 AVBayFiG, Stand 01.06.2025
   - id: 162
-    text: Woher müssen Satzfische in Bayern stammen, wenn es etwa um Bachforellen, Seesaiblinge oder Renken geht?
+    text: Ein Verein in Bayern vergleicht Angebote für Forellen-, Saiblings- und Renkenbrut heimischer Arten. Aus welchen Beständen darf er kaufen?
     right: Aus ökologisch möglichst nahestehenden Beständen
     wrong:
       - Aus besonders schnellwüchsigen Zuchtstämmen
@@ -802,7 +802,7 @@ questions:
     why: Besatz gehört zur Hege und ist Sache des Fischereiberechtigten oder Pächters. Ein Erlaubnisschein gestattet allein den Fang.
     source: Art. 1 Abs. 2 und Art. 26 Abs. 1 BayFiG, Stand 01.01.2025; § 11 Abs. 1 und § 22 Abs. 5 AVBayFiG, Stand 01.06.2025
   - id: 168
-    text: Ihre Tageskarte für einen See in Bayern sagt nichts über Maße und Schonzeiten. Woran halten Sie sich?
+    text: Ein Gastangler in Bayern behält einen Hecht von 40 cm, weil seine Tageskarte dazu schweigt. Woran hätte er sich halten müssen?
     right: An die gesetzlichen Schonbestimmungen
     wrong:
       - An die Regeln des nächstgelegenen Vereins

@@ -414,7 +414,7 @@ questions:
     right: Eine feuchte Unterlage
     wrong:
       - Eine luftdicht verschlossene Tüte
-      - Ein Bett aus Salz
+      - Eine Kiste mit Sägespänen
     why: Feucht gelagert überstehen Krebse kurze Zeit an der Luft. Die Ausnahme gilt nur vorübergehend, und Eis ist verboten.
     source: § 10 TierSchlV, Stand 19.08.2026
   - id: 53
@@ -434,11 +434,11 @@ questions:
     why: Der Artenschutz erfasst alle europäischen Vogelarten. Auch Verluste an Fischen geben dem Fischereiberechtigten kein Recht zur Selbsthilfe.
     source: § 7 Abs. 2 Nr. 13 und § 44 Abs. 1 Nr. 1 BNatSchG, Stand 19.08.2026
   - id: 55
-    text: Reiher oder Haubentaucher beginnen an einem Pachtgewässer zu nisten. Wozu ist der Pächter verpflichtet?
+    text: Die Hegepflicht eines Pächters trifft auf den Artenschutz für brütende Reiher und Haubentaucher. Was schreibt das Gesetz ihm vor?
     right: Vögel und Nester ungestört zu lassen
     wrong:
-      - Die Nester vor der Eiablage zu entfernen
-      - Die Vögel mit Lärm zum Umzug zu bewegen
+      - Die Zahl der Brutpaare klein zu halten
+      - Das Gewässer mit Netzen zu überspannen
     why: Nester sind geschützt, und in der Brutzeit sind erhebliche Störungen verboten. Die Hegepflicht für die Fische ändert daran nichts.
     source: § 44 Abs. 1 Nr. 2 und 3 BNatSchG, Stand 19.08.2026
   - id: 56
@@ -453,8 +453,8 @@ questions:
     text: Wohin darf der Sickersaft aus einem Silo gelangen?
     right: In einen dichten Behälter, nicht in Bach oder Grundwasser
     wrong:
-      - In eine Sickergrube, wenn sie weit vom nächsten Bach entfernt ist
-      - In den Bach, wenn er vorher mit Wasser verdünnt wird
+      - Auf eine Wiese am Ufer, wenn sie frisch gemäht ist
+      - In den Regenwasserkanal, wenn er vorher stark verdünnt wird
     why: Silagesickersaft zehrt sehr viel Sauerstoff und kann ein Fischsterben auslösen. Er muss aufgefangen werden.
     source: § 32 Abs. 2, § 48 Abs. 2 und § 62 Abs. 1 WHG, Stand 19.08.2026
   - id: 58
@@ -466,18 +466,18 @@ questions:
     why: Für eine Strafanzeige braucht man weder ein Amt noch eine Vollmacht. Die Befugnisse eines Aufsehers hat ein Gastangler deshalb aber nicht.
     source: § 158 Abs. 1 StPO, Stand 19.08.2026
   - id: 59
-    text: Ihr Erlaubnisschein gestattet drei Forellen am Tag. Was begeht, wer damit bewusst sechs mitnimmt?
+    text: Ein Erlaubnisschein gestattet drei Forellen am Tag. Was begeht, wer damit bewusst sechs mitnimmt?
     right: Eine Straftat, nämlich Fischwilderei oder Diebstahl
     wrong:
       - Einen Vertragsbruch, der nicht strafbar sein kann
-      - Eine Steuerhinterziehung bei der Fischereiabgabe
+      - Einen Vereinsverstoß, den allein der Vorstand ahndet
     why: Jenseits des Fanglimits fehlt die Erlaubnis. Im offenen Gewässer ist das Wilderei, im geschlossenen Teich Diebstahl.
     source: §§ 242, 293 und 294 StGB, Stand 19.08.2026
   - id: 60
-    text: Welches Tier am Wasser steht nicht unter besonderem Artenschutz und darf von Befugten gefangen werden?
+    text: Ein Tier untergräbt den Damm eines Teichs. Welche Art ist nicht besonders geschützt, sodass Befugte ihr Fallen stellen dürfen?
     right: Der Bisam
     wrong:
-      - Der Seefrosch
+      - Der Fischotter
       - Der Biber
     why: Der aus Nordamerika stammende Nager untergräbt Dämme und darf zu deren Schutz mit Fallen bekämpft werden. Der Erlaubnisschein berechtigt dazu nicht.
     source: § 4 Abs. 2 und Anlage 1 BArtSchV, Stand 19.08.2026
@@ -493,8 +493,8 @@ questions:
     text: Was verbietet das Bundesnaturschutzgesetz gegenüber allen wild lebenden Tieren am Wasser, auch gegenüber Fischfressern?
     right: Sie mutwillig zu stören oder zu verscheuchen
     wrong:
-      - Sie vom öffentlichen Weg aus zu fotografieren
-      - Sie mit dem Fernglas zu beobachten
+      - Sich ihnen auf weniger als 50 m zu nähern
+      - Sie ohne Genehmigung bei Nacht zu filmen
     why: Der allgemeine Artenschutz gilt für jedes Wildtier, ob selten oder häufig. Auch Fang und Tötung brauchen einen vernünftigen Grund.
     source: § 39 Abs. 1 Nr. 1 BNatSchG, Stand 19.08.2026
   - id: 63
@@ -522,11 +522,11 @@ questions:
     why: Wer fahrlässig fremdes Eigentum verletzt, schuldet Ersatz. Der Erlaubnisschein verlagert diese Haftung auf niemanden.
     source: § 823 Abs. 1 BGB, Stand 19.08.2026
   - id: 66
-    text: Was müssen Sie von sich aus klären, bevor Sie an einem fremden Gewässer oder in einem anderen Bundesland angeln?
+    text: Ein Angler behält im Urlaub einen Fisch, der daheim frei wäre, und bekommt ein Bußgeld. Was hätte er vorher nachlesen müssen?
     right: Die dortigen Schonzeiten, Maße, Grenzen und Auflagen
     wrong:
-      - Nichts, weil die Regeln Ihres Heimatlands weitergelten
-      - Nichts, solange am Ufer keine Verbotsschilder stehen
+      - Die neuesten Schonzeiten und Maße seines Heimatlands
+      - Die bundesweit einheitliche Tabelle der Mindestmaße
     why: Es gilt das Recht des Landes, in dem das Gewässer liegt, ergänzt um die Bedingungen des Berechtigten. Sich kundig zu machen, ist Sache des Anglers.
     source: Art. 70 Abs. 1 GG, Stand 19.08.2026; amtliche Fragenkataloge Brandenburg (2010) und Thüringen (2020 oder früher)
   - id: 67

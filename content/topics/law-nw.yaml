@@ -290,7 +290,7 @@ questions:
     why: Kürzere Fische sind untermaßig und müssen zurück. Gemessen wird von der Kopfspitze bis zur äußersten Spitze der Schwanzflosse.
     source: § 3 LFischVO NRW, Stand 03.07.2026
   - id: 77
-    text: Bei wem holt sich ein Gastangler in Nordrhein-Westfalen den Erlaubnisschein für ein Gewässer?
+    text: Den Fischereischein erteilt in Nordrhein-Westfalen der Staat. Bei wem liegt dagegen die Entscheidung über Ihren Erlaubnisschein?
     right: Beim Fischereiberechtigten oder Pächter
     wrong:
       - Beim Fischereiberater des jeweiligen Kreises
@@ -373,16 +373,16 @@ questions:
     text: Wer darf in Nordrhein-Westfalen fremde Ufer betreten, und wozu?
     right: Wer dort fischen darf, soweit die Fischerei es erfordert
     wrong:
-      - Wer einen Fischereischein hat, zur Suche nach Angelplätzen
-      - Wer dort fischen darf, auch zum Zelten mit seiner Familie
+      - Wer am Ort wohnt, zum Fang von Köderfischen und Krebsen
+      - Wer dort fischen darf, auch zum Zelten und zum Grillen
     why: Das Uferbetretungsrecht haben Fischereiausübungsberechtigte und ihre Helfer. Es dient allein der Fischerei und gilt auf eigene Gefahr.
     source: § 20 Abs. 1 LFischG NRW, Stand 01.07.2026
   - id: 88
-    text: Was muss ein Freizeitangler in Nordrhein-Westfalen im Regelfall nachweisen, damit ihm der Fischereischein erteilt wird?
+    text: Der erste Antrag eines Freizeitanglers auf den Fischereischein wird in Nordrhein-Westfalen abgelehnt. Was kann ihm gefehlt haben?
     right: Die bestandene Fischerprüfung
     wrong:
       - Eine Haftpflichtversicherung
-      - Den Erlaubnisschein für ein Gewässer
+      - Der Erlaubnisschein für ein Gewässer
     why: Ohne Prüfung erhalten den Schein nur wenige Gruppen, etwa ausgebildete Berufsfischer.
     source: § 31 Abs. 4 LFischG NRW, Stand 01.07.2026
   - id: 89
@@ -394,11 +394,11 @@ questions:
     why: Der Fischereischein ist die staatliche Zulassung zum Fischen, der Erlaubnisschein die Gestattung für dieses Gewässer. Beide müssen mit ans Wasser.
     source: § 31 Abs. 1 und § 37 Abs. 1 LFischG NRW, Stand 01.07.2026
   - id: 90
-    text: Sie haben erstmals eine Tageskarte für einen See in Nordrhein-Westfalen. Was müssen Sie vor dem ersten Wurf klären?
+    text: Ein Gastangler in Nordrhein-Westfalen entschuldigt einen Verstoß damit, er sei zum ersten Mal an diesem See. Was hätte er von sich aus klären müssen?
     right: Welche Schonzeiten, Maße und Auflagen dort gelten
     wrong:
       - Welche Fischarten dort zuletzt eingesetzt worden sind
-      - Welcher Aufseher dort an diesem Tag Dienst hat
+      - Welche Regeln sein Heimatverein für Seen aufgestellt hat
     why: Neben Gesetz und Verordnung binden den Angler die Bedingungen des Erlaubnisscheins. Er muss sich selbst darüber informieren.
     source: § 38 Abs. 1 LFischG NRW, Stand 01.07.2026; Fragenkatalog der Fischerprüfung NRW, Stand 2015
   - id: 91
@@ -410,7 +410,7 @@ questions:
     why: Die Bezirksregierung steht zwischen dem Ministerium und den Kreisen. Sie weist zum Beispiel Schonbezirke aus.
     source: § 44 Abs. 1 und § 52 Abs. 2 LFischG NRW, Stand 01.07.2026
   - id: 92
-    text: Ein Angler wohnt in Hessen und hat den dortigen Fischereischein. Was muss er seit Juli 2026 tun, damit der Schein in Nordrhein-Westfalen gilt?
+    text: Ein Gast hat Wohnsitz und Fischereischein anderswo in Deutschland. Was verlangt Nordrhein-Westfalen seit Juli 2026 von ihm, damit der Schein dort gilt?
     right: Die Fischereiabgabe dieses Landes zahlen
     wrong:
       - Eine Ergänzungsprüfung beim Kreis ablegen
@@ -506,15 +506,15 @@ questions:
     why: Das Gesetz ermächtigt das Ministerium zu der Verordnung und setzt ihr die Grenzen. Sie gilt auch für Jugendliche und Gewässereigentümer, soweit es nicht um Privatgewässer geht.
     source: § 1 Abs. 5 und § 42 Abs. 1 LFischG NRW, Stand 01.07.2026
   - id: 104
-    text: In welche Richtung darf ein Verein in Nordrhein-Westfalen an seinem Pachtgewässer von den gesetzlichen Schonbestimmungen abweichen?
+    text: Ein Verein in Nordrhein-Westfalen findet die Schonzeiten und Maße des Landes für seinen Pachtsee unpassend. Welchen Spielraum hat er?
     right: Er darf sie verschärfen
     wrong:
       - Er darf sie lockern
-      - Er darf beides nach Bedarf
+      - Er darf sie zeitweise aussetzen
     why: Die Verordnung zieht nur die Untergrenze des Schutzes. Höhere Maße oder längere Schonzeiten kann der Verein im Erlaubnisschein festlegen.
     source: §§ 1 bis 3 LFischVO NRW, Stand 03.07.2026; Fragenkatalog der Fischerprüfung NRW, Stand 2015
   - id: 105
-    text: An wen wenden Sie sich in Nordrhein-Westfalen mit Fragen zu den Verboten in einem Naturschutzgebiet?
+    text: In Nordrhein-Westfalen sperrt ein Schutzgebiet das Ufer Ihres Angelgewässers für Brutvögel. An wen wenden Sie sich wegen einer Ausnahme?
     right: An die Naturschutzbehörde, früher Landschaftsbehörde
     wrong:
       - An die Fischereibehörde beim Kreis oder bei der Stadt
@@ -530,10 +530,10 @@ questions:
     why: Ebenso ausgeschlossen sind Fische mit erkennbaren Parasiten oder Krankheitszeichen.
     source: § 14 Abs. 3 LFischVO NRW, Stand 03.07.2026
   - id: 107
-    text: Ein Achtjähriger möchte in Nordrhein-Westfalen das Angeln kennenlernen. Was ist möglich?
+    text: Ein Achtjähriger möchte in Nordrhein-Westfalen das Angeln kennenlernen. Was ist nach dem amtlichen Fragenkatalog möglich?
     right: Eingeschränktes Mitangeln bei einem Erwachsenen mit Fischereischein
     wrong:
       - Selbstständiges Angeln mit einer schriftlichen Erlaubnis der Eltern
       - Angeln mit eigener Rute, wenn ein älteres Geschwisterkind dabei ist
-    why: So sieht es der amtliche Fragenkatalog für Kinder unter zehn Jahren vor. Das Gesetz selbst regelt das begleitete Angeln erst ab zehn.
+    why: So sieht es der Fragenkatalog von 2015 für Kinder unter zehn Jahren vor. Das Gesetz regelt das begleitete Angeln erst ab zehn; fragen Sie deshalb vorher bei der Fischereibehörde nach.
     source: Fragenkatalog der Fischerprüfung NRW, Stand 2015; § 31 Abs. 3 Nr. 3 LFischG NRW, Stand 01.07.2026

@@ -186,11 +186,11 @@ questions:
     why: Für solche Arten besteht eine Anlandepflicht. Sie dürfen nicht wieder ins Gewässer gelangen.
     source: § 6 Abs. 2 ThürFischAVO, Stand 02.07.2024 (maschinelle Abschrift Dritter)
   - id: 35
-    text: Sie wollen an einer Thüringer Talsperre mit totem Köderfisch auf Zander angeln. Woher muss der Köder kommen?
+    text: Bei einer Kontrolle an einer Thüringer Talsperre soll ein Zanderangler die Herkunft seiner toten Plötze nennen. Bei welcher Antwort ist der Köder zulässig?
     right: Aus dieser Talsperre selbst
     wrong:
-      - Aus einem Gewässer desselben Landkreises
-      - Aus einer anerkannten Fischzucht
+      - Aus einem Bach desselben Landkreises
+      - Aus dem eigenen Gartenteich
     why: Köderfische dürfen nicht in ein anderes Gewässer mitgenommen und dort verwendet werden. Das gilt auch für Stücke von Fischen.
     source: § 14 ThürFischAVO, Stand 02.07.2024 (maschinelle Abschrift Dritter)
   - id: 37
@@ -234,7 +234,7 @@ questions:
     why: Das Uferbetretungsrecht besteht kraft Gesetzes und dient allein der Fischerei. Öffentlich-rechtliche Verbote gehen ihm vor, und zum Befahren berechtigt es nicht.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
   - id: 72
-    text: Wo endet in Thüringen das Recht des Anglers, fremde Ufer zu betreten?
+    text: Sie gehen mit Erlaubnisschein an einem Thüringer Fluss entlang. An welchen Ufergrundstücken müssen Sie einen Umweg machen?
     right: An Haus, Hof und Gewerbeanlagen
     wrong:
       - An Wiesen, Äckern und Waldstücken
@@ -269,7 +269,7 @@ questions:
     text: Was braucht in Thüringen, wer Fischnährtiere, Laich oder ungeschützte Wasserpflanzen aus einem Gewässer holen will?
     right: Die Zustimmung des Fischereiberechtigten
     wrong:
-      - Eine Bescheinigung des Forstamts
+      - Einen gültigen Fischereischein, sonst nichts
       - Nichts, wenn es fürs Aquarium ist
     why: Nahrung, Nachwuchs und Deckung der Fische sind kein Allgemeingut. Das gilt auch für Wasserflöhe als Aquarienfutter.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
@@ -278,7 +278,7 @@ questions:
     right: Unter das Fischereigesetz
     wrong:
       - Unter das Landesjagdgesetz
-      - Unter das Waldgesetz
+      - Unter kein Gesetz, sie sind frei
     why: Als Fischnährtiere gehören sie zum Fischereirecht. Für Lurche und Vögel am selben Gewässer gilt das nicht.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
   - id: 78
@@ -310,7 +310,7 @@ questions:
     right: Jeder, auch Eigentümer und Pächter
     wrong:
       - Jeder außer dem Eigentümer des Gewässers
-      - Jeder, der auf Raubfische angelt
+      - Jeder außer den Gästen eines Pächters
     why: Das eigene oder gepachtete Fischereirecht erspart den Erlaubnisschein. Den Fischereischein ersetzt es nicht.
     source: § 26 Abs. 1 ThürFischG, Stand 18.12.2018 (nichtamtliche Abschrift)
   - id: 82
@@ -413,8 +413,8 @@ questions:
     text: Wo dürfen in Thüringen auch nicht heimische Fische eingesetzt werden?
     right: In Teichen und Becken der Berufsfischerei
     wrong:
-      - In Talsperren und Rückhaltebecken des Landes
-      - In den Pachtbächen der Angelvereine
+      - In Baggerseen, die keinen Abfluss haben
+      - In Altarmen, die ein Verein gepachtet hat
     why: Aus abgesperrten Zuchtanlagen sollen die Tiere nicht ins freie Gewässer gelangen. Deshalb darf ein Betrieb dort etwa Regenbogenforellen halten.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
   - id: 95
@@ -426,10 +426,10 @@ questions:
     why: Bei Gewässern unter sieben Metern Breite genügt eine der beiden Größen. Bei breiteren müssen es zwei Kilometer sein.
     source: § 18 Abs. 1 ThürFischG, nichtamtliche Abschrift ohne Datum
   - id: 96
-    text: Wer stellt in Thüringen Erlaubnisscheine aus und entscheidet, ob auch Angler mit Vierteljahresfischereischein einen bekommen?
+    text: Ein Urlauber mit Thüringer Vierteljahresfischereischein bittet um einen Erlaubnisschein. Wer hat dabei das letzte Wort?
     right: Der Fischereiberechtigte oder Pächter
     wrong:
-      - Das Ordnungsamt der Gemeinde
+      - Der Landesanglerverband für alle Gewässer
       - Der Fischereiaufseher vor Ort
     why: Auf einen Erlaubnisschein besteht kein Anspruch. Manche Vereine geben ihn an Angler ohne Prüfung nicht aus.
     source: § 14 Abs. 1 ThürFischG, nichtamtliche Abschrift ohne Datum
@@ -462,7 +462,7 @@ questions:
     right: Nach dem Hegeziel
     wrong:
       - Nach dem Kartenverkauf
-      - Nach dem Marktpreis
+      - Nach den Vorjahresfängen
     why: Art und Menge der Satzfische müssen zum Gewässer passen. Auch der Pächter darf nicht einsetzen, was er will.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
   - id: 101
@@ -493,10 +493,10 @@ questions:
     text: Was ist dem Eigentümer einer überfluteten Wiese in Thüringen untersagt, wenn das Hochwasser fällt?
     right: Den Fischen den Rückweg zu versperren
     wrong:
-      - Seine Wiese zu betreten
-      - Das Treibgut abzuräumen
+      - Die Wiese vor Ablauf einer Woche zu mähen
+      - Das Wasser zum Fluss hin ablaufen zu lassen
     why: Die Fische müssen in ihr Gewässer zurückkehren können. Rechen oder Netze in den Gräben sind deshalb verboten.
-    source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
+    source: § 52 Abs. 1 Nr. 6 ThürFischG, nichtamtliche Abschrift ohne Datum; amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher
   - id: 105
     text: Wie lässt Thüringen das Hältern geangelter Fische im Setzkescher zu?
     right: So kurz wie möglich im Fanggewässer
