@@ -196,7 +196,7 @@ questions:
     wrong:
       - Bachschmerle
       - Gründling
-    why: Der Steinbeißer hat Flecken in ordentlichen Längsreihen, sehr kurze Barteln und einen Dorn unter dem Auge. Die Bachschmerle ist marmoriert, und der Gründling hat einen Gabelschwanz.
+    why: Der Steinbeißer hat Flecken in ordentlichen Längsreihen, sechs sehr kurze Barteln und einen Dorn unter dem Auge. Die Bachschmerle ist marmoriert, und der Gründling hat einen Gabelschwanz.
   - id: 25
     picture: figure-45
     text: Bestimmen Sie die Art in der Zeichnung.
@@ -221,7 +221,7 @@ questions:
     wrong:
       - Steinbeißer
       - Quappe (Rutte)
-    why: Der Schlammpeitzger ist dunkel längs gestreift, hat eine runde Schwanzflosse und auf jeder Seite fünf Barteln. Der Steinbeißer ist gefleckt und hat insgesamt sechs, die Quappe eine einzige.
+    why: Der Schlammpeitzger ist dunkel längs gestreift, hat eine runde Schwanzflosse und zehn Barteln. Der Steinbeißer ist gefleckt und hat sechs, die Quappe eine einzige.
   - id: 28
     picture: figure-48
     text: Bestimmen Sie die Art in der Zeichnung.

@@ -102,7 +102,7 @@ questions:
     text: Die Zeichnung zeigt einen Knoten vor dem Zuziehen. Wie heißt er?
     right: Spulenachsenknoten
     wrong:
-      - Stopperknoten
+      - Chirurgenknoten
       - Hakenschaftknoten
     why: "Der Spulenachsenknoten befestigt die Schnur auf der Rolle: Das Ende führt um den Spulenkern und wird mit einem Überhandknoten um die Schnur gelegt. Ein zweiter Knoten im Ende verhindert das Durchrutschen."
   - id: 14
