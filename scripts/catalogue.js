@@ -26,6 +26,7 @@ Options
   --state ID          A state in content/states.yaml, or a new one if FILE is JSON
   --images DIR        bundle: the folder with the pictures that FILE names
   --as-of YYYY-MM-DD  convert, bundle: the edition's date (default: the file's own, or today)
+  --add               diff, bundle: add and correct questions, and remove none
   --skip-faulty       convert, diff, bundle: leave faulty questions out instead of failing
   --lang en|de        The language of problems (default: en)
   --root DIR          The project to work on (default: this one)
@@ -35,6 +36,7 @@ const OPTIONS = {
   state: { type: 'string' },
   images: { type: 'string' },
   'as-of': { type: 'string' },
+  add: { type: 'boolean' },
   'skip-faulty': { type: 'boolean' },
   lang: { type: 'string', default: 'en' },
   root: { type: 'string' },

@@ -18,6 +18,9 @@ export async function bundle([file], context) {
   const { project, options, locate, report } = context;
   const stateId = stateIdFrom(options);
   const previous = previousCatalogue(project, stateId, report);
+  if (options.add && previous?.origin !== 'official') {
+    throw new Failure(`--add needs an official catalogue of ${stateId}; bundle that first.`);
+  }
   const pictures = statePictures(project, stateId, options.images && locate(options.images));
 
   const draft = await readDraft(file, { ...context, hasPicture: pictures.has });
@@ -27,7 +30,8 @@ export async function bundle([file], context) {
   }));
   const catalogue = officialCatalogue(file, { ...draft, questions }, previous, context);
 
-  pictures.keepOnly(draft.questions.map(({ imageAsset }) => imageAsset).filter(Boolean));
+  const named = [...draft.questions, ...catalogue.questions].map(({ imageAsset }) => imageAsset);
+  pictures.keepOnly(named.filter(Boolean));
   const dateMatters = Boolean(options['as-of'] ?? draft.asOf);
   console.log(publish(project, catalogue, { dateMatters }));
   writeIndexes(project);

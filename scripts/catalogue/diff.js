@@ -1,49 +1,46 @@
-import { diffCatalogues } from '../../src/catalogue/match/diff.js';
-import { matchQuestions } from '../../src/catalogue/match/matchQuestions.js';
+import { changeOf, rightOption } from '../../src/catalogue/match/change.js';
+import { diffCatalogues, differingParts } from '../../src/catalogue/match/diff.js';
+import { mergeDraft } from '../../src/catalogue/match/mergeDraft.js';
 import { readDraft } from './readSource.js';
 
-const rightOption = ({ options, correctIndex }) => options[correctIndex];
 const title = ({ number, text }) => `  ${number}  ${text}`;
-const notIn = (items, others) => items.filter((item) => !others.includes(item));
-const wording = ({ text, options, imageAsset }) =>
-  [text, ...options, imageAsset && `picture ${imageAsset}`].filter(Boolean);
+const movedTitle = ({ before, after }) =>
+  title(after) + (before.number === after.number ? '' : ` (was ${before.number})`);
 
-function changeLines({ before, after }) {
-  const [old, current] = [wording(before), wording(after)];
-  const answers = [rightOption(before), rightOption(after)];
-  const isNewAnswer = answers[0] !== answers[1];
-  const shown = isNewAnswer ? answers : [];
+function changeLines(change) {
+  const { before, after } = change;
+  const answers = changeOf(before, after) === 'answer' ? [before, after].map(rightOption) : [];
+  const { gone, come } = differingParts(change);
+  const marked = (mark, parts) =>
+    parts.filter((part) => !answers.includes(part)).map((part) => `${mark} ${part}`);
+  const pictures = [before, after].map(({ imageAsset }) => imageAsset ?? 'none');
   return [
-    title(after) + (before.number === after.number ? '' : ` (was ${before.number})`),
-    ...notIn(old, [...current, ...shown]).map((part) => `      - ${part}`),
-    ...notIn(current, [...old, ...shown]).map((part) => `      + ${part}`),
-    ...(isNewAnswer ? [`      right: ${answers[0]} -> ${answers[1]}`] : []),
-  ].join('\n');
+    movedTitle(change),
+    ...marked('-', gone),
+    ...marked('+', come),
+    ...(pictures[0] === pictures[1] ? [] : [`picture: ${pictures.join(' -> ')}`]),
+    ...(answers.length > 0 ? [`right: ${answers.join(' -> ')}`] : []),
+  ].join('\n      ');
 }
 
-export const summarise = ({ added, removed, reworded, answerChanged }) =>
+export const summarise = ({ added, removed, reworded, answerChanged, otherwise }) =>
   `${added.length} added, ${removed.length} removed, ${reworded.length} reworded, ` +
-  `${answerChanged.length} with a changed answer`;
-
-/** Pairs by content, as `bundle` does; a question rewritten under its old id stays itself. */
-function withOldIds(before, after) {
-  const matches = matchQuestions(before, after);
-  const claimed = new Set([...matches.values()].map(({ id }) => id));
-  const idOf = (question) =>
-    matches.get(question)?.id ?? (claimed.has(question.id) ? Symbol('new') : question.id);
-  return { questions: after.questions.map((question) => ({ ...question, id: idOf(question) })) };
-}
+  `${answerChanged.length} with a changed answer` +
+  (otherwise.length > 0 ? `, ${otherwise.length} otherwise changed` : '');
 
 export async function diff([oldFile, newFile], context) {
   const reading = { ...context, hasPicture: () => true };
   const before = await readDraft(oldFile, reading);
   const after = await readDraft(newFile, reading);
-  const changes = diffCatalogues(before, withOldIds(before, after));
+  const changes = diffCatalogues(before, mergeDraft(after, before, { adds: context.options.add }));
   const sections = {
     Added: changes.added.map(title),
     Removed: changes.removed.map(title),
     Reworded: changes.reworded.map(changeLines),
     'Answer changed': changes.answerChanged.map(changeLines),
+    'Otherwise changed': changes.otherwise.map(
+      (change) => `${movedTitle(change)}\n      ${change.fields.join(', ')}`,
+    ),
   };
   for (const [heading, lines] of Object.entries(sections)) {
     if (lines.length > 0) console.log(`${heading}\n${lines.join('\n')}\n`);

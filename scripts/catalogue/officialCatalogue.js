@@ -33,7 +33,7 @@ export function officialCatalogue(file, draft, previous, { project, options, rep
     origin: 'official',
     asOf: options['as-of'] ?? draft.asOf ?? today(),
   };
-  const { catalogue, problems } = composeCatalogue(draft, header, previous);
+  const { catalogue, problems } = composeCatalogue(draft, header, previous, { adds: options.add });
   report(file, problems);
   if (!catalogue) throw new Failure(`${file} was refused.`);
   return catalogue;

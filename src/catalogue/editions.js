@@ -59,10 +59,15 @@ export function editionsForExams(editions, exams) {
   });
 }
 
-/** Adds the changes made since `revision` to those the learner has not seen yet; null if none. */
-export function unseenChanges(unseen, editions, revision) {
-  const all = [unseen ?? [], since(editions, revision).map(({ changes }) => changes)].flat();
-  const sum = (kind) => all.reduce((total, changes) => total + changes[kind], 0);
-  const changes = { added: sum('added'), changed: sum('changed'), removed: sum('removed') };
+const CHANGE_KINDS = ['added', 'changed', 'removed', 'lost', 'askedAgain'];
+
+/**
+ * Adds the changes made since `revision`, and their `effect` on the learner's progress, to those
+ * that the learner has not seen yet; null if there are none.
+ */
+export function unseenChanges(unseen, editions, revision, effect) {
+  const all = [unseen ?? {}, effect, ...since(editions, revision).map(({ changes }) => changes)];
+  const sum = (kind) => all.reduce((total, changes) => total + (changes[kind] ?? 0), 0);
+  const changes = Object.fromEntries(CHANGE_KINDS.map((kind) => [kind, sum(kind)]));
   return Object.values(changes).some(Boolean) ? changes : null;
 }

@@ -20,7 +20,8 @@
 //    is null if the file is refused, or if the roles are incomplete, which the problems then say.
 //    It is `{ name, asOf, rules, categories, questions, pictures }`, where `pictures` maps each
 //    `imageAsset` that the file brings along to `{ bytes, extension }`, 'png' or 'jpg'. An
-//    `imageAsset` is the file's own text and no safe file name.
+//    `imageAsset` is the file's own text and no safe file name. Its `leftOut` is what remains of
+//    the faulty questions.
 //
 // `groupProblems` in problems.js and `describeGroup` in describeProblem.js show problems by kind.
 export { composeCatalogue } from './match/composeCatalogue.js';

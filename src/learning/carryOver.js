@@ -1,32 +1,37 @@
-import { sameAnswer } from '../catalogue/match/diff.js';
+import { changeOf, findOption, needsAskingAgain } from '../catalogue/match/change.js';
 import { keepQuestions, recordAnswer, recordEarlierAnswer } from './progress.js';
 
 /** Restates a record about `asked` for today's version of that question. */
 function restate(record, asked, current) {
-  const index = current.options.indexOf(asked.options[record.lastAnswerIndex]);
+  const chosen = asked.options[record.lastAnswerIndex];
+  const index = chosen === undefined ? -1 : findOption(current.options, chosen);
   return {
     ...record,
     lastAnswerIndex: index === -1 ? null : index,
-    answerChanged: record.answerChanged || !sameAnswer(asked, current),
+    answerChanged: record.answerChanged || changeOf(asked, current) === 'answer',
   };
 }
 
-/** Brings progress that was made on an earlier `edition` over to the current catalogue. */
+/**
+ * Brings progress that was made on an earlier `edition` over to the current catalogue. The `effect`
+ * counts the answered questions that are `lost`, and those that are `askedAgain`.
+ */
 export function carryOver(progress, edition, catalogue, now) {
   const kept = keepQuestions(progress, (id) => catalogue.byId.has(id));
+  const effect = { lost: progress.records.size - kept.records.size, askedAgain: 0 };
   for (const [id, record] of kept.records) {
     const current = catalogue.byId.get(id);
     const asked = edition.questionById(id);
     if (asked === current) continue;
 
     kept.records.set(id, restate(record, asked, current));
+    if (!needsAskingAgain(asked, current, catalogue)) continue;
+    effect.askedAgain += 1;
     const card = kept.cards.get(id);
-    if (card && !sameAnswer(asked, current)) {
-      // Clearing reviewedAt lets the next answer reschedule the card, even on the same day.
-      kept.cards.set(id, { ...card, dueAt: Math.min(card.dueAt, now), reviewedAt: null });
-    }
+    // Clearing reviewedAt lets the next answer reschedule the card, even on the same day.
+    if (card) kept.cards.set(id, { ...card, dueAt: Math.min(card.dueAt, now), reviewedAt: null });
   }
-  return kept;
+  return { progress: kept, effect };
 }
 
 /**

@@ -8,7 +8,7 @@ export const emptyProgress = () => ({ records: new Map(), cards: new Map() });
 
 export function statusOf(record) {
   if (!record) return 'open';
-  return record.lastCorrect ? 'correct' : 'wrong';
+  return record.lastCorrect && !record.answerChanged ? 'correct' : 'wrong';
 }
 
 export function recordAnswer(record, { answerIndex, correct, inExam }, now) {

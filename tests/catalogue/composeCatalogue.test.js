@@ -1,4 +1,5 @@
 import fc from 'fast-check';
+import { needsAskingAgain } from '../../src/catalogue/match/change.js';
 import { composeCatalogue } from '../../src/catalogue/match/composeCatalogue.js';
 import { validateCatalogue } from '../../src/catalogue/validate/validate.js';
 import { makeCatalogue, makeQuestion } from '../support/catalogues.js';
@@ -58,7 +59,6 @@ test.each([
 });
 
 test.each([
-  ['another species', PIKE.with(0, 'Schonmaß Zander?'), PIKE],
   [
     'a species of a similar name',
     PIKE.with(0, 'Schonmaß Seeforelle?'),
@@ -73,12 +73,23 @@ test.each([
   ['another figure', PIKE.with(0, 'Länge mit 12 Jahren?'), PIKE.with(0, 'Länge mit 13 Jahren?')],
   ['a negation', PIKE.with(0, 'Was ist ein Mindestmaß?'), PIKE.with(0, 'Was ist kein Mindestmaß?')],
   ['an opposite', PIKE.with(0, 'Was ist zulässig?'), PIKE.with(0, 'Was ist unzulässig?')],
+  ['another right statement', STATEMENT, STATEMENT.with(1, 'Der Wels hat Flossen')],
+  ['a rewritten text over the same options', EEL, EEL.with(0, 'Wohin zieht er zur Hochzeit?')],
+  ['new figures throughout', PIKE, [PIKE[0], '55 cm', '65 cm', '70 cm', 'A']],
+])('in doubt a question keeps its id and is asked again: %s', (_, before, after) => {
+  const previous = importRows([before]);
+  const next = importRows([after], previous);
+  expect(next.questions[0].id).toBe(previous.questions[0].id);
+  expect(needsAskingAgain(previous.questions[0], next.questions[0], next)).toBe(true);
+});
+
+test.each([
+  ['another species', PIKE.with(0, 'Schonmaß Zander?'), PIKE],
   [
     'other statements',
     STATEMENT,
     [STATEMENT[0], 'Die Nase weidet', 'Der Stör baut', 'Der Lachs ruht', 'A'],
   ],
-  ['another right statement', STATEMENT, STATEMENT.with(1, 'Der Wels hat Flossen')],
   ['another picture and answer', PICTURE, PICTURE.with(4, 'B').with(5, '2.jpg')],
 ])('a question does not inherit from one with %s', (_, before, after) => {
   expect(ancestors([before], [after])).toEqual([-1]);

@@ -113,7 +113,7 @@ test('Home tells once what an update changed', async () => {
   const user = await openSmallApp();
   const updated = { BB: makeCatalogue({ size: 62, version: '2027.1' }) };
   await user.reopenAt(START_TIME, updated);
-  user.sees('The catalogue was updated: 2 added, 0 changed, 0 removed.');
+  user.sees('The catalogue was updated: 2 questions added. Your answers are kept.');
   await user.tap('Got it');
   await user.reopenAt(START_TIME, updated);
   user.seesNo(/was updated/);

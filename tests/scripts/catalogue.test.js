@@ -158,6 +158,28 @@ describe('bundle', () => {
     expect(project.catalogue('check')).toMatchObject({ status: 0, stderr: '' });
   });
 
+  test('--add adds and corrects, and removes nothing', () => {
+    expect(bundle([PIKE], '--add')).toMatchObject(failure('bundle that first'));
+    bundle([PIKE, EEL]);
+    expect(bundle([CARP, PIKE.with(4, 'C')], '--add').stdout).toContain('1 added, 0 removed');
+    expect(project.bundled('BB').questions.map(rightOption)).toEqual([
+      '60 cm',
+      'Bodentiere',
+      'Im Meer',
+    ]);
+    expect(project.catalogue('check')).toMatchObject({ status: 0, stderr: '' });
+  });
+
+  test('a skipped row leaves its old question in place, as diff foretells', () => {
+    bundle([PIKE, EEL]);
+    const before = project.read(BB_FILE);
+    bundle([PIKE.with(4, ''), EEL], '--skip-faulty');
+    expect(project.read(BB_FILE)).toBe(before);
+    expect(project.catalogue('diff', BB_FILE, 'a.csv', '--skip-faulty').stdout).toMatch(
+      /^0 added, 0 removed/,
+    );
+  });
+
   test('writes nothing if a row is faulty', () => {
     const before = project.read(BB_FILE);
     expect(bundle([PIKE.with(4, ''), EEL]).status).toBe(1);

@@ -1,23 +1,13 @@
 import { checkHeader, checkPassMark } from '../validate/headerRules.js';
-import { inheritIds } from './inheritIds.js';
 import { FORMAT_VERSION } from '../validate/schema.js';
-
-// A preview composes anew with every change of name or rules, which leaves the matching as it was.
-const lastMatch = new WeakMap();
-
-function withInheritedIds(draft, previous) {
-  if (lastMatch.get(draft)?.previous !== previous) {
-    lastMatch.set(draft, { previous, body: inheritIds(draft, previous) });
-  }
-  return lastMatch.get(draft).body;
-}
+import { mergeDraft } from './mergeDraft.js';
 
 /**
- * Makes a catalogue of a draft, or null if the header is faulty. Questions that survive from
- * `previous` keep their ids. The problems are the header's; reading the draft reported the others.
+ * Makes a catalogue of a draft, or null if the header is faulty. With `previous` it is that one's
+ * successor; see `mergeDraft`. The problems are the header's; reading the draft reported the others.
  */
-export function composeCatalogue(draft, header, previous) {
-  const { categories, questions } = previous ? withInheritedIds(draft, previous) : draft;
+export function composeCatalogue(draft, header, previous, options) {
+  const { categories, questions } = previous ? mergeDraft(draft, previous, options) : draft;
   const checked = checkHeader({ ...header, formatVersion: FORMAT_VERSION, categories });
   if (checked.problems.length > 0) return { catalogue: null, problems: checked.problems };
   const catalogue = { ...checked.header, questions };

@@ -1,8 +1,10 @@
+// The one rule by which the phone, `diff` and `bundle` recognise a question in a newer file.
 import { contentKey } from '../contentId.js';
-import { isStockPhrase, sameButForTypos, wordingOf } from './wording.js';
+import { rightOption } from './change.js';
+import { haveCommonGround, likeness, profilesOf } from './likeness.js';
 
-/** A text or option shared by more questions than this does not single out a candidate. */
-const MOST_CANDIDATES = 40;
+/** Each question is compared with at most so many others, which keeps the time linear. */
+const MOST_CANDIDATES = 16;
 
 function groupBy(items, keysOf) {
   const groups = new Map();
@@ -17,8 +19,7 @@ function groupBy(items, keysOf) {
 
 function exactKeys({ categories }) {
   const names = new Map(categories.map(({ id, name }) => [id, name]));
-  const withAnswer = (question) =>
-    `${contentKey(question)}\n${question.options[question.correctIndex]}`;
+  const withAnswer = (question) => `${contentKey(question)}\n${rightOption(question)}`;
   // The strictest comes first, so that a question asked twice pairs with its own twin.
   return [
     (question) => `${withAnswer(question)}\n${names.get(question.categoryId)}`,
@@ -27,83 +28,75 @@ function exactKeys({ categories }) {
   ];
 }
 
-function profiles(questions, catalogue) {
-  const sameText = groupBy(catalogue.questions, ({ text }) => [text]);
-  return questions.map((question) => {
-    const text = wordingOf(question.text);
-    const options = question.options.map(wordingOf);
-    const optionKeys = options.map(({ key }) => key).sort();
-    return {
-      question,
-      text,
-      options,
-      right: options[question.correctIndex],
-      isTold: sameText.get(question.text).length === 1 && !isStockPhrase(text),
-      clues: [text.key, optionKeys.join('\n'), ...optionKeys],
-    };
-  });
+function cluesOf({ question: { id, number }, text: { key, words }, options }) {
+  const optionKeys = options.map((option) => option.key).sort();
+  const pairs = words.slice(1).map((word, index) => `${words[index]} ${word}`);
+  const whole = [`text:${key}`, `id:${id}`, `number:${number}`, optionKeys.join('\n')];
+  return new Set([...whole, ...optionKeys, ...pairs, ...words]);
 }
 
-function countSharedOptions(before, after) {
-  const left = [...before.options];
-  return after.options.filter((option) => {
-    const exact = left.findIndex(({ key }) => key === option.key);
-    const index = exact >= 0 ? exact : left.findIndex((other) => sameButForTypos(other, option));
-    return index >= 0 && left.splice(index, 1);
-  }).length;
-}
-
-/** How sure it is that `after` is an edit of `before`; 0 if it is another question. */
-function likeness(before, after) {
-  if (!sameButForTypos(before.text, after.text)) return 0;
-  const shared = countSharedOptions(before, after);
-  const replaced = Math.max(before.options.length, after.options.length) - shared;
-  const samePicture = before.question.imageAsset === after.question.imageAsset;
-  const sameAnswer = sameButForTypos(before.right, after.right);
-  // Only a text that no other question has can vouch for a question whose options changed.
-  const toldByText = before.isTold && after.isTold;
-
-  const isEdit = samePicture
-    ? replaced === 0 ||
-      (replaced === 1 && (toldByText || (sameAnswer && !after.question.keepOrder))) ||
-      (toldByText && sameAnswer)
-    : replaced === 0 && sameAnswer;
-  if (!isEdit) return 0;
-  const sameText = before.text.key === after.text.key;
-  return 1 + 8 * shared + 4 * Number(sameText) + 2 * Number(sameAnswer) + Number(samePicture);
+/** The old questions that share the rarest clues with a new one. */
+function candidatesFor(after, byClue) {
+  const groups = [...cluesOf(after)].map((clue) => byClue.get(clue)).filter(Boolean);
+  const candidates = new Set();
+  for (const group of groups.sort((a, b) => a.length - b.length)) {
+    for (const before of group) {
+      if (candidates.add(before).size === MOST_CANDIDATES) return [...candidates];
+    }
+  }
+  return [...candidates];
 }
 
 function likelyEdits(olds, news) {
-  const byClue = groupBy(olds, ({ clues }) => clues);
-  const pairs = news.flatMap((after) => {
-    const groups = after.clues.map((clue) => byClue.get(clue) ?? []);
-    const candidates = new Set(groups.filter(({ length }) => length <= MOST_CANDIDATES).flat());
-    return [...candidates].map((before) => ({ before, after, score: likeness(before, after) }));
-  });
-  return pairs.filter(({ score }) => score > 0).sort((a, b) => b.score - a.score);
+  const byClue = groupBy(olds, cluesOf);
+  return news
+    .flatMap((after) =>
+      candidatesFor(after, byClue).map((before) => ({ before, after, ...likeness(before, after) })),
+    )
+    .filter(({ score }) => score > 0)
+    .sort((a, b) => b.score - a.score);
+}
+
+/** Ids that are mere positions, or those of an unrelated file, disagree with what content showed. */
+function idsAreConfirmed(matches) {
+  const agreeing = [...matches].filter(([after, { before }]) => after.id === before.id);
+  return agreeing.length > matches.size / 2;
 }
 
 /**
- * A map from each question of `next` that `previous` already had to its earlier self, found by
- * content alone. In doubt a question is new: wrongly inherited progress would hide a gap.
+ * A map from each question of `next` that `previous` may have had to `{ before, isSure }`. Content
+ * decides first and then a file's own ids; a number only breaks ties. In doubt it is a match.
  */
 export function matchQuestions(previous, next) {
   const matches = new Map();
   const unclaimed = new Set(previous.questions);
   const unmatched = () => next.questions.filter((question) => !matches.has(question));
-  const pair = (before, after) => {
-    if (!matches.has(after) && unclaimed.delete(before)) matches.set(after, before);
+  const pair = (before, after, isSure) => {
+    if (!matches.has(after) && unclaimed.delete(before)) matches.set(after, { before, isSure });
   };
 
   const nextKeys = exactKeys(next);
   exactKeys(previous).forEach((keyOf, pass) => {
     const twins = groupBy([...unclaimed].reverse(), (question) => [keyOf(question)]);
-    unmatched().forEach((after) => pair(twins.get(nextKeys[pass](after))?.pop(), after));
+    unmatched().forEach((after) => pair(twins.get(nextKeys[pass](after))?.pop(), after, true));
   });
+  if (unclaimed.size === 0 || matches.size === next.questions.length) return matches;
 
-  if (unclaimed.size > 0 && matches.size < next.questions.length) {
-    const edits = likelyEdits(profiles([...unclaimed], previous), profiles(unmatched(), next));
-    edits.forEach(({ before, after }) => pair(before.question, after.question));
-  }
+  const [olds, news] = [profilesOf([...unclaimed], previous), profilesOf(unmatched(), next)];
+  const edits = likelyEdits(olds, news);
+  const pairEdits = (some) =>
+    some.forEach(({ before, after, isSure }) => pair(before.question, after.question, isSure));
+  pairEdits(edits.filter(({ isSure }) => isSure));
+
+  const trustsIds = idsAreConfirmed(matches);
+  const byId = new Map(olds.map((before) => [before.question.id, before]));
+  const pairById = (vouches) =>
+    news.forEach((after) => {
+      const before = byId.get(after.question.id);
+      if (before && vouches(before, after)) pair(before.question, after.question, true);
+    });
+  if (trustsIds) pairById(() => true);
+  pairEdits(edits);
+  pairById(haveCommonGround);
   return matches;
 }

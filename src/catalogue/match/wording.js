@@ -1,57 +1,60 @@
-import { distance } from 'fastest-levenshtein';
 import { fold } from '../text.js';
 
-const TOKENS = /\d+(?:[.,]\d+)*|[a-z\xe0-\u024f\u0370-\u03ff]+|[<>=+%°]|-(?=\d)/g;
+// Figures, words, a minus, and any sign that is no punctuation.
+const TOKENS =
+  /\d+(?:[.:/~]\d+)*|[a-z\xe0-\xf6\xf8-\u024f\u0370-\u03ff]+|-(?=\d)|[^\s!-$'-),-/:;?[-`«»\u2010-\u2027]/g;
+const NOUNS = /\s[A-ZÄÖÜ][a-zäöüß]+/g;
+const NUMERAL =
+  /\d|^(?:zwei|drei|vier|funf|sechs?|sieb(?:en)?|acht|neun|zehn|elf|zwolf|zwan)(?:zehn|[sz]ig)?$/;
+const SIGN = /^[^a-z\d]$/;
+const NEGATION = /^(?:nichts?$|nie(?:mals)?$|ohne$|kein|un(?!d$|ter|s$|ser))/;
+
 const wordSet = (words) => new Set(words.split(' '));
-const FILLERS = wordSet(
-  'der die das dass den dem des ein eine einen einem einer eines denn eigentlich',
-);
+const FILLERS = wordSet('der die das den dem des ein eine einen einem einer eines denn eigentlich');
 const STOCK_WORDS = wordSet(
-  'welche welcher welches was aussage aussagen antwort antworten behauptung satz folgenden folgende ' +
+  'welche welcher welches was ausage ausagen antwort antworten behauptung satz folgenden folgende ' +
     'nachfolgenden dieser diesen von ist sind richtig richtige falsch korrekt zutreffend trifft ' +
     'treffen zu stimmt gilt nicht kreuzen sie an',
 );
-// One letter apart from another word that an exam would well ask about.
-const NEVER_A_TYPO = /\d|^(?:ju[nl]i$|[ivx]+$|[mck]?[mgl]$|nie$)/;
-const MOST_TYPOS = 2;
-const LONG_WORD = 7;
+
+/** One spelling for ö, oe and o, for ß, ss and s, and for each way of writing a figure. */
+const plain = (text) =>
+  fold(text.normalize('NFKC'))
+    .replace(/[aou]e|ss+/g, (letters) => letters[0])
+    .replace(/(\d) ?[-–—] ?(?=\d)/g, '$1~')
+    .replace(/[–−](?=\d)/g, '-')
+    .replace(/(\d)\.(?=\d{3}\b)/g, '$1')
+    .replace(/(\d),(?=\d)/g, '$1.')
+    .replace(/\u2044/g, '/');
+
+export const isFigure = (word) => NUMERAL.test(word);
 
 /** A text as it is compared: without case, punctuation, spacing or articles. */
 export function wordingOf(text) {
-  const all = fold(text).match(TOKENS) ?? [];
+  const all = plain(text).match(TOKENS) ?? [];
   const telling = all.filter((word) => !FILLERS.has(word));
   const words = telling.length > 0 ? telling : [text];
-  return { all, words, key: words.join('') };
+  // "1 2" must not read as "12".
+  const key = words.map((word) => (word[0] <= '9' ? `${word} ` : word)).join('');
+  return { text, all, words, key };
 }
+
+/** The words after the first that German writes with a capital. */
+export const nounsOf = ({ text }) => (text.match(NOUNS) ?? []).map((noun) => plain(noun.slice(1)));
 
 /** Whether a text, like "Welche Aussage ist richtig?", says nothing about what is asked. */
 export const isStockPhrase = ({ words }) => words.every((word) => STOCK_WORDS.has(word));
 
-const sortedLetters = (word) => [...word].sort().join('');
+/** The figures, signs and negations of a text, which no paraphrase would change. */
+export const pivotsOf = ({ words }) =>
+  words
+    .filter((word) => isFigure(word) || SIGN.test(word) || NEGATION.test(word))
+    .map((word) => (NEGATION.test(word) ? 'not' : word))
+    .join(' ');
 
-function isTypo(a, b) {
-  if (Math.min(a.length, b.length) < 2 || NEVER_A_TYPO.test(a) || NEVER_A_TYPO.test(b))
-    return false;
-  if (a.startsWith('kein') !== b.startsWith('kein')) return false;
-  // Aal and Wal, Hecht and Recht: short words with another initial are other words.
-  if (a[0] !== b[0] && a.length === b.length && a.length < LONG_WORD) return false;
-  const edits = distance(a, b);
-  return edits === 1 || (edits === 2 && sortedLetters(a) === sortedLetters(b));
+/** The share of their words that two texts have in common, from 0 to 1. */
+export function overlap(a, b) {
+  const [left, right] = [new Set(a.words), new Set(b.words)];
+  const shared = [...left].filter((word) => right.has(word)).length;
+  return (2 * shared) / (left.size + right.size);
 }
-
-function alignWithTypos(a, b) {
-  let typos = 0;
-  return (
-    a.length === b.length &&
-    a.length > 0 &&
-    a.every((word, index) => {
-      if (word === b[index]) return true;
-      typos += 1;
-      return typos <= MOST_TYPOS && isTypo(word, b[index]);
-    })
-  );
-}
-
-/** Whether two wordings differ by no more than a slip in a word or two, be it in an article. */
-export const sameButForTypos = (a, b) =>
-  a.key === b.key || alignWithTypos(a.words, b.words) || alignWithTypos(a.all, b.all);

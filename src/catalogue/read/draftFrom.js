@@ -11,12 +11,12 @@ function fromJson({ json }, { limits, hasPicture }) {
   if (found > limits.questions) {
     return { problems: [error('tooManyQuestions', { found, maxQuestions: limits.questions })] };
   }
-  const { header, questions, problems, faultyCount } = inspectCatalogue(json, { hasPicture });
-  if (!header) return { problems, faultyCount };
+  const { header, ...sifted } = inspectCatalogue(json, { hasPicture });
+  if (!header) return { ...sifted, questions: [] };
   const { name, asOf, categories } = header;
   const { examQuestionCount, examDurationMin, passMinCorrect, categoryPassMin } = header;
   const rules = { examQuestionCount, examDurationMin, passMinCorrect, categoryPassMin };
-  return { name, asOf, rules, categories, questions, problems, faultyCount };
+  return { ...sifted, name, asOf, rules, categories };
 }
 
 function fromTable(source, { roles, limits, hasPicture }) {
@@ -47,5 +47,5 @@ export function draftFrom(source, roles, options = {}) {
     const picture = imageAsset && findPicture(imageAsset);
     if (picture) pictures.set(imageAsset, { bytes: picture.bytes, extension: picture.extension });
   }
-  return { draft: { ...draft, pictures }, problems, faultyCount };
+  return { draft: { ...draft, pictures, leftOut: read.leftOut }, problems, faultyCount };
 }

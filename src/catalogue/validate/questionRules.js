@@ -98,6 +98,14 @@ function checkUniqueness({ id, number }, seen, problems) {
   seen.numbers.add(number);
 }
 
+/** What a faulty question still has, by which an update recognises it. */
+const remainsOf = ({ text = '', options = [], ...rest }) => ({
+  ...rest,
+  text,
+  options: options.filter(Boolean).slice(0, MOST_OPTIONS),
+  correctIndex: -1,
+});
+
 function placeOf(place, number, index) {
   if (number) return { ...place, number: excerpt(number) };
   return place ?? { position: index + 1 };
@@ -114,6 +122,7 @@ export function siftQuestions(entries, { categories, hasPicture }) {
   };
   const seen = { ids: new Set(), numbers: new Set() };
   const sound = [];
+  const leftOut = [];
   const problems = [];
   entries.forEach((entry, index) => {
     if (!isRecord(entry.data)) {
@@ -125,9 +134,11 @@ export function siftQuestions(entries, { categories, hasPicture }) {
     checkContent(question, context, own);
     checkUniqueness(question, seen, own);
     if (!own.some(isError)) sound.push(question);
+    else leftOut.push(remainsOf(question));
     own.forEach((problem) => {
       problems.push({ ...problem, ...placeOf(entry.place, question.number, index) });
     });
   });
-  return { questions: inNaturalOrder(sound), problems, faultyCount: entries.length - sound.length };
+  const faultyCount = entries.length - sound.length;
+  return { questions: inNaturalOrder(sound), leftOut, problems, faultyCount };
 }

@@ -11,7 +11,7 @@ import { Figures } from '../../components/Figures.js';
 import { PaceNotice } from './PaceNotice.js';
 import { PlanCard } from './PlanCard.js';
 import { usePlan } from './usePlan.js';
-import { Notice } from '../../components/Notice.js';
+import { UpdateNotice } from './UpdateNotice.js';
 import { Screen, ScreenBody } from '../../components/Screen.js';
 import { StorageNotices } from '../../components/StorageNotices.js';
 import { catalogueName } from '../../i18n/catalogueName.js';
@@ -68,11 +68,7 @@ export function HomeScreen({ navigation }) {
     >
       <ScreenBody>
         <StorageNotices />
-        {unseenChanges && (
-          <Notice text={t('home.updated', unseenChanges)}>
-            <Button variant="outlined" title={t('home.gotIt')} onPress={actions.dismissChanges} />
-          </Notice>
-        )}
+        {unseenChanges && <UpdateNotice changes={unseenChanges} />}
         {runningExam && (
           <RunningExamNotice exam={runningExam}>
             <Button variant="outlined" title={t('exam.resume')} onPress={actions.resumeExam} />

@@ -25,10 +25,11 @@ function progressFor(study, stored, now) {
   if (stored.revision === catalogue.revision) return stored;
   if (stored.revision > catalogue.revision) throw new OutdatedStudyError();
   const edition = editionAt(study, stored.revision) ?? editionAt(study, catalogue.revision);
+  const { progress, effect } = carryOver(stored, edition, catalogue, now);
   return {
-    ...carryOver(stored, edition, catalogue, now),
+    ...progress,
     revision: catalogue.revision,
-    unseenChanges: unseenChanges(stored.unseenChanges, editions, stored.revision),
+    unseenChanges: unseenChanges(stored.unseenChanges, editions, stored.revision, effect),
   };
 }
 
