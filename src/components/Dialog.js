@@ -6,12 +6,13 @@ import { colors } from '../styles/colors.js';
 import { COLUMN_WIDTH, GUTTER, shared } from '../styles/shared.js';
 import { AppText } from './AppText.js';
 import { Button, IconButton } from './Button.js';
-import { TapGuard } from './TapGuard.js';
+import { useNewScene } from './taps/TapFilterProvider.js';
 
 /** A card over the screen. Android's back button and the Escape key close it. */
 export function Dialog({ title, onClose, children }) {
   const { t } = useTranslation();
   const { top, bottom } = useSafeAreaInsets();
+  useNewScene(title);
   return (
     <Modal
       transparent
@@ -21,7 +22,7 @@ export function Dialog({ title, onClose, children }) {
       onRequestClose={onClose}
     >
       <View style={[styles.scrim, { paddingTop: top + GUTTER, paddingBottom: bottom + GUTTER }]}>
-        <TapGuard key={title} style={[shared.card, styles.card]}>
+        <View style={[shared.card, styles.card]}>
           <View style={[shared.row, styles.header]}>
             <AppText variant="heading" style={shared.fill}>
               {title}
@@ -29,7 +30,7 @@ export function Dialog({ title, onClose, children }) {
             <IconButton icon="x" label={t('common.close')} onPress={onClose} />
           </View>
           <ScrollView contentContainerStyle={styles.content}>{children}</ScrollView>
-        </TapGuard>
+        </View>
       </View>
     </Modal>
   );

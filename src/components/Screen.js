@@ -7,7 +7,7 @@ import { colors } from '../styles/colors.js';
 import { GUTTER, shared, TAB_BAR_CLEARANCE } from '../styles/shared.js';
 import { AppText } from './AppText.js';
 import { IconButton } from './Button.js';
-import { TapGuard } from './TapGuard.js';
+import { useNewScene } from './taps/TapFilterProvider.js';
 
 const isTab = (navigation) => navigation.getState().type === 'tab';
 
@@ -17,6 +17,7 @@ export function Screen({ title, action, children }) {
   const navigation = useNavigation();
   const { top } = useSafeAreaInsets();
   const hasBack = !isTab(navigation) && navigation.canGoBack();
+  useNewScene();
   return (
     <KeyboardAvoidingView behavior="padding" style={styles.screen}>
       <View style={[styles.header, { marginTop: top }, hasBack && styles.headerWithBack]}>
@@ -68,9 +69,8 @@ export function ScreenList(props) {
 
 export function ScreenFooter({ style, children }) {
   const { bottom } = useSafeAreaInsets();
-  return (
-    <TapGuard style={[styles.footer, { paddingBottom: bottom + 12 }, style]}>{children}</TapGuard>
-  );
+  useNewScene();
+  return <View style={[styles.footer, { paddingBottom: bottom + 12 }, style]}>{children}</View>;
 }
 
 const styles = StyleSheet.create({

@@ -3,6 +3,7 @@ import { StyleSheet, View } from 'react-native';
 import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
 
 import { CrashBoundary } from '../components/CrashBoundary.js';
+import { TapFilterProvider } from '../components/taps/TapFilterProvider.js';
 import { Toast } from '../components/Toast.js';
 import { AppContext, useAppState } from '../state/hooks.js';
 import { colors } from '../styles/colors.js';
@@ -31,9 +32,11 @@ export function AppShell({ app }) {
     <AppContext value={app}>
       <SafeAreaProvider initialMetrics={initialWindowMetrics} style={styles.backdrop}>
         <View role="main" style={styles.column}>
-          <CrashBoundary onChangeState={actions.closeStudy}>
-            <Screens navigator={navigator} />
-          </CrashBoundary>
+          <TapFilterProvider>
+            <CrashBoundary onChangeState={actions.closeStudy}>
+              <Screens navigator={navigator} />
+            </CrashBoundary>
+          </TapFilterProvider>
           <Toast />
         </View>
       </SafeAreaProvider>

@@ -1,5 +1,6 @@
 import { test as base, expect } from '@playwright/test';
 
+import { DOUBLE_TAP_MS, isSameSpot } from '../../src/components/taps/tapFilter.js';
 import { START_TIME } from '../support/time.js';
 
 const exactly = (text) => (typeof text === 'string' ? { exact: true } : {});
@@ -8,11 +9,29 @@ const exactly = (text) => (typeof text === 'string' ? { exact: true } : {});
 export function browserUser(page) {
   const control = (name, role) => page.getByRole(role, { name, ...exactly(name) });
   const text = (wanted) => page.getByText(wanted, exactly(wanted)).filter({ visible: true });
+  let lastSpot = null;
+
+  /** Brings a control into reach, and pauses where a tap on it would count as a double tap. */
+  async function aimAt(target) {
+    await target.click({ trial: true });
+    const { x, y, width, height } = await target.boundingBox();
+    const spot = { x: x + width / 2, y: y + height / 2 };
+    if (lastSpot && isSameSpot(spot, lastSpot)) await page.waitForTimeout(DOUBLE_TAP_MS + 50);
+    lastSpot = spot;
+    return spot;
+  }
+
+  async function click(target) {
+    await aimAt(target);
+    await target.click();
+  }
+
   return {
+    aimAt,
     page,
     expect,
     control,
-    tap: (name, role = 'button') => control(name, role).last().click(),
+    tap: (name, role = 'button') => click(control(name, role).last()),
     type: (label, value) => page.getByLabel(label, { exact: true }).fill(value),
     sees: (wanted) => expect(text(wanted).first()).toBeVisible(),
     seesNo: (wanted) => expect(text(wanted)).toHaveCount(0),
@@ -40,7 +59,7 @@ export function browserUser(page) {
 
     async pickFile(buttonName, file) {
       const chooser = page.waitForEvent('filechooser');
-      await control(buttonName, 'button').click();
+      await click(control(buttonName, 'button'));
       await (await chooser).setFiles(file);
     },
   };

@@ -39,7 +39,7 @@ describe('with writes that take 500 ms, a double tap acts once', () => {
 
     await doubleTap(user, 'Check', 'Next');
     user.sees('Correct!');
-    await user.press('Easy, tomorrow', 'radio');
+    await user.press('Easy, tomorrow', 'radio', { pageX: 0, pageY: -60 });
     await doubleTap(user, 'Next');
     user.sees('2 / 12');
 
@@ -59,8 +59,7 @@ describe('with writes that take 500 ms, a double tap acts once', () => {
     const { id } = await pick(user, SMALL, true);
     await user.tap('Submit');
     await user.press('Submit anyway');
-    await user.press('Submit');
-    await user.wait(300);
+    await user.tap('Submit');
     await user.press('Submit anyway');
     await user.wait(3000);
     user.seesLabel('Score: 1 / 60');

@@ -2,7 +2,7 @@ import { act, fireEvent, render, screen, within } from '@testing-library/react-n
 
 import { seededRandom } from '../../scripts/simulation/random.js';
 import bundledCatalogues from '../../src/assets/catalogues/index.js';
-import { DOUBLE_TAP_MS } from '../../src/components/TapGuard.js';
+import { DOUBLE_TAP_MS } from '../../src/components/taps/tapFilter.js';
 import { createStandInDevice } from '../../src/device/standIns.js';
 import { setUpLanguage } from '../../src/i18n/index.js';
 import { AppShell } from '../../src/navigation/AppShell.js';
@@ -33,14 +33,17 @@ export async function openApp({ catalogues, language = 'en', store = createFault
     await wait(DOUBLE_TAP_MS);
   }
 
-  async function press(name, role) {
-    await act(async () => void fireEvent.press(control(name, role)));
+  /** Nothing is laid out here, so every press is at the same spot unless a test names another. */
+  async function press(name, role, spot = { pageX: 0, pageY: 0 }) {
+    const nativeEvent = { ...spot, timestamp: performance.now() };
+    await act(async () => void fireEvent.press(control(name, role), { nativeEvent }));
   }
 
   const user = {
     ...{ device, store, expect, control, wait, press },
+    /** As by a screen reader, which is never taken for half of a double tap. */
     async tap(name, role) {
-      await press(name, role);
+      await press(name, role, {});
       await wait(DOUBLE_TAP_MS);
     },
     type: (label, value) =>

@@ -2,6 +2,7 @@ import { useImperativeHandle, useLayoutEffect, useRef } from 'react';
 import { StyleSheet } from 'react-native';
 
 import { ScreenBody } from '../Screen.js';
+import { useNewScene } from '../taps/TapFilterProvider.js';
 import { useReaderFocus } from '../useReaderFocus.js';
 import { QuestionView } from './QuestionView.js';
 
@@ -11,6 +12,7 @@ export function AskedQuestion({ ref, children, ...view }) {
   const scroll = useRef(null);
   const rightOption = useRef(null);
   const focus = useReaderFocus(id);
+  useNewScene(id);
 
   useLayoutEffect(() => {
     scroll.current.scrollTo({ y: 0, animated: false });

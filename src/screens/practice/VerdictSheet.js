@@ -11,7 +11,6 @@ import { AppText } from '../../components/AppText.js';
 import { Button } from '../../components/Button.js';
 import { Choices } from '../../components/Choices.js';
 import { Icon } from '../../components/Icon.js';
-import { TapGuard } from '../../components/TapGuard.js';
 import { useReaderFocus } from '../../components/useReaderFocus.js';
 import { Explanation } from '../../components/question/Explanation.js';
 import { RisingView } from './RisingView.js';
@@ -28,46 +27,46 @@ export function VerdictSheet({ question, verdict, quality, still, onRate, onNext
   const answer = question.options[question.correctIndex];
 
   return (
-    <RisingView still={still} onLayout={onLayout} style={[styles.sheet, { backgroundColor: tint }]}>
-      <TapGuard style={[shared.shrink, { paddingBottom: bottom + 12 }]}>
-        <ScrollView tabIndex={0} style={shared.shrink} contentContainerStyle={styles.content}>
-          <View style={shared.row}>
-            <Icon name={`${icon}-circle`} size={24} color={color} />
-            <AppText
-              variant="heading"
-              color={color}
-              aria-label={t(`verdict.${status}Spoken`, { answer })}
-              style={[shared.shrink, styles.verdict]}
-              {...useReaderFocus(verdict)}
-            >
-              {t(`verdict.${status}`)}
-            </AppText>
-          </View>
-          <Explanation question={question} />
-          {verdict.correct ? (
-            <Choices
-              label={t('rating.group')}
-              basis={84}
-              value={quality}
-              onChange={onRate}
-              options={RATINGS.map((rating) => ({
-                value: QUALITY[rating],
-                label: t(`rating.${rating}`),
-                detail: comesBack(rating),
-              }))}
-            />
-          ) : (
-            <AppText variant="small">
-              {t('verdict.comesBack', { when: comesBack('wrong') })}
-            </AppText>
-          )}
-        </ScrollView>
-        <Button
-          title={t(verdict.correct ? 'question.next' : 'question.continue')}
-          onPress={onNext}
-          style={styles.next}
-        />
-      </TapGuard>
+    <RisingView
+      still={still}
+      onLayout={onLayout}
+      style={[styles.sheet, { backgroundColor: tint, paddingBottom: bottom + 12 }]}
+    >
+      <ScrollView tabIndex={0} style={shared.shrink} contentContainerStyle={styles.content}>
+        <View style={shared.row}>
+          <Icon name={`${icon}-circle`} size={24} color={color} />
+          <AppText
+            variant="heading"
+            color={color}
+            aria-label={t(`verdict.${status}Spoken`, { answer })}
+            style={[shared.shrink, styles.verdict]}
+            {...useReaderFocus(verdict)}
+          >
+            {t(`verdict.${status}`)}
+          </AppText>
+        </View>
+        <Explanation question={question} />
+        {verdict.correct ? (
+          <Choices
+            label={t('rating.group')}
+            basis={84}
+            value={quality}
+            onChange={onRate}
+            options={RATINGS.map((rating) => ({
+              value: QUALITY[rating],
+              label: t(`rating.${rating}`),
+              detail: comesBack(rating),
+            }))}
+          />
+        ) : (
+          <AppText variant="small">{t('verdict.comesBack', { when: comesBack('wrong') })}</AppText>
+        )}
+      </ScrollView>
+      <Button
+        title={t(verdict.correct ? 'question.next' : 'question.continue')}
+        onPress={onNext}
+        style={styles.next}
+      />
     </RisingView>
   );
 }
