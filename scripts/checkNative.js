@@ -37,13 +37,19 @@ function checkAndroid(folder) {
   assert.match(read('gradle.properties'), /^AsyncStorage_db_size_in_MB=\d+$/m);
   assert.match(read('gradle.properties'), /@notifee\/react-native\/android\/libs/);
   assert.ok(existsSync(join(folder, 'app/src/main/res/drawable/ic_notification.png')));
+  // Only expo-system-ui writes this. Without it the system's pickers turn dark in a light app.
+  assert.match(read('app/src/main/res/values/strings.xml'), /user_interface_style"[^>]*>light</);
 }
 
 function checkIos(folder) {
   const project = readdirSync(folder).find((name) => existsSync(join(folder, name, 'Info.plist')));
-  const plist = readFileSync(join(folder, project, 'Info.plist'), 'utf8');
+  const read = (name) => readFileSync(join(folder, project, name), 'utf8');
+  const plist = read('Info.plist');
   assert.doesNotMatch(plist, /UsageDescription|UIBackgroundModes|LSApplicationQueriesSchemes/);
   assert.match(plist, /<key>RCTAsyncStorageExcludeFromBackup<\/key>\s*<true\/>/);
+  // Built with Xcode 27, an app without scenes crashes at launch.
+  assert.match(plist, /UIApplicationSceneManifest.*EXExpoAppSceneDelegate/s);
+  assert.match(read('AppDelegate.swift'), /ExpoReactNativeFactoryProvider/);
 }
 
 const copy = mkdtempSync(join(tmpdir(), 'prebuild-'));

@@ -1,4 +1,4 @@
-import DateTimePicker from '@react-native-community/datetimepicker';
+import DateTimePicker, { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
 import { format } from 'date-fns/format';
 import { parseISO } from 'date-fns/parseISO';
 import { useState } from 'react';
@@ -30,16 +30,22 @@ const MODES = {
 export function DateTimeField({ mode, label, value, onChange }) {
   const { t } = useTranslation();
   const { readClock } = useActions();
-  // The picker's starting point; holding it in state keeps Android from reopening its dialog.
-  const [picking, setPicking] = useState(null);
+  const [showsWheels, setShowsWheels] = useState(false);
   const { icon, pattern, toDate, show } = MODES[mode];
   const title = value ? show(value) : t('common.choose');
+  const choose = (_, date) => onChange(format(date, pattern));
 
-  const toggle = () => setPicking(picking ? null : value ? toDate(value) : new Date(readClock()));
-  const choose = (_, date) => {
-    setPicking(Platform.OS === 'ios' ? date : null);
-    onChange(format(date, pattern));
-  };
+  function open() {
+    const start = value ? toDate(value) : new Date(readClock());
+    if (Platform.OS === 'android') {
+      // As a component, the dialog would go back to its start on each redraw.
+      DateTimePickerAndroid.open({ mode, value: start, onValueChange: choose });
+      return;
+    }
+    // The wheels report a date only when they are turned.
+    if (!value) choose(null, start);
+    setShowsWheels(!value || !showsWheels);
+  }
 
   return (
     <View style={shared.tight}>
@@ -49,15 +55,14 @@ export function DateTimeField({ mode, label, value, onChange }) {
         icon={icon}
         title={title}
         aria-label={`${label}: ${title}`}
-        onPress={toggle}
+        onPress={open}
       />
-      {picking && (
+      {showsWheels && value && (
         <DateTimePicker
           mode={mode}
-          value={picking}
-          display={Platform.OS === 'ios' ? 'spinner' : 'default'}
+          value={toDate(value)}
+          display="spinner"
           onValueChange={choose}
-          onDismiss={() => setPicking(null)}
         />
       )}
     </View>

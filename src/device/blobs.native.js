@@ -1,5 +1,7 @@
 import { Directory, File, Paths } from 'expo-file-system';
 
+import { writeWhole } from './phoneFiles.js';
+
 const folder = () => new Directory(Paths.document, 'blobs');
 const fileOf = (name) => new File(folder(), name);
 
@@ -8,7 +10,7 @@ export const blobs = {
   get: async (name) => (fileOf(name).exists ? fileOf(name).bytes() : null),
   async set(name, bytes) {
     folder().create({ idempotent: true });
-    fileOf(name).write(bytes);
+    writeWhole(fileOf(name), bytes);
   },
   async remove(name) {
     if (fileOf(name).exists) fileOf(name).delete();

@@ -1,7 +1,11 @@
 // Long enough for a slow browser to begin the download.
 const KEEP_ADDRESS_MS = 60_000;
 
-export const readPickedFile = async ({ file }) => new Uint8Array(await file.arrayBuffer());
+export const openPickedFile = async ({ file }) => ({
+  name: file.name,
+  size: file.size,
+  readBytes: async () => new Uint8Array(await file.arrayBuffer()),
+});
 
 export async function offerFile({ name, bytes }) {
   const href = URL.createObjectURL(new Blob([bytes]));

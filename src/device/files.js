@@ -1,15 +1,16 @@
 import { getDocumentAsync } from 'expo-document-picker';
 
-import { offerFile, readPickedFile } from './fileAccess';
+import { offerFile, openPickedFile } from './fileAccess';
+
+// The picker would copy a file of any size. There is no type filter, since Android's file providers
+// give tables many different MIME types.
+const WITHOUT_COPIES = { copyToCacheDirectory: false, base64: false };
 
 export const files = {
-  /** Resolves to null if the learner cancels. The size is known before anything is read. */
+  /** Resolves to null if the learner cancels. `size` is known first; `readBytes` works once. */
   async pick() {
-    // No type filter: Android's file providers give tables many different MIME types.
-    const { canceled, assets } = await getDocumentAsync();
-    if (canceled) return null;
-    const [asset] = assets;
-    return { name: asset.name, size: asset.size, readBytes: () => readPickedFile(asset) };
+    const { canceled, assets } = await getDocumentAsync(WITHOUT_COPIES);
+    return canceled ? null : openPickedFile(assets[0]);
   },
 
   /** Lets the learner keep or send a file: a download in a browser, the share sheet on a phone. */

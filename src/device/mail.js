@@ -1,9 +1,8 @@
+import { mailtoLink } from './mailtoLink.js';
+
 // The web version of expo-mail-composer writes spaces as "+", which mail programs then show.
 export const mail = {
   // A page cannot tell whether a mail program is set up, so Settings also prints the address.
   isAvailable: async () => true,
-  async compose({ to, subject, body }) {
-    const query = `subject=${encodeURIComponent(subject)}&body=${encodeURIComponent(body)}`;
-    window.open(`mailto:${to}?${query}`);
-  },
+  compose: async (message) => void window.open(mailtoLink(message)),
 };

@@ -23,6 +23,9 @@ const THEME = {
   colors: { ...DefaultTheme.colors, background: colors.background },
 };
 
+// From iOS 26 a swipe anywhere would leave an exam or a round. One from the edge still does.
+const SCREEN_OPTIONS = { headerShown: false, fullScreenGestureEnabled: false };
+
 // With Metro's inline requires, a screen's code is only run when it is first opened.
 const SCREENS = {
   Tabs: () => Tabs,
@@ -50,7 +53,7 @@ export function RootStack({ navigator: { ref, onReady } }) {
       onReady={onReady}
       onStateChange={tick}
     >
-      <Stack.Navigator initialRouteName={firstScreen} screenOptions={{ headerShown: false }}>
+      <Stack.Navigator initialRouteName={firstScreen} screenOptions={SCREEN_OPTIONS}>
         {Object.entries(SCREENS).map(([name, getComponent]) => (
           <Stack.Screen key={name} name={name} getComponent={getComponent} />
         ))}

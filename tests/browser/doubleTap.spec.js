@@ -14,14 +14,15 @@ function keepEventTimes() {
   window.addEventListener('load', () => Object.defineProperty(Event.prototype, 'timeStamp', real));
 }
 
-function restartChance() {
-  let seed = 1;
-  Math.random = () => (seed = (seed * 48271) % 2147483647) / 2147483647;
+function seedChance() {
+  window.seed = 1;
+  Math.random = () => (window.seed = (window.seed * 48271) % 2147483647) / 2147483647;
 }
 
 async function openUser(browser) {
   const page = await browser.newPage({ locale: 'de-DE', reducedMotion: 'reduce' });
   await page.context().addInitScript(keepEventTimes);
+  await page.context().addInitScript(seedChance);
   const user = browserUser(page);
   await user.reopenAt(START_TIME);
   return user;
@@ -57,9 +58,10 @@ function inLockstep(calm, hasty) {
   let tapCount = 0;
 
   async function tap(name, role = 'button') {
-    await both(({ page }) => page.evaluate(restartChance));
+    tapCount += 1;
+    await both(({ page }) => page.evaluate((seed) => (window.seed = seed), tapCount));
     const spot = await hasty.aimAt(hasty.control(name, role).last());
-    const gap = GAPS_MS[(tapCount += 1) % GAPS_MS.length];
+    const gap = GAPS_MS[tapCount % GAPS_MS.length];
     await Promise.all([calm.tap(name, role), doubleTapAt(hasty.page, spot, gap)]);
     if (TOGGLES.includes(role)) {
       // Both taps count on a control that stays in place, so a third brings it level.

@@ -1,0 +1,2 @@
+export const mailtoLink = ({ to, subject, body }) =>
+  `mailto:${to}?subject=${encodeURIComponent(subject)}&body=${encodeURIComponent(body)}`;
