@@ -293,7 +293,7 @@ questions:
   - { number: 291, subject: tackle, hash: bw1m2e-1he2eaj, drilledBy: law-bb-30 }
   - { number: 292, subject: tackle, hash: xwam3l-451fb, drilledBy: methods-110 }
   - { number: 293, subject: tackle, hash: 1lp7yof-dc72v0, drilledBy: methods-109 }
-  - { number: 294, subject: tackle, hash: 10psxly-dc72v0, drilledBy: law-bb-2 }
+  - { number: 294, subject: tackle, hash: 10psxly-dc72v0 }
   - { number: 295, subject: tackle, hash: p92mkv-dc72v0, drilledBy: methods-108 }
   - { number: 296, subject: tackle, hash: 1d9jzth-451fb, drilledBy: methods-107 }
   - { number: 297, subject: tackle, hash: 1r9nds0-dc72v0, drilledBy: law-bb-84 }

@@ -926,7 +926,7 @@ questions:
   - { number: 5.166, subject: law, hash: 9o5cku-1lb5wg6, drilledBy: law-federal-7 }
   - { number: 5.167, subject: law, hash: 1t0ftyc-dc72v0, drilledBy: law-federal-4 }
   - { number: 5.168, subject: law, hash: nyxwtd-1bv87e8, drilledBy: law-federal-7 }
-  - { number: 5.169, subject: law, hash: 1l9ovpv-iuzg8a, drilledBy: law-federal-11 }
+  - { number: 5.169, subject: law, hash: 1l9ovpv-iuzg8a, drilledBy: handling-92 }
   - { number: 5.170, subject: law, hash: 1if97kj-gfp9ej, drilledBy: law-federal-13 }
   - { number: 5.171, subject: law, hash: nv1xkh-191imc6, drilledBy: law-by-29 }
   - { number: 5.172, subject: law, hash: 18t9tpl-1i0j2h2, drilledBy: law-by-47 }

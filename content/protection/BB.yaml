@@ -23,7 +23,7 @@ species:
   - { name: Flussbarsch, season: none, size: none }
   - { name: Kaulbarsch, season: none, size: none, ask: { season: 60 } }
   - { name: Plötze, season: none, size: none }
-  - { name: Wels, season: none, size: none, ask: { season: 61, size: 62 } }
+  - { name: Wels, season: none, size: none, wrongSizes: [60, 75], ask: { season: 61, size: 62 } }
 
   # Protected all year, unless stocked
   - { name: Große Maräne, where: in Fließgewässern, season: all-year, note: 'In stehenden Gewässern gelten nach Besatz eine Schonzeit vom 1. Oktober bis 31. Dezember und 30 cm.' }

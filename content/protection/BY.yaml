@@ -33,7 +33,7 @@ species:
   - { name: Bachschmerle, season: none, size: none }
   - { name: Brachse, season: none, size: none, ask: { season: 88 } }
   - { name: Dreistachliger Stichling, season: none, size: none }
-  - { name: Flussbarsch, season: none, size: none, ask: { size: 89 } }
+  - { name: Flussbarsch, season: none, size: none, wrongSizes: [15, 20], ask: { size: 89 } }
   - { name: Giebel, season: none, size: none }
   - { name: Gründling, season: none, size: none }
   - { name: Güster, season: none, size: none }
@@ -42,7 +42,7 @@ species:
   - { name: Moderlieschen, season: none, size: none }
   - { name: Rotauge, season: none, size: none }
   - { name: Rotfeder, season: none, size: none }
-  - { name: Wels (Waller), season: none, size: none, ask: { size: 90 } }
+  - { name: Wels (Waller), season: none, size: none, wrongSizes: [60, 80], ask: { size: 90 } }
   - { name: Zährte (Seerüßling), season: none, size: none }
   # Protected all year
   - { name: Bachneunauge, season: all-year, ask: { protected: 91 } }

@@ -14,7 +14,7 @@ species:
   - { name: Flussbarsch, where: in Binnengewässern, season: none, size: 17, ask: { size: 20 } }
   - { name: Große Maräne, where: in Binnengewässern, season: 01.10.-31.12., size: 30, ask: { season: 45, size: 46 } }
   - { name: Hasel, where: in Binnengewässern, season: 01.03.-31.05., size: none }
-  - { name: Hecht, where: in Binnengewässern, season: none, size: 45, note: 'Der Fischereiberechtigte kann für sein Gewässer strengere Regeln aufstellen.', ask: { season: 47, size: 19 } }
+  - { name: Hecht, where: in Binnengewässern, season: none, size: 45, wrongSizes: [35, 55], note: 'Der Fischereiberechtigte kann für sein Gewässer strengere Regeln aufstellen.', ask: { season: 47, size: 19 } }
   - { name: Karpfen, where: in Binnengewässern, season: none, size: 40, ask: { size: 21 } }
   - { name: Lachs, where: in Binnengewässern, season: 01.09.-31.03., size: 60, ask: { season: 48, size: 49 } }
   - { name: Meerforelle, where: in Binnengewässern, season: 01.09.-31.03., size: 45, ask: { season: 50, size: 51 } }

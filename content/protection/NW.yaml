@@ -15,19 +15,19 @@ species:
   - { name: Nase, season: 01.03.-30.04., size: 30, ask: { season: 52, size: 53 } }
   - { name: Schleie, season: none, size: 25, ask: { season: 54, size: 55 } }
   - { name: Seeforelle, season: 20.10.-15.03., size: 50, ask: { season: 56, size: 57 } }
-  - { name: Seesaibling, season: 20.10.-15.03., size: 30, ask: { season: 58, size: 59 } }
+  - { name: Seesaibling, season: 20.10.-15.03., size: 30, wrongSizes: [25, 45], ask: { season: 58, size: 59 } }
   - { name: Zander, season: 01.04.-31.05., size: 40, ask: { season: 31, size: 38 } }
   # Common species that the regulation does not list
   - { name: Brassen, season: none, size: none }
   - { name: Döbel, season: none, size: none }
-  - { name: Flussbarsch, season: none, size: none, ask: { size: 60 } }
+  - { name: Flussbarsch, season: none, size: none, wrongSizes: [15, 20], ask: { size: 60 } }
   - { name: Gründling, season: none, size: none }
   - { name: Hasel, season: none, size: none }
   - { name: Kaulbarsch, season: none, size: none }
   - { name: Regenbogenforelle, season: none, size: none, ask: { season: 61 } }
   - { name: Rotauge, season: none, size: none }
   - { name: Ukelei, season: none, size: none }
-  - { name: Wels, season: none, size: none, ask: { size: 62 } }
+  - { name: Wels, season: none, size: none, wrongSizes: [50, 70], ask: { size: 62 } }
   # Protected all year
   - { name: Stör, season: all-year }
   - { name: Schneider, season: all-year, ask: { protected: 63 } }

@@ -24,7 +24,7 @@ species:
   - { name: Brachsen, season: none, size: none }
   - { name: Döbel, season: none, size: none }
   - { name: Flussbarsch, season: none, size: none }
-  - { name: Wels, season: none, size: none, note: 'Ältere Tabellen nennen noch 60 cm.', ask: { size: 57 } }
+  - { name: Wels, season: none, size: none, wrongSizes: [50, 70], note: 'Ältere Tabellen nennen noch 60 cm.', ask: { size: 57 } }
 
   # Protected all year
   - { name: Aland, season: all-year, ask: { protected: 58 } }

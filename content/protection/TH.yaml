@@ -20,11 +20,11 @@ species:
 
   # Not in the regulation's table
   - { name: Bachsaibling, season: none, size: none, note: 'Als nicht heimische Art muss er seit September 2020 entnommen werden.', ask: { season: 55 } }
-  - { name: Blei, season: none, size: none, ask: { size: 56 } }
+  - { name: Blei, season: none, size: none, wrongSizes: [20, 25], ask: { size: 56 } }
   - { name: Flussbarsch, season: none, size: none }
-  - { name: Güster, season: none, size: none, ask: { size: 57 } }
+  - { name: Güster, season: none, size: none, wrongSizes: [12, 18], ask: { size: 57 } }
   - { name: Plötze, season: none, size: none }
-  - { name: Regenbogenforelle, season: none, size: none, note: 'Als nicht heimische Art muss sie seit September 2020 entnommen werden.', ask: { size: 58 } }
+  - { name: Regenbogenforelle, season: none, size: none, wrongSizes: [25, 28], note: 'Als nicht heimische Art muss sie seit September 2020 entnommen werden.', ask: { size: 58 } }
 
   # Protected all year
   - { name: Aland, season: all-year, ask: { protected: 59 } }

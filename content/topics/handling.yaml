@@ -554,7 +554,7 @@ questions:
     wrong:
       - Nur sie dürfen auf Eis gehältert werden
       - Nur sie müssen zweimal betäubt werden
-    why: Jeder andere Fisch, auch die Quappe, wird unmittelbar vor dem Töten betäubt. Bei Plattfischen genügt ein schneller Schnitt durch Kehle und Wirbelsäule, bei Aalen ein Stich durch die Wirbelsäule dicht hinter dem Kopf, wenn sofort die Eingeweide samt Herz entnommen werden.
+    why: Jeder andere Fisch, auch die Quappe, wird unmittelbar vor dem Töten betäubt. Bei Plattfischen genügt ein schneller Schnitt durch Kehle und Wirbelsäule, bei Aalen ein Stich durch die Wirbelsäule dicht hinter dem Kopf, wenn sofort die Eingeweide samt Herz entnommen werden und es höchstens 30 Aale am Tag sind.
     source: § 12 Abs. 10 TierSchlV, Stand 19.08.2026
   - id: 93
     text: Der Fisch ist betäubt und soll durch Herzstich getötet werden. Wo liegt sein Herz?

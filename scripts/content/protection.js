@@ -1,10 +1,14 @@
-// Makes questions of a state's table of closed seasons and sizes. Wrong options come from the same
-// table, since other species' figures are what candidates mix up.
+// Makes questions of a state's table of closed seasons and sizes.
 
 import { digestOf } from '../catalogue/digests.js';
 
 const TOPIC = 'Schonzeiten und Maße';
-const NEAREST_SIZES = 4;
+// The right size is as often the smallest or the largest option as the middle one.
+const SIZE_STEPS = [
+  [-1, -2],
+  [-1, 1],
+  [1, 2],
+];
 
 const dayFormat = new Intl.DateTimeFormat('de', { day: 'numeric', month: 'long' });
 const dayName = (day) => {
@@ -14,7 +18,7 @@ const dayName = (day) => {
 const period = (season) => season.split('-').map(dayName).join(' bis ');
 
 const isProtected = ({ season }) => season === 'all-year';
-const placeOf = (table, { where }) => [table.in, where].filter(Boolean).join(' ');
+const placeOf = (table, { where }) => [where, table.in].filter(Boolean).join(' ');
 const rowsOf = (table, { name }) => table.species.filter((row) => row.name === name);
 
 /** Two candidates, chosen by the id so that a change to one line of the table moves few others. */
@@ -23,15 +27,33 @@ const pickTwo = (id, candidates) =>
     .sort((a, b) => digestOf(id + a).localeCompare(digestOf(id + b)))
     .slice(0, 2);
 
-/** The other species' values that nothing in this one's entry would make right as well. */
-function otherValues(table, row, field) {
+/** Whether the species' entry, with its notes, would make this value right as well. */
+function isDefensible(table, row, field, value) {
   const own = rowsOf(table, row);
   const notes = own.map(({ note }) => note ?? '').join('');
-  const isDefensible = (value) =>
-    own.some((one) => one[field] === value) ||
-    (value === 'none' ? notes !== '' : notes.includes(`${value} cm`));
-  const values = table.species.filter((other) => !isProtected(other)).map((other) => other[field]);
-  return [...new Set(values)].filter((value) => value && !isDefensible(value));
+  const isInNotes = value === 'none' ? notes !== '' : notes.includes(`${value} cm`);
+  return isInNotes || own.some((one) => one[field] === value);
+}
+
+/** Other species' seasons, since those are what candidates mix up. */
+const wrongSeasons = (table, row, id) =>
+  pickTwo(
+    id,
+    table.species
+      .filter((other) => other.season && !isProtected(other))
+      .map(({ season }) => season)
+      .filter((season) => !isDefensible(table, row, 'season', season)),
+  );
+
+function wrongSizes(table, row, id) {
+  if (row.wrongSizes || row.size === 'none') return row.wrongSizes ?? [];
+  const size = Number(row.size);
+  const step = size < 20 ? 2 : size < 60 ? 5 : 10;
+  const pairs = SIZE_STEPS.map((steps) => steps.map((count) => String(size + count * step)));
+  // "None" must not be right whenever it is offered.
+  if (size <= 40) pairs.push([pairs[2][0], 'none']);
+  const fair = pairs.filter((pair) => !pair.some((one) => isDefensible(table, row, 'size', one)));
+  return fair[parseInt(digestOf(`size ${id}`).slice(0, 8), 16) % fair.length] ?? [];
 }
 
 function rulesOf(table, row, first) {
@@ -58,25 +80,19 @@ const KINDS = {
     const option = (season) =>
       season === 'none' ? 'Es gibt keine Schonzeit' : `Vom ${period(season)}`;
     return {
-      text: `${row.name}: Welche Schonzeit gilt ${placeOf(table, row)}?`,
+      text: `${row.name} ${placeOf(table, row)}: Wann ist Schonzeit?`,
       right: option(row.season),
-      wrong: pickTwo(id, otherValues(table, row, 'season')).map(option),
+      wrong: wrongSeasons(table, row, id).map(option),
       why: entryOf(table, row, 'season'),
     };
   },
 
   size(table, row, id) {
-    const option = (size) => (size === 'none' ? 'Keines' : `${size} cm`);
-    const others = otherValues(table, row, 'size');
-    const distance = (size) => Math.abs(size - row.size);
-    const nearest = others
-      .filter((size) => size !== 'none')
-      .sort((a, b) => distance(a) - distance(b))
-      .slice(0, row.size === 'none' ? undefined : NEAREST_SIZES);
+    const option = (size) => (size === 'none' ? 'Es gibt keines' : `${size} cm`);
     return {
-      text: `${row.name}: Welches ${table.sizeTerm} gilt ${placeOf(table, row)}?`,
+      text: `${row.name} ${placeOf(table, row)}: Wie groß ist das ${table.sizeTerm}?`,
       right: option(row.size),
-      wrong: pickTwo(id, [...nearest, ...others.filter((size) => size === 'none')]).map(option),
+      wrong: wrongSizes(table, row, id).map(option),
       why: entryOf(table, row, 'size'),
     };
   },
@@ -90,10 +106,10 @@ const KINDS = {
       catchable.map(({ name }) => name),
     );
     return {
-      text: `Welche dieser Arten ist ${placeOf(table, row)} ganzjährig geschont?`,
+      text: `Ganzjährig geschont ${placeOf(table, row)}: Auf welche Art trifft das zu?`,
       right: row.name,
       wrong,
-      why: `${entryOf(table, row)} Für ${wrong.join(' und ')} gilt das nicht.`,
+      why: `${entryOf(table, row)} ${wrong.join(' und ')} sind nicht ganzjährig geschont.`,
     };
   },
 };
@@ -107,7 +123,7 @@ function rowFaults(table, row) {
   return Object.entries(row.ask ?? {}).flatMap(([kind, id]) => {
     if (!canAsk[kind]) return `${row.name}: "ask" names ${kind}, which does not fit this line`;
     const isShort = KINDS[kind](table, row, id).wrong.length < 2;
-    return isShort ? `${row.name}: the table has too few other lines for two wrong options` : [];
+    return isShort ? `${row.name}: ${kind}: no two wrong options; add lines, or wrongSizes` : [];
   });
 }
 

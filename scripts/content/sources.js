@@ -70,6 +70,7 @@ const protectionSchema = record({
         'must be like 15.02.-30.04., or none, or all-year',
       ),
       size: matching(/^(\d+|none)$/, 'must be whole centimetres, or none'),
+      wrongSizes: v.optional(list(text)),
       note: v.optional(text),
       source: v.optional(text),
       ask: v.optional(

@@ -33,7 +33,7 @@ species:
     project.content();
     const season = questionOf('law-2');
     expect(season).toMatchObject({
-      text: 'Hecht: Welche Schonzeit gilt im Land?',
+      text: 'Hecht im Land: Wann ist Schonzeit?',
       explanation:
         'Hecht im Land: Schonzeit vom 15. Februar bis 30. April, Mindestmaß 50 cm. ' +
         'Hecht an der Küste: Schonzeit vom 1. März bis 30. April, Mindestmaß 55 cm.',
@@ -42,7 +42,7 @@ species:
     });
     expect(rightOption(season)).toBe('Vom 15. Februar bis 30. April');
     expect(season.options).not.toContain('Vom 1. März bis 30. April');
-    expect(questionOf('law-3').options.sort()).toEqual(['45 cm', '50 cm', '70 cm']);
+    expect(questionOf('law-3').options.sort()).toEqual(['40 cm', '45 cm', '50 cm']);
     expect(rightOption(questionOf('law-4'))).toBe('Stör');
     expect(questionOf('law-4').explanation).toContain('geschont. Das gilt für alle Störe.');
   });
@@ -58,7 +58,7 @@ species:
     ['season: must be like 15.02.-30.04.', '15.02.-30.04.', '15.2. bis 30.4.'],
     ['id 1: this id is used twice', 'season: 2', 'season: 1'],
     ['Stör: "ask" names size', 'protected: 4', 'size: 4'],
-    ['Hecht: the table has too few other lines', 'size: 70', 'size: 45'],
+    ['Hecht: size: no two wrong options', 'size: 50', 'size: none'],
   ])('stops the build with: %s', (message, from, to) => {
     project.edit(TABLE, from, to);
     expect(project.content()).toMatchObject({
