@@ -124,13 +124,14 @@ export const acceptanceChecks = {
   },
 
   async '9. Search'(user) {
-    const containsIt = ({ text, options }) => /äsche|aesche/i.test([text, ...options].join(' '));
+    const containsIt = ({ text, options, explanation }) =>
+      /äsche|aesche/i.test([text, ...options, explanation].join(' '));
     const expected = BY.questions.filter(containsIt);
     await chooseState(user, 'Bavaria');
     await user.tap('Search', 'tab');
     await user.type('Search questions', 'aesche');
     await user.sees(`${expected.length} questions found`);
-    await user.sees(expected[0].text);
+    await user.sees(expected.find(({ text }) => /äsche/i.test(text)).text);
     await user.type('Search questions', 'zzzz');
     await user.sees('No questions found.');
   },

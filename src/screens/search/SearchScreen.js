@@ -2,7 +2,7 @@ import { memo, useCallback, useDeferredValue, useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
-import { matchingOption, searchQuestions } from '../../catalogue/search.js';
+import { previewOf, searchIndexOf, searchQuestions } from '../../catalogue/search.js';
 import { AppText } from '../../components/AppText.js';
 import { Badge } from '../../components/Badge.js';
 import { LinkCard } from '../../components/Card.js';
@@ -15,9 +15,10 @@ import { selectStudy } from '../../state/selectors.js';
 import { styles } from '../../styles/SearchScreen.style.js';
 import { shared } from '../../styles/shared.js';
 
-const Hit = memo(function Hit({ question, option, status, onOpen }) {
+const Hit = memo(function Hit({ question, query, status, onOpen }) {
   const { t } = useTranslation();
   const { id, number, text } = question;
+  const preview = previewOf(question, query);
   return (
     <LinkCard aria-label={`${number}. ${text} ${t(`status.${status}`)}`} onPress={() => onOpen(id)}>
       <View style={[shared.wrap, shared.spread]}>
@@ -27,9 +28,9 @@ const Hit = memo(function Hit({ question, option, status, onOpen }) {
       <AppText german numberOfLines={3}>
         {text}
       </AppText>
-      {option && (
+      {preview && (
         <AppText variant="small" numberOfLines={2}>
-          {t('search.inOption', { option })}
+          {t(`search.foundIn.${preview.part}`, { text: preview.text })}
         </AppText>
       )}
     </LinkCard>
@@ -38,7 +39,8 @@ const Hit = memo(function Hit({ question, option, status, onOpen }) {
 
 const Results = memo(function Results({ study: { catalogue, progress }, query, onOpen }) {
   const { t } = useTranslation();
-  const hits = useMemo(() => searchQuestions(catalogue.questions, query), [catalogue, query]);
+  const index = useMemo(() => searchIndexOf(catalogue.questions), [catalogue]);
+  const hits = useMemo(() => searchQuestions(index, query), [index, query]);
   return (
     <ScreenList
       // A new list starts at the top, and with its first rows only.
@@ -49,7 +51,7 @@ const Results = memo(function Results({ study: { catalogue, progress }, query, o
       renderItem={({ item: question }) => (
         <Hit
           question={question}
-          option={matchingOption(question, query)}
+          query={query}
           status={statusOf(progress.records.get(question.id))}
           onOpen={onOpen}
         />
