@@ -4,7 +4,7 @@ import { FlatList, KeyboardAvoidingView, ScrollView, StyleSheet, View } from 're
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { colors } from '../styles/colors.js';
-import { GUTTER, shared, TAB_BAR_CLEARANCE } from '../styles/shared.js';
+import { GUTTER, HEADER_HEIGHT, shared, TAB_BAR_CLEARANCE } from '../styles/shared.js';
 import { AppText } from './AppText.js';
 import { IconButton } from './Button.js';
 import { useNewScene } from './taps/TapFilterProvider.js';
@@ -76,7 +76,7 @@ export function ScreenFooter({ style, children }) {
 const styles = StyleSheet.create({
   screen: { flex: 1, backgroundColor: colors.background },
   header: {
-    minHeight: 60,
+    minHeight: HEADER_HEIGHT,
     flexDirection: 'row',
     alignItems: 'center',
     gap: 4,

@@ -5,12 +5,12 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
 import { useActions, useAppState } from '../state/hooks.js';
 import { colors } from '../styles/colors.js';
-import { GUTTER, RADIUS } from '../styles/shared.js';
+import { GUTTER, HEADER_HEIGHT, RADIUS } from '../styles/shared.js';
 import { AppText } from './AppText.js';
 
 const VISIBLE_MS = 5000;
 
-/** Shows at the top, since buttons and the verdict sit at the bottom. */
+/** Shows below the header, clear of the exam's timer there and of the buttons at the bottom. */
 export function Toast() {
   const { t } = useTranslation();
   const { top } = useSafeAreaInsets();
@@ -26,7 +26,7 @@ export function Toast() {
 
   if (!toast) return null;
   return (
-    <View role="alert" style={[styles.toast, { top: top + 8 }]}>
+    <View role="alert" style={[styles.toast, { top: top + HEADER_HEIGHT }]}>
       <AppText color={colors.onPrimary}>{t(toast.key, toast.values)}</AppText>
     </View>
   );

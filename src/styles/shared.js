@@ -5,6 +5,7 @@ import { fonts } from './fonts.js';
 
 export const GUTTER = 16;
 export const MIN_TARGET = 44;
+export const HEADER_HEIGHT = 60;
 export const COLUMN_WIDTH = 480;
 /** The room that a tab's content leaves for the floating bar. */
 export const TAB_BAR_CLEARANCE = 100;

@@ -88,3 +88,10 @@ export async function storedProgress(user, stateId) {
   const document = progressDocument(stateId);
   return document.unpack(JSON.parse(await user.stored(document.key)).data);
 }
+
+export async function practiseNumber(user, number) {
+  await user.tap('Search', 'tab');
+  await user.type('Search questions', number);
+  await user.tap(startingWith(`${number}. `));
+  await user.tap('Practise this');
+}

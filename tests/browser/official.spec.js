@@ -6,13 +6,14 @@ import {
   chooseState,
   pick,
   practise,
+  practiseNumber,
   startExam,
   startingWith,
 } from '../acceptance/steps.js';
 import { hasOfficialCatalogues, officialRows, officialTable } from '../support/official.js';
 import { DAY, START_TIME } from '../support/time.js';
 import { test } from './browserUser.js';
-import { doubleTextSize } from './largeText.js';
+import { doubleTextSize, expectOptionsInReach } from './largeText.js';
 
 test.skip(!hasOfficialCatalogues, 'The official catalogues are not present.');
 
@@ -61,13 +62,6 @@ async function drawnRows(user, table) {
   const { questions } = await storedCatalogue(user, stateId);
   const numbers = questionIds.map((id) => questions.find((question) => question.id === id).number);
   return numbers.map((number) => table.questions.find((row) => row.number === number));
-}
-
-async function practiseNumber(user, number) {
-  await user.tap('Search', 'tab');
-  await user.type('Search questions', number);
-  await user.tap(startingWith(`${number}. `));
-  await user.tap('Practise this');
 }
 
 test('the four tables import beside the six, with every answer as in the table', async ({
@@ -148,35 +142,11 @@ test('at 320 points and 200 % text, all of question 4.189 stays in reach', async
   await page.setViewportSize({ width: 320, height: 568 });
   await doubleTextSize(page);
 
-  /** An option can be taller than its window, so each of its ends is scrolled to in turn. */
-  async function expectOptionsInReach() {
-    const options = await page
-      .getByRole('radiogroup', { name: 'Options' })
-      .getByRole('radio')
-      .all();
-    expect(options).toHaveLength(3);
-    for (const option of options) {
-      const uncovered = await option.evaluate((element) =>
-        ['start', 'end'].map((block) => {
-          element.scrollIntoView({ block });
-          const { top, bottom, left, right } = element.getBoundingClientRect();
-          const hit = document.elementFromPoint(
-            (left + right) / 2,
-            block === 'start' ? top + 20 : bottom - 20,
-          );
-          return (
-            element.contains(hit) && element.scrollWidth <= element.clientWidth && right <= 320
-          );
-        }),
-      );
-      expect(uncovered).toEqual([true, true]);
-    }
-  }
-  await expectOptionsInReach();
+  await expectOptionsInReach(page);
   await pick(user, BY, true);
   await user.tap('Check');
   await user.tap(/^Easy/, 'radio');
-  await expectOptionsInReach();
+  await expectOptionsInReach(page);
   await user.tap('Next');
   await user.sees('Not one mistake!');
 });

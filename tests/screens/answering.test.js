@@ -110,6 +110,8 @@ test('a wrong answer is told in words, with the right one and its explanation', 
   user.seesLabel('Not correct. The correct answer is: Right 1');
   expect(user.control('False 1. Your answer: wrong', 'radio')).toBeChecked();
   ['Correct answer', 'Because.', 'Source: § 1'].forEach(user.sees);
+  await user.tap('Report a mistake');
+  expect(user.device.sentMails[0].body).toMatch(/id q1/);
 });
 
 test('the ratings say when the question comes back, and so does its detail', async () => {

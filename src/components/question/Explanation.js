@@ -1,13 +1,38 @@
 import { useTranslation } from 'react-i18next';
+import { StyleSheet, View } from 'react-native';
 
+import { useActions } from '../../state/hooks.js';
+import { colors } from '../../styles/colors.js';
+import { shared } from '../../styles/shared.js';
 import { AppText } from '../AppText.js';
+import { Icon } from '../Icon.js';
+import { Tappable } from '../Tappable.js';
 
-export function Explanation({ question: { explanation, source } }) {
+/** Why the answer is right, where that comes from, and a way to object. */
+export function Explanation({ question }) {
   const { t } = useTranslation();
+  const { reportMistake } = useActions();
+  const { explanation, source } = question;
   return (
-    <>
+    <View style={styles.explanation}>
       {Boolean(explanation) && <AppText german>{explanation}</AppText>}
       {Boolean(source) && <AppText variant="small">{t('question.source', { source })}</AppText>}
-    </>
+      <Tappable
+        aria-label={t('question.report')}
+        onPress={() => reportMistake(question)}
+        style={[shared.row, styles.report]}
+      >
+        <Icon name="flag" size={14} />
+        <AppText variant="label" color={colors.primary} style={shared.shrink}>
+          {t('question.report')}
+        </AppText>
+      </Tappable>
+    </View>
   );
 }
+
+const styles = StyleSheet.create({
+  explanation: { gap: 6 },
+  // The target's own height is spacing enough.
+  report: { alignSelf: 'flex-start', maxWidth: '100%', gap: 6, marginVertical: -8 },
+});

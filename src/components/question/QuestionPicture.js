@@ -1,21 +1,26 @@
 import { Image } from 'expo-image';
 import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { ScrollView, StyleSheet, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
 import pictures from '../../assets/pictures/index.js';
 import { colors } from '../../styles/colors.js';
 import { RADIUS, shared } from '../../styles/shared.js';
 import { AppText } from '../AppText.js';
-import { Dialog } from '../Dialog.js';
 import { Icon } from '../Icon.js';
 import { Tappable } from '../Tappable.js';
+import { PictureDialog } from './PictureDialog.js';
+
+const USUAL_ASPECT_RATIO = 3 / 2;
+/** A picture gets half of what header, question and footer leave, so that options show below it. */
+const maxHeightIn = (windowHeight) => Math.max(100, (windowHeight - 340) / 2);
 
 export function QuestionPicture({ name }) {
   const { t } = useTranslation();
   const [failed, setFailed] = useState(false);
   const [enlarged, setEnlarged] = useState(false);
-  const close = () => setEnlarged(false);
+  const [aspectRatio, setAspectRatio] = useState(USUAL_ASPECT_RATIO);
+  const maxHeight = maxHeightIn(useWindowDimensions().height);
 
   if (failed || !Object.keys(pictures).includes(name)) {
     return (
@@ -34,6 +39,7 @@ export function QuestionPicture({ name }) {
       source={pictures[name]}
       contentFit="contain"
       accessibilityLabel={t('picture.label')}
+      onLoad={({ source: { width, height } }) => setAspectRatio(width / height)}
       onError={() => setFailed(true)}
       style={style}
     />
@@ -45,18 +51,13 @@ export function QuestionPicture({ name }) {
         onPress={() => setEnlarged(true)}
         style={styles.frame}
       >
-        {picture(styles.fitted)}
+        {picture([styles.fitted, { aspectRatio, maxHeight }])}
         <View style={styles.hint}>
           <Icon name="zoom-in" />
         </View>
       </Tappable>
       {enlarged && (
-        <Dialog title={t('picture.label')} onClose={close}>
-          <ScrollView horizontal tabIndex={0}>
-            {picture(styles.enlarged)}
-          </ScrollView>
-          <AppText variant="small">{t('picture.swipe')}</AppText>
-        </Dialog>
+        <PictureDialog {...{ picture, aspectRatio }} onClose={() => setEnlarged(false)} />
       )}
     </>
   );
@@ -71,8 +72,7 @@ const styles = StyleSheet.create({
     backgroundColor: colors.surface,
   },
   placeholder: { padding: 20, borderStyle: 'dashed', borderColor: colors.outline },
-  fitted: { width: '100%', aspectRatio: 3 / 2 },
-  enlarged: { width: 630, height: 420 },
+  fitted: { width: '100%', alignSelf: 'center' },
   hint: {
     position: 'absolute',
     top: 4,

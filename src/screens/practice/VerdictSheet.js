@@ -5,7 +5,7 @@ import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { daysFromNow } from '../../i18n/dates.js';
 import { daysUntilReturn } from '../../learning/returns.js';
 import { QUALITY } from '../../learning/sm2.js';
-import { statusLooks } from '../../styles/colors.js';
+import { colors, statusLooks } from '../../styles/colors.js';
 import { GUTTER, RADIUS, shared } from '../../styles/shared.js';
 import { AppText } from '../../components/AppText.js';
 import { Button } from '../../components/Button.js';
@@ -32,7 +32,7 @@ export function VerdictSheet({ question, verdict, quality, still, onRate, onNext
       onLayout={onLayout}
       style={[styles.sheet, { backgroundColor: tint, paddingBottom: bottom + 12 }]}
     >
-      <ScrollView tabIndex={0} style={shared.shrink} contentContainerStyle={styles.content}>
+      <ScrollView tabIndex={0} style={styles.reasons} contentContainerStyle={styles.content}>
         <View style={shared.row}>
           <Icon name={`${icon}-circle`} size={24} color={color} />
           <AppText
@@ -46,6 +46,8 @@ export function VerdictSheet({ question, verdict, quality, still, onRate, onNext
           </AppText>
         </View>
         <Explanation question={question} />
+      </ScrollView>
+      <ScrollView style={styles.outlook} contentContainerStyle={styles.outlookContent}>
         {verdict.correct ? (
           <Choices
             label={t('rating.group')}
@@ -78,7 +80,11 @@ const styles = StyleSheet.create({
     borderTopRightRadius: RADIUS.card,
     boxShadow: '0 -2px 12px rgba(38, 6, 51, 0.15)',
   },
-  content: { gap: 8, paddingTop: 14, paddingHorizontal: GUTTER },
+  // A long explanation gives way first. The ratings scroll only under very large text.
+  reasons: { flexShrink: 10_000, minHeight: 86 },
+  content: { gap: 8, paddingTop: 14, paddingBottom: 8, paddingHorizontal: GUTTER },
+  outlook: { flexShrink: 1, borderTopWidth: 1, borderTopColor: colors.line },
+  outlookContent: { paddingTop: 8, paddingHorizontal: GUTTER },
   verdict: { fontSize: 16, lineHeight: 24, outlineWidth: 0 },
   next: { marginTop: 10, marginHorizontal: GUTTER },
 });

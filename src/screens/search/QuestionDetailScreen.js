@@ -16,7 +16,7 @@ import { shared } from '../../styles/shared.js';
 
 export function QuestionDetailScreen({ route }) {
   const { t } = useTranslation();
-  const { startRound, reportMistake } = useActions();
+  const { startRound } = useActions();
   const { catalogue, progress } = useAppState(selectStudy);
   const now = useAppState(selectNow);
   const question = catalogue.byId.get(route.params.questionId);
@@ -36,12 +36,6 @@ export function QuestionDetailScreen({ route }) {
         <QuestionView question={question} revealed />
         <Explanation question={question} />
         <QuestionHistory record={record} card={progress.cards.get(question.id)} now={now} />
-        <Button
-          variant="plain"
-          icon="flag"
-          title={t('detail.report')}
-          onPress={() => reportMistake(question)}
-        />
       </ScreenBody>
       <ScreenFooter>
         <Button
