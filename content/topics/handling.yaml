@@ -37,18 +37,18 @@ questions:
       - Der Landehaken trägt zu wenig Gewicht
     why: Ein Gaff wird in den Körper gezogen. Es kommt allenfalls für große Fische infrage, die sicher entnommen werden.
   - id: 6
-    text: Was riskiert, wer einen Hecht ungeübt hinter dem Kopf packt?
-    right: Einen Griff in die Kiemen, der beide verletzt
+    text: Nach der Landung bluten die Kiemen des Hechts und die Finger des Anglers. Was ist wohl geschehen?
+    right: Er hat ihn mit der Hand hinter dem Kopf gepackt
     wrong:
-      - Einen Stich mit den Stacheln der Rückenflosse
-      - Eine Verätzung durch den Schleim auf der Haut
+      - Er hat ihn in einem zu großen Kescher gelandet
+      - Er hat ihn an der Schwanzwurzel festgehalten
     why: Die Kiemen bluten leicht, und ihre bezahnten Bögen reißen die Finger auf. Sicherer ist ein großer Kescher.
   - id: 8
-    text: Was muss außer dem Kescher bereitliegen, um einen Fang sofort versorgen zu können?
-    right: Maßband, Schlagholz, Messer und Hakenlöser
+    text: Kescher, Maßband, Schlagholz, Messer und Hakenlöser liegen bei Ihnen schon vor dem ersten Wurf bereit. Wozu?
+    right: Um jeden Fang sofort waidgerecht zu versorgen
     wrong:
-      - Waage, Kamera, Handtuch und Fangbuch
-      - Rutenhalter, Lotblei, Schere und Ködernadel
+      - Um den Angelplatz als besetzt zu kennzeichnen
+      - Um nach einem Abriss rasch neu zu montieren
     why: Wer erst suchen muss, verlängert das Leiden des Fisches. Am Wasser prüft man das Maß vor dem Töten; die Prüfung in Nordrhein-Westfalen erwartet nach der bekannten Lösung dagegen das Messen als letzten Schritt, nach dem Abhaken.
   - id: 9
     text: Verletzte Fischhaut verpilzt leicht. Was erreichen Sie, wenn Sie einen untermaßigen Fisch nur mit nassen Händen abhaken?
@@ -107,18 +107,18 @@ questions:
       - Eine feine Pose und ein kurzes Vorfach
     why: Kleine Haken rutschen mit dem Köder leicht in den Schlund. Wer zeitig anschlägt und die Größe dem Zielfisch anpasst, für Karpfen also Haken 8 oder einen größeren nimmt, hakt meist vorn.
   - id: 20
-    text: Sie haben nacheinander vier zu kleine Zander gehakt. Wie reagieren Sie?
-    right: Eine andere Stelle aufsuchen
+    text: Ein Angler wechselt sofort den Platz, obwohl es dort ununterbrochen beißt. Was ist ein guter Grund dafür?
+    right: Es beißen lauter untermaßige Fische
     wrong:
-      - Einen kleineren Köder anbinden
-      - Sie bis zum Abend hältern
+      - Es beißen lauter Fische derselben Art
+      - Die Fische sind alle vorn im Maul gehakt
     why: Jungfische stehen oft im Trupp, und jeder Fang kann sie verletzen. Ein Platzwechsel schont den Nachwuchs.
   - id: 21
-    text: Sie können einen gefangenen Fisch nicht sicher bestimmen. Was tun Sie?
-    right: Ihn an Ort und Stelle freilassen
+    text: Warum kommt ein Fisch, dessen Art Sie nicht kennen, gleich schonend zurück ins Wasser?
+    right: Er könnte geschont oder untermaßig sein
     wrong:
-      - Ihn töten und im Verein nachfragen
-      - Ihn hältern, bis ein Aufseher kommt
+      - Er könnte dem Nachbarpächter gehören
+      - Er dürfte erst nach dem Wiegen getötet werden
     why: Ohne die Art kennt man weder Schonzeit noch Mindestmaß. Der Fisch könnte auch ganzjährig geschützt sein.
   - id: 22
     text: Ein unverletzter Hecht soll nach dem Abhaken weiterleben. Was ist für ihn am schonendsten?
@@ -128,7 +128,7 @@ questions:
       - Ihn bis zum Abend im Setzkescher ruhen zu lassen
     why: Hältern und Transport bedeuten zusätzlichen Stress und schaden der Schleimhaut. Das Umsetzen kann außerdem Krankheiten verschleppen.
   - id: 23
-    text: Ein zu kleiner Fisch trägt eine nummerierte Marke. Wie helfen Sie der Forschung?
+    text: Forscher verfolgen mit Marken und Sendern, wie junge Fische wandern und wachsen. Welcher Umgang mit so einem Fang nützt ihnen?
     right: Nummer notieren, freilassen, Fang melden
     wrong:
       - Marke abtrennen, freilassen, Marke einsenden
@@ -184,11 +184,11 @@ questions:
       - In einem warmen Wasserbad
     why: Keime überleben den Frost und vermehren sich in der Wärme sofort wieder. Das Tauwasser gießt man weg und gart den Fisch bald.
   - id: 36
-    text: Beim Eisangeln herrschen zehn Grad Frost. Was geschieht mit einem Barsch, den Sie behalten?
-    right: Er wird sofort betäubt und getötet
+    text: Ein Eisangler lässt seine maßigen Barsche lebend auf dem Eis erstarren. Was hat er versäumt?
+    right: Sie sofort zu betäuben und zu töten
     wrong:
-      - Er wird zum Erstarren aufs Eis gelegt
-      - Er wird lebend mit Schnee bedeckt
+      - Sie mit einer Lage Schnee zu bedecken
+      - Sie vorher im Eisloch abzuspülen
     why: Erfrieren und Ersticken dauern lange und sind keine Betäubung. Auch bei Frost folgt deshalb auf den Fang gleich der Kopfschlag und dann das Töten.
   - id: 37
     text: Ein Karpfen aus einem warmen, algenreichen Teich schmeckt modrig. Woher kommt das?
@@ -276,11 +276,11 @@ questions:
       - Die Plötze braucht salzigeres Wasser
     why: Beutefische können dem Räuber nicht ausweichen. Unverträgliche Arten und sehr ungleiche Größen hält man getrennt.
   - id: 50
-    text: Wie bleibt ein Fang an einem Sommertag frisch, ohne dass Sie hältern?
-    right: Geschlachtet in einer Box mit Kühlakkus
+    text: Ein Angler lässt im Sommer den Setzkescher daheim und nimmt eine Box mit Kühlakkus mit. Was hat er mit dem Fang vor?
+    right: Ihn sofort zu schlachten und frisch zu halten
     wrong:
-      - Getötet in einem Eimer mit Seewasser
-      - Ausgenommen in einer Tüte im Kofferraum
+      - Ihn durch Kälte zu betäuben und daheim zu töten
+      - Ihn auf den Akkus lebend nach Hause zu bringen
     why: Sofortiges Schlachten erspart dem Fisch Stress, und Kälte bremst die Keime. Wärme ist die Hauptursache für raschen Verderb.
   - id: 51
     text: Ohne Kühlbox legt ein Angler die getötete Forelle für kurze Zeit in einen Weidenkorb im Schatten und deckt ein Tuch darüber. Was spricht dafür?
@@ -318,12 +318,12 @@ questions:
       - Mit tiefem Stich quer durch die Bauchmitte
     why: Ein flach geführter Bauchschnitt lässt Darm und Gallenblase heil. Dafür eignet sich eine kurze, starre Klinge.
   - id: 58
-    text: Beim Ausnehmen ist schnell die Gallenblase angeschnitten, und grüner Saft läuft über das Fleisch. Was hilft?
-    right: Gleich gründlich mit Trinkwasser spülen
+    text: Ein Filet ist grün verfärbt und schmeckt bitter. Was ging beim Ausnehmen schief?
+    right: Die Gallenblase riss, und niemand spülte nach
     wrong:
-      - Die Stelle mit Salz einreiben und kühlen
-      - Antrocknen lassen und später mitbraten
-    why: Der Gallensaft zieht rasch ein und macht das Fleisch bitter. Die Blase sitzt vorn an der Leber, weshalb man das Messer dort besonders flach führt.
+      - Die Schwimmblase platzte und blieb im Fisch
+      - Die Milz wurde gequetscht und nicht entfernt
+    why: Gallensaft zieht rasch ein, wenn man ihn nicht sofort mit viel Trinkwasser abspült. Die Blase sitzt vorn an der Leber, weshalb man das Messer dort besonders flach führt.
   - id: 59
     text: Warum entfernt man beim Ausnehmen außer Darm und Gallenblase auch Kiemen und Niere?
     right: Sie sind blutreich und verderben rasch
@@ -374,11 +374,11 @@ questions:
       - Die Gräten würden sonst nicht weich
     why: Der unversehrte Schleim färbt sich im heißen Essigsud bläulich. Das gelingt auch mit frischen Karpfen und Schleien.
   - id: 66
-    text: Welches Messer gleitet beim Filetieren am besten an den Rippen entlang?
-    right: Ein langes, biegsames
+    text: In Ihrer Tasche steckt ein Messer mit langer, biegsamer Klinge. Für welche Arbeit ist es gemacht?
+    right: Das Filet von den Rippen lösen
     wrong:
-      - Ein kurzes, starres
-      - Ein breites, gezahntes
+      - Die Wirbelsäule durchtrennen
+      - Die festen Schuppen abschaben
     why: Die dünne, scharfe Klinge schmiegt sich an die Gräten, sodass wenig Fleisch verloren geht.
   - id: 67
     text: Wozu legt sich ein Koch eine Pinzette bereit, wenn er eine große Forelle filetiert?
@@ -437,11 +437,11 @@ questions:
       - Am Freitag, spätestens am Samstag
     why: Roher Fisch hält dort etwa einen Tag, höchstens zwei. Je kürzer und je näher an 0 °C er lagert, desto besser bleibt er.
   - id: 75
-    text: Ihr Fang soll erst in zwei Wochen auf den Tisch. Wie bewahren Sie ihn auf?
-    right: Gleich einfrieren, bei −18 °C oder kälter
+    text: Frisch geschlachteter Fisch kommt bei Ihnen gleich in die Truhe, bei −18 °C oder kälter. Was erreichen Sie damit?
+    right: Er hält sich viele Wochen statt weniger Tage
     wrong:
-      - Einige Tage kühlen, dann bei −5 °C einfrieren
-      - Luftdicht verpacken und ins Gemüsefach legen
+      - Er wird keimfrei und hält sich unbegrenzt
+      - Er hält sich gerade so lange wie im Kühlschrank
     why: Zum Einfrieren eignet sich ganz frischer, ausgenommener Fisch. Frost stoppt das Wachstum der Keime, macht aber keinen Verderb rückgängig.
   - id: 76
     text: Warum sollen Filets möglichst schnell durchfrieren?
@@ -465,11 +465,11 @@ questions:
       - Der Rauch wird zu Blausäure
     why: Diese Bakterien wachsen ohne Sauerstoff, in der Wärme schnell und zum Teil schon bei Kühlschranktemperatur. Auch vakuumierter Fisch muss deshalb durchgehend sehr kühl liegen.
   - id: 79
-    text: Worin unterscheidet sich Kalträuchern vom Heißräuchern?
-    right: Es dauert länger und gart den Fisch nicht
+    text: Ein Lachsfilet hängt zwei Tage lang in Rauch von etwa 20 °C. Wie heißt das Verfahren?
+    right: Kalträuchern
     wrong:
-      - Es geht schneller und braucht kein Salz
-      - Es setzt einen gefrorenen Fisch voraus
+      - Heißräuchern
+      - Beizen
     why: Kalt räuchert man gesalzenen Fisch über viele Stunden bis Tage bei höchstens etwa 25 °C. Heißrauch gart ihn in kurzer Zeit.
   - id: 80
     text: Welche Späne gehören in den Räucherofen, wenn die bewährten aus Buche oder Erle fehlen?
@@ -514,12 +514,12 @@ questions:
       - Zu Beginn des Winters
     why: Das Laichen zehrt die Reserven auf, das Fleisch wird weich und wässrig. Im Herbst ist der Hecht gut genährt und schmeckt am besten.
   - id: 87
-    text: Ein sonst gesunder Aal hat Würmer in der Schwimmblase. Was wird aus ihm?
-    right: Ausgenommen und gegart ist er essbar
+    text: Warum darf ein Aal mit Fadenwürmern (Nematoden) in der Schwimmblase trotzdem auf den Tisch?
+    right: Die Würmer werden mit den Eingeweiden beseitigt
     wrong:
-      - Er muss im Ganzen vernichtet werden
-      - Er taugt allenfalls noch als Köder
-    why: Die Würmer werden mit den Eingeweiden beseitigt. Auch Fische mit einzelnen Egeln oder Karpfenläusen kann man nach deren Entfernen verwerten.
+      - Die Würmer verlassen den toten Aal von selbst
+      - Das Gift im Aalblut hat die Würmer abgetötet
+    why: Die Schwimmblasenwürmer des Aals sind für Menschen harmlos. Ausgenommen und gegart ist der Fisch normal essbar.
   - id: 88
     text: Ein Fisch riecht nach Öl oder Chemikalien. Wie gehen Sie mit ihm um?
     right: Weder essen noch verfüttern
@@ -528,12 +528,12 @@ questions:
       - Kräftig salzen, dann räuchern
     why: Schadstoffe aus dem Gewässer können Fische ungenießbar machen und überstehen das Garen. Viele reichern sich im Fett alter Fische an.
   - id: 89
-    text: Ein Wels passt in keinen Kescher. Wie landen geübte Angler ihn mit dem Welsgriff?
-    right: Mit festem Griff um den Unterkiefer
+    text: Ein Angler landet seinen Fang von Hand, den Daumen innen auf dem Unterkiefer und die Finger außen dagegen. Wie heißt das?
+    right: Welsgriff
     wrong:
-      - Mit einem Zug an den langen Barteln
-      - Mit beiden Händen in den Kiemenbögen
-    why: Der Daumen liegt innen im Maul, die übrigen Finger halten von außen dagegen. Ein Handschuh schützt vor den Bürstenzähnen, und zuvor sieht man nach, wo der Haken sitzt.
+      - Kiemengriff
+      - Nackengriff
+    why: Der kräftige Unterkiefer des Welses bietet sicheren Halt. Ein Handschuh schützt vor den Bürstenzähnen, und zuvor sieht man nach, wo der Haken sitzt.
   - id: 90
     text: In der Bauchhöhle eines Herings liegen kleine, spiralig aufgerollte Fadenwürmer. Wodurch werden sie sicher unschädlich?
     right: Durch Garen oder Tiefgefrieren
@@ -557,11 +557,11 @@ questions:
     why: Jeder andere Fisch, auch die Quappe, wird unmittelbar vor dem Töten betäubt. Bei Plattfischen genügt ein schneller Schnitt durch Kehle und Wirbelsäule, bei Aalen ein Stich durch die Wirbelsäule dicht hinter dem Kopf, wenn sofort die Eingeweide samt Herz entnommen werden und es höchstens 30 Aale am Tag sind.
     source: § 12 Abs. 10 TierSchlV, Stand 19.08.2026
   - id: 93
-    text: Der Fisch ist betäubt und soll durch Herzstich getötet werden. Wo liegt sein Herz?
-    right: An der Kehle, vor den Brustflossen
+    text: Wozu setzt ein Angler am betäubten Fisch die Messerspitze an der Kehle an, vor den Brustflossen?
+    right: Um ihn durch Herzstich zu töten
     wrong:
-      - In der Bauchmitte, über den Bauchflossen
-      - Im Nacken, hinter dem Schädel
+      - Um die Schwimmblase zu entlüften
+      - Um die Gallenblase herauszulösen
     why: Das Herz sitzt weit vorn, gleich hinter den Kiemen. Wer weiter hinten einsticht, trifft Leber oder Gallenblase.
   - id: 94
     text: Ihr Fang ist ein Lebensmittel. Wovor müssen Sie ihn vom Ufer bis zur Küche bewahren?
@@ -578,11 +578,11 @@ questions:
       - Die Totenstarre löst sich sonst nicht mehr
     why: Mit jeder Stunde und jedem Grad Wärme leidet die Qualität. Das Fleisch wird weich und beginnt streng zu riechen.
   - id: 96
-    text: Ein Speisefisch trägt einige Fischegel oder die Pünktchen der Grießkörnchenkrankheit. Was heißt das für die Küche?
-    right: Gesäubert und gegart ist er essbar
+    text: Fischegel und der Erreger der Grießkörnchenkrankheit sitzen außen am Fisch. Was haben sie noch gemeinsam?
+    right: Der gesäuberte Fisch bleibt essbar
     wrong:
-      - Er ist für Menschen ansteckend
-      - Nur sein Rückenfilet ist noch genießbar
+      - Sie gehen auf den Menschen über
+      - Sie machen das Fleisch giftig
     why: Beide Parasiten sitzen außen am Fisch und sind für den Menschen harmlos. Egel streift man vor dem Zubereiten ab.
   - id: 97
     text: Wie nennt man es, lebende Fische für kurze Zeit etwa im Setzkescher aufzubewahren?
@@ -599,19 +599,19 @@ questions:
       - Tageslicht
     why: Schnelle Kiemendeckel und Notatmung sind Alarmzeichen. Die Fische brauchen sofort frisches Wasser oder werden geschlachtet.
   - id: 99
-    text: Was braucht ein Karpfen selbst auf kürzester Strecke, wenn er lebend befördert wird?
+    text: Ein Angler wickelt einen lebenden Karpfen für den kurzen Heimweg in ein nasses Tuch. Was fehlt dem Fisch, sodass das verboten ist?
     right: Wasser zum Schwimmen und genug Sauerstoff
     wrong:
-      - Ein nasses Tuch und Schutz vor der Sonne
-      - Einen engen Behälter, der ihn ganz ruhig hält
+      - Eine Lage Eis und Schutz vor der Sonne
+      - Eine feste Kiste, die ihn ganz ruhig hält
     why: Lebende Fische reisen in so viel Wasser, dass sie sich bewegen können. Eine feuchte Verpackung genügt allein bei Aalen.
     source: § 13 Abs. 1 TierSchTrV, Stand 19.08.2026
   - id: 100
-    text: Ein lebensfähiger Fisch ist untermaßig oder hat Schonzeit. Wohin kommt er nach dem Abhaken?
+    text: Ein Angler will eine untermaßige Schleie und einen Hecht, der Schonzeit hat, in seinen Teich umsetzen. Wohin gehören beide stattdessen?
     right: Sofort schonend ins selbe Gewässer
     wrong:
       - Zur Erholung erst in den Setzkescher
-      - In ein ruhiges Nachbargewässer
+      - In das Aufzuchtbecken des Vereins
     why: Jede Verzögerung und jeder Transport schaden ihm. Das gilt in der Schonzeit auch für Fische, die das Maß längst haben.
   - id: 101
     text: Ein Koch schneidet Filets eng ein, weil sie vor allem im Schwanzstück voller Zwischenmuskelgräten stecken. Welcher Fisch liegt vor ihm?
@@ -635,11 +635,11 @@ questions:
       - Der Fischschupper
     why: Mit ihren vielen feinen Zinken entdeckelt der Imker sonst Waben. Am Fisch greift sie sicher und hält die Finger von der Klinge fern.
   - id: 104
-    text: Ein untermaßiger Fisch blutet stark aus dem Schlund und ist nicht mehr lebensfähig. Welches Vorgehen erwartet die Prüfung in Bayern?
-    right: Betäuben, töten, Haken als Beleg belassen
+    text: Bei einer Kontrolle in Bayern zeigt ein Angler einen untermaßigen Fisch vor, den er wegen starker Blutung erlöst hat. Warum steckt der Haken noch im Schlund?
+    right: Er belegt, dass der Fisch nicht zu retten war
     wrong:
-      - Haken herausziehen und ihn zurücksetzen
-      - Ohne Betäubung ausbluten lassen und abspülen
+      - Er hält die Wunde zum Ausbluten offen
+      - Er darf erst vom Pächter entfernt werden
     why: Ein Fisch, der nicht überleben kann, wird sofort erlöst. Vorfach, Haken und Blutspuren zeigen bei einer Kontrolle, warum er getötet wurde.
     source: Fragenkatalog der bayerischen Fischerprüfung, Stand März 2026
     states: [BY]
@@ -662,11 +662,11 @@ questions:
     source: § 3 Abs. 1 BbgFischO, Stand 24.08.2026; amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010
     states: [BB]
   - id: 107
-    text: Welche beiden Schritte töten einen Fisch waidgerecht?
-    right: Schlagholz aufs Gehirn, dann Messer ins Herz
+    text: Ein Fisch liegt nach dem Hieb mit dem Schlagholz auf den Schädel reglos da. Was fehlt noch zum waidgerechten Töten?
+    right: Der Herzstich mit dem Messer
     wrong:
-      - Messer ins Herz, dann Schlagholz aufs Gehirn
-      - Kiemendeckel zuhalten, dann die Bauchhöhle öffnen
+      - Ein zweiter Hieb auf den Rücken
+      - Das Zuhalten der Kiemendeckel
     why: Der Schlag nimmt dem Fisch das Bewusstsein, erst das Entbluten tötet ihn sicher. Statt des Herzstichs kommt auch der Kiemenschnitt infrage.
   - id: 108
     text: Ein Schlag aufs Gehirn hat den Fisch betäubt. Welchen Schnitt nennt die Thüringer Prüfung zum Töten?
@@ -697,11 +697,11 @@ questions:
       - TH
     source: Thüringer Prüfungskatalog, Stand 2020 oder früher
   - id: 111
-    text: Auch wenn der Haken tief sitzt, wird ein Speisefisch nach der Landung zuerst betäubt und getötet und dann abgehakt. Wozu diese Reihenfolge?
-    right: Damit er nicht unnötig leidet
+    text: Ein Angler müht sich minutenlang mit dem tief sitzenden Haken eines lebenden Speisefischs ab. Wie hätte er ihm dieses Leiden erspart?
+    right: Sofort betäuben und töten, dann abhaken
     wrong:
-      - Damit er sich leichter schuppen lässt
-      - Damit er seine Farbe behält
+      - Erst messen und wiegen, dann abhaken
+      - Erst im Kescher beruhigen, dann abhaken
     why: Jede Minute an der Luft und jeder Zug am Haken belasten den lebenden Fisch. Am toten Tier lässt sich in Ruhe arbeiten.
     states:
       - NW

@@ -42,11 +42,11 @@ questions:
     why: Zu den Papieren am Wasser gehört auch der Beleg über die gezahlte Fischereiabgabe. Das Prüfungszeugnis kann zu Hause bleiben.
     source: § 18 Abs. 2 BbgFischG, Stand 23.04.2026 (maschinelle Abschrift Dritter)
   - id: 8
-    text: Wo ist in Brandenburg außerhalb der kreisfreien Städte die untere Fischereibehörde angesiedelt?
-    right: In der Verwaltung des Landkreises
+    text: Als was handeln Brandenburgs Landkreise und kreisfreie Städte in Fischereisachen?
+    right: Als untere Fischereibehörde
     wrong:
-      - Im Rathaus der jeweiligen Gemeinde
-      - Beim Wasser- und Bodenverband
+      - Als oberste Fischereibehörde
+      - Als Fischereigenossenschaft
     why: Ohne besondere Regelung ist die untere Fischereibehörde zuständig. Diese Aufgabe haben die Landkreise und die kreisfreien Städte.
     source: § 36 Abs. 2 und 4 BbgFischG, nichtamtliche Abschrift ohne Datum
   - id: 9
@@ -186,11 +186,11 @@ questions:
     why: Heute genügt eine Anzeige, mindestens einen Monat im Voraus. Der amtliche Fragenkatalog von 2010 erwartet noch die Antwort, dass eine Genehmigung zu beantragen ist.
     source: §§ 8, 9 BbgFischO, Stand 24.08.2026
   - id: 34
-    text: Im Setzkescher dürfen Sie Ihren Fang in Brandenburg längstens bis zum Ende des Fangtags hältern. Welchen dieser Fische dürfen Sie überhaupt hineinsetzen?
-    right: Einen Karpfen
+    text: Den Fang darf man in Brandenburg längstens bis zum Ende des Fangtags hältern. Welche Fische dürfen gar nicht in den Setzkescher?
+    right: Forellen und Maränen
     wrong:
-      - Eine Bachforelle
-      - Eine Maräne
+      - Karpfen und Schleien
+      - Bleie und Plötzen
     why: Forellen, Saiblinge, Äschen, Maränen und Lachse sind von der Hälterung ausgenommen. Andere Fische dürfen vorübergehend gehältert werden.
     source: § 11 Abs. 2 BbgFischO, Stand 24.08.2026
   - id: 35
@@ -314,13 +314,13 @@ questions:
     why: Landkreise und kreisfreie Städte erteilen den Fischereischein. Sie überwachen auch, ob am Wasser die Vorschriften eingehalten werden.
     source: §§ 17, 36 BbgFischG, nichtamtliche Abschrift ohne Datum; amtlicher Fragenkatalog Brandenburg, Stand 01.01.2010
   - id: 92
-    text: Welches Fanggerät verbietet Brandenburgs Fischereigesetz, ohne eine Ausnahme vorzusehen?
-    right: Den Fischspeer
+    text: Welche Fanggeräte verbietet Brandenburgs Fischereigesetz, ohne eine Ausnahme vorzusehen?
+    right: Speere und Harpunen
     wrong:
-      - Das Elektrofanggerät
-      - Die Köderfischsenke
-    why: Speere, Schusswaffen, Gift und Sprengstoff sind untersagt. Strom und künstliches Licht kann die Fischereibehörde dagegen zulassen.
-    source: § 26 BbgFischG, nichtamtliche Abschrift ohne Datum
+      - Elektrofanggeräte
+      - Köderfischsenken
+    why: Speere und ähnlich verletzende Geräte, Schusswaffen, Gift und Sprengstoff sind untersagt. Strom und künstliches Licht kann die Fischereibehörde dagegen zulassen.
+    source: § 26 BbgFischG, nichtamtliche Abschrift ohne Datum; amtlicher Fragenkatalog Brandenburg (2010)
   - id: 93
     text: Wo ist der Fischfang in Brandenburg allgemein untersagt?
     right: In Fischtreppen und Fischpässen

@@ -26,19 +26,19 @@ questions:
     why: Entscheidend ist, dass eine regelmäßige, für Fische passierbare Verbindung zu einem natürlichen Gewässer fehlt. Altwässer nimmt das Gesetz ausdrücklich aus.
     source: Art. 2 Nr. 3 BayFiG, Stand 01.01.2025
   - id: 4
-    text: An einem See in Bayern bestehen keine besonderen Rechte Dritter. Bei wem liegt das Fischereirecht?
-    right: Beim Eigentümer des Sees
+    text: Sie kaufen in Bayern einen See, auf dem keine Rechte Dritter liegen. Was erwerben Sie als Eigentümer des Gewässers mit?
+    right: Das Fischereirecht
     wrong:
-      - Beim örtlichen Fischereiverein
-      - Beim Bezirk
+      - Den Fischereischein
+      - Ein bloßes Vorpachtrecht
     why: Das Fischereirecht folgt im Regelfall dem Eigentum am Gewässer. Steht es einem anderen zu, heißt es selbstständiges Fischereirecht.
     source: Art. 3 und Art. 8 Abs. 1 BayFiG, Stand 01.01.2025
   - id: 5
-    text: Ein Landwirt in Bayern entdeckt nach dem Hochwasser Karpfen in einem Tümpel seiner Wiese. Der Fischereiberechtigte holt sie nicht. Wann darf der Landwirt frühestens zugreifen?
-    right: Eine Woche nach dem Rückgang des Wassers
+    text: Nach einem Hochwasser in Bayern sitzen Karpfen in einem abgeschnittenen Wiesentümpel fest. Was ändert sich nach einer Woche?
+    right: Statt des Fischereiberechtigten darf der Grundeigentümer sie nehmen
     wrong:
-      - Sofort nach dem Rückgang des Wassers
-      - Drei Tage nach dem Rückgang des Wassers
+      - Statt des Grundeigentümers darf der Fischereiberechtigte sie nehmen
+      - Statt des Fischereiberechtigten darf jeder Spaziergänger sie nehmen
     why: Eine Woche lang stehen die Fische noch dem Fischereiberechtigten zu. Erst danach darf der Grundeigentümer sie sich aneignen.
     source: Art. 7 Abs. 3 BayFiG, Stand 01.01.2025
   - id: 6
@@ -66,11 +66,11 @@ questions:
     why: Ein mündlicher Fischereipachtvertrag ist ungültig. Eine unterschriebene Ausfertigung hinterlegt der Verpächter bei der Kreisverwaltungsbehörde.
     source: Art. 24 BayFiG, Stand 01.01.2025
   - id: 9
-    text: Ein privater Fischereiberechtigter in Bayern will Tageskarten an erwachsene Gastangler ausgeben. Wessen Genehmigung braucht er?
-    right: Die der Kreisverwaltungsbehörde
+    text: Womit muss sich ein Fischereiberechtigter in Bayern an die Kreisverwaltungsbehörde wenden?
+    right: Mit dem Plan, Erlaubnisscheine auszugeben
     wrong:
-      - Die des Landesfischereiverbandes
-      - Die der Wohnsitzgemeinde
+      - Mit dem Wunsch, selbst nachts zu angeln
+      - Mit dem Antrag auf seinen Fischereischein
     why: Die Ausgabe von Erlaubnisscheinen genehmigt die Kreisverwaltungsbehörde. Dem Fischwasser dürfen daraus keine Nachteile drohen.
     source: Art. 26 Abs. 1 BayFiG, Stand 01.01.2025
   - id: 10
@@ -130,11 +130,11 @@ questions:
     why: Die Prüfung darf man schon mit zwölf Jahren ablegen. Den Fischereischein auf Lebenszeit gibt es mit 14.
     source: Art. 47 Abs. 3 und Art. 48 BayFiG, Stand 01.01.2025
   - id: 17
-    text: Wohin wendet man sich in Bayern nach bestandener Prüfung, um den Fischereischein zu erhalten?
-    right: An die Gemeinde
+    text: Welches Papier holt sich ein Angler in Bayern bei seiner Gemeinde?
+    right: Den Fischereischein
     wrong:
-      - An das Landratsamt
-      - An den Fischereiverband
+      - Das Zeugnis der Fischerprüfung
+      - Den Ausweis als Fischereiaufseher
     why: Den Fischereischein erteilen die Gemeinden. Sie erheben auch die Fischereiabgabe.
     source: § 1 und § 10 AVBayFiG, Stand 01.06.2025
   - id: 18
@@ -146,11 +146,11 @@ questions:
     why: Sie muss ohne Aufforderung für weitere fünf Jahre oder einmalig für die Lebenszeit zahlen. Prüfung und Lehrgang sind nicht zu wiederholen.
     source: § 10 AVBayFiG, Stand 01.06.2025
   - id: 19
-    text: Wofür ist das Geld aus der Fischereiabgabe in Bayern bestimmt?
-    right: Für die Förderung einer nachhaltigen Fischerei
+    text: Welche Zahlung eines Anglers muss der Freistaat Bayern zur Förderung der Fischerei einsetzen?
+    right: Die Fischereiabgabe
     wrong:
-      - Für die Pachtzahlungen der örtlichen Vereine
-      - Für den allgemeinen Haushalt der Wohnsitzgemeinde
+      - Den Preis der Tageskarte
+      - Die Gebühr für den Fischereischein
     why: Die Abgabe fließt dem Freistaat zu und ist zweckgebunden. Sie soll vor allem die Lebensbedingungen standortgerechter Fischbestände verbessern.
     source: Art. 50 Abs. 1 und 2 BayFiG, Stand 01.01.2025
   - id: 20
@@ -170,11 +170,11 @@ questions:
     why: Anlieger und Hinterlieger müssen den nötigen Zugang gestatten, werden dafür aber entschädigt. Der Pächter nutzt ihn auf eigene Gefahr.
     source: Art. 52 Abs. 4 BayFiG, Stand 01.01.2025
   - id: 22
-    text: Ein Gastangler bemerkt in Bayern ein Fischsterben. Wozu ist er gesetzlich verpflichtet?
-    right: Es sofort der Kreisverwaltungsbehörde oder im Eilfall der Polizei anzuzeigen
+    text: Was muss in Bayern auch ein Gastangler sofort der Kreisverwaltungsbehörde oder im Eilfall der Polizei melden?
+    right: Ein Fischsterben
     wrong:
-      - Es spätestens mit der Rückgabe seiner Fangliste dem Pächter mitzuteilen
-      - Zu nichts, denn die Anzeige ist Sache des Pächters und der Fischereiaufseher
+      - Einen Kormoranschwarm
+      - Den Fang eines Welses
     why: Die Anzeigepflicht trifft jeden, der die Fischerei ausübt. Wer ein Fischsterben nicht oder zu spät meldet, riskiert ein Bußgeld.
     source: Art. 53 Abs. 2 und Art. 66 Abs. 1 Nr. 5 BayFiG, Stand 01.01.2025
   - id: 23
@@ -186,11 +186,11 @@ questions:
     why: Laichschonbezirke und andere Schonbezirke setzt die Kreisverwaltungsbehörde durch Verordnung fest. Sie kann dort für bestimmte Zeiten den Fang und störende Handlungen verbieten.
     source: Art. 59 Abs. 1 und 2 BayFiG, Stand 01.01.2025
   - id: 24
-    text: Ein Fischereiaufseher in Bayern will den Fang sehen, der schon im Kofferraum liegt. Muss der Angler am Wasser das zulassen?
-    right: Ja, auch ohne besonderen Verdacht
+    text: Ein Angler in Bayern weigert sich am Wasser, dem Fischereiaufseher den Fang in seinem Kofferraum zu zeigen. Wer ist im Recht?
+    right: Der Aufseher, auch ohne besonderen Verdacht
     wrong:
-      - Ja, sobald ein Polizist hinzukommt
-      - Nein, dafür ist ein Gerichtsbeschluss nötig
+      - Der Angler, solange kein Polizist hinzukommt
+      - Der Angler, solange kein Gerichtsbeschluss vorliegt
     why: Aufseher dürfen Fang und Geräte jederzeit besichtigen, auch wenn sie in einem Fahrzeug liegen.
     source: Art. 61 Abs. 2 BayFiG, Stand 01.01.2025
   - id: 25
@@ -226,11 +226,11 @@ questions:
     why: Gemessen wird von der Kopfspitze aus. Die Schwanzflosse zählt ganz mit und wird zum Messen zusammengelegt.
     source: § 11 Abs. 3 AVBayFiG, Stand 01.06.2025
   - id: 29
-    text: Ein Angler in Bayern landet einen lebensfähigen Zander, der untermaßig ist oder Schonzeit hat. Wohin gehört der Fisch?
+    text: Ein Angler in Bayern trägt lebensfähige Zander, die untermaßig sind oder Schonzeit haben, in den Vereinsteich. Wohin hätten sie gehört?
     right: Sofort schonend zurück in dieselbe Strecke
     wrong:
       - Bis zum Ende des Angeltags in den Setzkescher
-      - Zum Abwachsen in den Aufzuchtteich des Vereins
+      - In den nächsten Schonbezirk flussaufwärts
     why: Lebensfähige Fische, die zu klein sind oder Schonzeit haben, müssen ohne Verzögerung und mit Sorgfalt dorthin zurück, wo sie gefangen wurden.
     source: § 11 Abs. 6 AVBayFiG, Stand 01.06.2025
   - id: 30
@@ -258,19 +258,19 @@ questions:
     why: Wenn das Hegeziel es erfordert, können die Bezirke Schonzeiten und Schonmaße ändern. Vor dem Angeln lohnt deshalb der Blick in die Bezirksverordnung.
     source: § 11 Abs. 5 AVBayFiG, Stand 01.06.2025
   - id: 33
-    text: In einen Fluss in Bayern wurden maßige Bachforellen eingesetzt. Wie lange darf danach nicht auf diese Art gefischt werden?
-    right: Zwei Wochen
+    text: An einem Fluss in Bayern ist das Fischen auf Bachforellen mitten in der Saison für zwei Wochen verboten. Was ist vorausgegangen?
+    right: Ein Besatz mit maßigen Bachforellen
     wrong:
-      - Vier Wochen
-      - Acht Wochen
+      - Ein Besatz mit Bachforellenbrut
+      - Ein Gemeinschaftsfischen des Vereins
     why: In Flüssen und Seen dauert die Sperre zwei Wochen. Vier Wochen gelten in ablassbaren, abgesperrten Fischteichen.
     source: § 14 AVBayFiG, Stand 01.06.2025
   - id: 34
-    text: Wann ist in Bayern ein Gemeinschaftsfischen zulässig, bei dem die Fänge am Ende gewertet werden?
-    right: Als Traditionsveranstaltung, die der Hege dient
+    text: Ein Verein in Bayern wertet beim Königsfischen die Fänge aus. Womit kann er dieses Gemeinschaftsfischen rechtfertigen?
+    right: Es hat Tradition und dient der Hege
     wrong:
-      - Als Turnier, dessen Startgeld gespendet wird
-      - Als Wettkampf, bei dem alle Fische zurückgesetzt werden
+      - Das Startgeld wird vollständig gespendet
+      - Alle Fische werden danach zurückgesetzt
     why: "Beides muss zusammenkommen: ein traditioneller Rahmen und die Erfüllung der Hegepflicht in diesem Gewässer."
     source: § 13 Abs. 1 AVBayFiG, Stand 01.06.2025
   - id: 35
@@ -314,27 +314,27 @@ questions:
     why: Eine Handangel ist ununterbrochen zu beaufsichtigen. Wer den Platz verlässt, nimmt sie aus dem Wasser.
     source: § 16 Abs. 2 AVBayFiG, Stand 01.06.2025
   - id: 40
-    text: In einer Fischtreppe in Bayern stehen viele Barben. Darf ein Angler mit Erlaubnisschein für den Fluss sie dort beangeln?
-    right: Nein, Fischwege sind für den Fang gesperrt
+    text: An welcher Stelle eines bayerischen Flusses ist der Fang auch mit Erlaubnisschein verboten?
+    right: Im Fischpass
     wrong:
-      - Nein, außer mit einem Haken ohne Widerhaken
-      - Ja, solange die Barbe keine Schonzeit hat
+      - Unter einer Brücke
+      - An einer Bachmündung
     why: In Fischpässen ist das Fischen verboten. Die Behörde kann auch Strecken ober- und unterhalb davon sperren.
     source: § 15 Abs. 1 Nr. 5 AVBayFiG, Stand 01.06.2025
   - id: 41
-    text: Ein Angler in Bayern hältert Rotaugen im Setzkescher und braucht sie am Abend doch nicht. Was sagt die Verordnung?
-    right: Er darf sie nicht mehr ins Fanggewässer entlassen
+    text: Warum sollten Sie in Bayern nur Fische in den Setzkescher tun, die Sie sicher verwerten?
+    right: Gehälterte Fische dürfen nicht mehr zurückgesetzt werden
     wrong:
-      - Er darf die unverletzten Fische wieder freilassen
-      - Er muss alle Fische vor Einbruch der Nacht freilassen
+      - Gehälterte Fische zählen beim Fanglimit doppelt
+      - Gehälterte Fische müssen dem Aufseher einzeln gemeldet werden
     why: Was im Setzkescher gehältert wurde, darf nicht zurückgesetzt werden. Das Hältern selbst ist so kurz wie möglich zu halten.
     source: § 20 Abs. 1 AVBayFiG, Stand 01.06.2025
   - id: 42
-    text: Darf ein Angler in Bayern die Innereien seines Fangs in den Fluss werfen?
-    right: Nein, Fischteile dürfen nicht ins Gewässer
+    text: Ein Angler in Bayern nimmt seinen Fang am Fluss aus und packt die Innereien ein. Welches Verbot beachtet er damit?
+    right: Fischteile dürfen nicht ins Gewässer
     wrong:
-      - Nein, außer der Fisch stammt aus diesem Fluss
-      - Ja, wenn er sie vorher klein schneidet
+      - Fischteile dürfen nicht in den Hausmüll
+      - Fischteile dürfen nicht als Köder dienen
     why: Tote Fische und Teile davon dürfen nicht eingebracht werden. Die Ausnahme für Köderfische deckt keine Schlachtabfälle.
     source: § 21 Abs. 2 AVBayFiG, Stand 01.06.2025
   - id: 43
@@ -418,19 +418,19 @@ questions:
     why: Ein vom Eigentum am Gewässer getrenntes Fischereirecht heißt selbstständig. Das Gesetz behandelt es wie ein Grundstück.
     source: Art. 8 Abs. 1 BayFiG, Stand 01.01.2025
   - id: 120
-    text: Hochwasser steht in Bayern auf einer Wiese am Fluss. Wer darf dort fischen?
-    right: Der im Fluss Fischereiberechtigte
+    text: Ein Landwirt in Bayern will den Fischereiberechtigten des Flusses von seiner überfluteten Wiese weisen. Was kann dieser entgegnen?
+    right: Sein Fischereirecht folgt dem Hochwasser
     wrong:
-      - Der Eigentümer oder Pächter der Wiese
-      - Niemand, bis das Wasser fällt
+      - Die Wiese gehört bei Hochwasser dem Staat
+      - Bei Hochwasser darf dort jedermann fischen
     why: Das Fischereirecht folgt dem ausufernden Wasser, endet aber an fremden Fischwassern. Schäden am Grundstück muss der Berechtigte ersetzen.
     source: Art. 7 Abs. 1 BayFiG, Stand 01.01.2025; Fragenkatalog der bayerischen Fischerprüfung, Stand März 2026
   - id: 121
-    text: Ein Landwirt in Bayern spannt ein Gitter, damit Fische von seiner überfluteten Wiese nicht in den Fluss zurückkommen. Wie ist das zu bewerten?
-    right: Als verboten, der Rückweg muss frei bleiben
+    text: Das Hochwasser auf einer bayerischen Wiese fällt. Was schuldet ihr Eigentümer dem Fischereiberechtigten?
+    right: Einen freien Rückweg für Wasser und Fische
     wrong:
-      - Als erlaubt, weil ihm das Grundstück gehört
-      - Als erlaubt, solange es unter einer Woche bleibt
+      - Ein Gitter, das die Fische auf der Wiese hält
+      - Eine Liste der zurückgebliebenen Fische
     why: Weder das Wasser noch die Fische dürfen an der Rückkehr ins Flussbett gehindert werden. Ein Verstoß kann ein Bußgeld kosten.
     source: Art. 7 Abs. 2 und Art. 66 Abs. 1 Nr. 1 BayFiG, Stand 01.01.2025
   - id: 122
@@ -498,19 +498,19 @@ questions:
     why: Wer das Fischereirecht besitzt oder gepachtet hat, muss sich nicht selbst eine Erlaubnis ausstellen. Den Fischereischein braucht auch er.
     source: Art. 26 Abs. 4 und Art. 46 Abs. 1 BayFiG, Stand 01.01.2025
   - id: 130
-    text: Ein Pächter in Bayern lädt sechs Freunde mit Fischereischein ein und angelt mit ihnen. Für wie viele kann er sich den Erlaubnisschein sparen?
-    right: Für höchstens drei
+    text: Ein Pächter in Bayern angelt mit vier Freunden, die alle bloß den Fischereischein haben. Was beanstandet der Aufseher?
+    right: Nur drei Begleiter dürfen ohne Erlaubnisschein fischen
     wrong:
-      - Für höchstens einen
-      - Für höchstens sechs
+      - Nur Verwandte dürfen ohne Erlaubnisschein mitfischen
+      - Der Pächter darf nicht fischen, solange er Gäste hat
     why: Die Befreiung gilt für bis zu drei Personen und nur, solange der Pächter oder Fischereiberechtigte sie begleitet.
     source: Art. 26 Abs. 4 Satz 3 Nr. 2 BayFiG, Stand 01.01.2025
   - id: 131
-    text: Aus welchem Grund kann die Gemeinde in Bayern den Fischereischein trotz bestandener Prüfung verweigern?
-    right: Tatsachen sprechen gegen die Eignung zum Fischfang
+    text: Ein mehrfach verurteilter Fischwilderer legt in Bayern sein Zeugnis der Fischerprüfung vor. Womit muss er rechnen?
+    right: Dass ihm der Schein mangels Eignung versagt wird
     wrong:
-      - Der Antragsteller gehört keinem Fischereiverein an
-      - Der Antragsteller kann kein Angelgewässer nachweisen
+      - Dass er die doppelte Fischereiabgabe zahlen muss
+      - Dass er den Schein allein für Friedfische erhält
     why: Die Prüfung belegt das Wissen, nicht die persönliche Eignung. Fehlt diese nachweislich, kann der Schein versagt werden.
     source: Art. 49 Abs. 1 BayFiG, Stand 01.01.2025
   - id: 132
@@ -562,19 +562,19 @@ questions:
     why: Das Abzeichen muss er im Dienst tragen. Den Ausweis zeigt er auf Verlangen, wenn er einschreitet.
     source: Art. 61 Abs. 7 BayFiG, Stand 01.01.2025
   - id: 138
-    text: Wer darf in Bayern außer Polizei und Fischereiaufsehern Ihren Fischereischein kontrollieren?
-    right: Fischereiberechtigte und Pächter
+    text: Welche Befugnis teilen in Bayern Fischereiberechtigte und Pächter mit Polizei und Fischereiaufsehern?
+    right: Sich den Fischereischein aushändigen zu lassen
     wrong:
-      - Förster und örtliche Jagdpächter
-      - Eigentümer der Ufergrundstücke
+      - Den Fischereischein für ungültig zu erklären
+      - An Ort und Stelle ein Bußgeld festzusetzen
     why: Diesen vier Gruppen sind Fischereischein, Abgabenachweis und Erlaubnisschein auf Verlangen auszuhändigen, anderen Anglern nicht.
     source: Art. 26 Abs. 4 und Art. 46 Abs. 1 BayFiG, Stand 01.01.2025
   - id: 139
-    text: Ein Fischereiaufseher in Bayern findet bei einem Angler einen in der Schonzeit entnommenen Hecht. Was darf er mit dem Fisch tun?
-    right: Ihn herausverlangen und sicherstellen
+    text: Ein Angler in Bayern will den Hecht, den er in der Schonzeit entnommen hat, nach der Kontrolle mitnehmen. Wie verhindert der Aufseher das?
+    right: Er verlangt ihn heraus und stellt ihn sicher
     wrong:
-      - Ihn fotografieren, aber nicht an sich nehmen
-      - Ihn erst auf richterlichen Beschluss mitnehmen
+      - Er muss dafür erst die Polizei herbeirufen
+      - Er muss einen richterlichen Beschluss holen
     why: Unberechtigt erlangte Fische darf der Aufseher selbst sicherstellen. Der Angler muss der Anordnung folgen.
     source: Art. 61 Abs. 3 Nr. 3 BayFiG, Stand 01.01.2025
   - id: 140
@@ -586,18 +586,18 @@ questions:
     why: Aufseher sollen Verstöße feststellen, verhüten und unterbinden. So schützen sie die Bestände und deren Lebensgrundlagen.
     source: Art. 61 Abs. 1 BayFiG, Stand 01.01.2025
   - id: 141
-    text: Eine Fischart ohne Schonmaß und Schonzeit braucht an einem bayerischen See für einige Zeit Schutz. An wen wendet sich der Pächter wegen einer befristeten Anordnung?
-    right: An die Kreisverwaltungsbehörde
+    text: An einem bayerischen See gilt für die sonst freie Rotfeder vorübergehend eine Schonzeit. Worauf kann das beruhen?
+    right: Auf einer befristeten Anordnung der Kreisverwaltungsbehörde
     wrong:
-      - An das Wasserwirtschaftsamt
-      - An den Landesfischereiverband Bayern
+      - Auf einer Allgemeinverfügung des zuständigen Wasserwirtschaftsamts
+      - Auf einem Rundschreiben des Landesfischereiverbands Bayern
     why: Landratsamt oder kreisfreie Stadt können Schonbestimmungen befristet einführen, ändern oder aufheben. Verordnungen dazu erlassen die Bezirke.
     source: § 11 Abs. 5 AVBayFiG, Stand 01.06.2025
   - id: 142
-    text: Welche Strecke zählt in Bayern, wenn Sie prüfen, ob ein Edelkrebs maßig ist?
+    text: Ein Edelkrebs erreicht in Bayern das Schonmaß nur, wenn man die Scheren mitmisst. Was hätte gezählt?
     right: Kopfspitze bis Ende des Schwanzfächers
     wrong:
-      - Scherenspitze bis Ende des Schwanzfächers
+      - Fühlerspitze bis Ende des Schwanzfächers
       - Kopfspitze bis Ende des Rückenpanzers
     why: Scheren und Fühler werden nicht mitgemessen, der Schwanzfächer schon.
     source: § 11 Abs. 3 AVBayFiG, Stand 01.06.2025
@@ -618,11 +618,11 @@ questions:
     why: Ausgenommen sind Fischzucht und Fischhaltung in ablassbaren, abgesperrten Teichen. Dass ein Gewässer steht oder Privatbesitz ist, genügt nicht.
     source: § 11 Abs. 9 Nr. 1 AVBayFiG, Stand 01.06.2025
   - id: 145
-    text: Ein untermaßiger Fisch ist in Bayern so schwer verletzt, dass er nicht überleben wird. Was darf der Angler nach dem Töten mit ihm tun?
-    right: Ihn selbst verzehren
+    text: Unter welcher Bedingung darf in Bayern ein versehentlich gefangener untermaßiger Fisch in der eigenen Küche landen?
+    right: Wenn er nicht mehr lebensfähig war
     wrong:
-      - Ihn an einen Gastwirt verkaufen
-      - Ihn im Fluss versenken
+      - Wenn ihm höchstens ein Zentimeter fehlt
+      - Wenn er der einzige Fang des Tages war
     why: Zurückzusetzen sind nur lebensfähige Fische, und tote dürfen nicht ins Gewässer. Der Erlaubnisschein kann Näheres regeln.
     source: § 11 Abs. 6, § 21 Abs. 2 und § 27 Abs. 1 AVBayFiG, Stand 01.06.2025; Fragenkatalog der bayerischen Fischerprüfung, Stand März 2026
   - id: 146
@@ -746,11 +746,11 @@ questions:
     why: Besatz darf vor allem den Artenreichtum und die Gesundheit des standortgerechten Bestands nicht beeinträchtigen.
     source: § 22 Abs. 1 Satz 1 AVBayFiG, Stand 01.06.2025
   - id: 161
-    text: Wie lange muss ein Pächter in Bayern seine Besatzunterlagen wenigstens aufheben?
-    right: Drei Jahre
+    text: Ein Pächter in Bayern räumt sein Büro auf. Wann dürfen die Aufzeichnungen über einen Besatz frühestens ins Altpapier?
+    right: Nach drei Jahren
     wrong:
-      - Sechs Monate
-      - Zehn Jahre
+      - Nach sechs Monaten
+      - Erst nach zehn Jahren
     why: Festzuhalten sind Ort und Zeit sowie Art, Alter, Menge und Herkunft der Fische. Die Kreisverwaltungsbehörde kann die Unterlagen einsehen.
     source: § 22 Abs. 5 AVBayFiG, Stand 01.06.2025
   - id: 162
@@ -778,11 +778,11 @@ questions:
     why: Der Köderfisch ist vom Verbot ausgenommen, tote Fische einzubringen. Futterfische sind nur in abgesperrten Zuchtanlagen und Fischgehegen erlaubt.
     source: § 21 Abs. 2 AVBayFiG, Stand 01.06.2025
   - id: 165
-    text: Ein Spaziergänger in Bayern wirft trotz Ermahnung Steine neben Ihre Pose, um den Fang zu vereiteln. Was begeht er?
-    right: Eine Ordnungswidrigkeit nach dem Fischereigesetz
+    text: Wogegen schützt das bayerische Fischereigesetz einen Angler, indem es die Tat zur Ordnungswidrigkeit erklärt?
+    right: Gegen das Verscheuchen der Fische trotz Abmahnung
     wrong:
-      - Einen Hausfriedensbruch nach dem Strafgesetzbuch
-      - Nichts, denn das Ufer steht jedermann offen
+      - Gegen das Besetzen seines angefütterten Angelplatzes
+      - Gegen das Zuschauen von Spaziergängern ohne Erlaubnis
     why: Wer nach einer Abmahnung Fische verscheucht oder den Einsatz des Fanggeräts verhindert, kann angezeigt und mit einem Bußgeld belegt werden.
     source: Art. 66 Abs. 3 BayFiG, Stand 01.01.2025
   - id: 166

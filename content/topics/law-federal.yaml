@@ -50,10 +50,10 @@ questions:
     why: Das Gesetz bestraft neben der rohen Misshandlung auch erhebliche Schmerzen oder Leiden, die länger andauern oder sich wiederholen.
     source: § 17 Nr. 2 Buchst. b TierSchG, Stand 19.08.2026
   - id: 7
-    text: Was muss nach dem Tierschutzgesetz jeder mitbringen, der einen Fisch töten will?
+    text: Ein Feriengast hat nie gelernt, wie man einen Fisch betäubt und tötet. Was fehlt ihm nach dem Tierschutzgesetz, um es zu dürfen?
     right: Das dafür nötige Wissen und Können
     wrong:
-      - Ein Mindestalter von 18 Jahren
+      - Die Zustimmung des Gewässerpächters
       - Eine Bescheinigung des Amtstierarztes
     why: Wirbeltiere darf töten, wer die erforderlichen Kenntnisse und Fähigkeiten besitzt. Einen förmlichen Sachkundenachweis fordert das Gesetz von denen, die es regelmäßig beruflich oder gewerblich tun.
     source: § 4 Abs. 1 und 1a TierSchG, Stand 19.08.2026
@@ -82,11 +82,11 @@ questions:
     why: Die Betäubung geht dem Töten unmittelbar voraus, damit der Fisch den Schnitt oder Stich nicht mehr wahrnimmt.
     source: § 12 Abs. 10 Satz 1 TierSchlV, Stand 19.08.2026
   - id: 11
-    text: Welches Verfahren lässt die Tierschutz-Schlachtverordnung zum Betäuben von Fischen zu?
-    right: Einen stumpfen Schlag auf den Kopf
+    text: Ein Angler betäubt seine Forelle mit einem kräftigen Kopfschlag. Wie steht die Tierschutz-Schlachtverordnung dazu?
+    right: Das ist ein zugelassenes Verfahren
     wrong:
-      - Das Einlegen in Eiswasser
-      - Ein Bad in Salmiakgeist
+      - Sie verlangt stattdessen Eiswasser
+      - Sie erlaubt das allein bei Karpfen
     why: Der Kopfschlag gehört zu den zugelassenen Verfahren. Kälte steht nicht auf der Liste, und Ammoniak ist ausdrücklich ausgeschlossen.
     source: Anlage 1 Nr. 9 TierSchlV, Stand 19.08.2026
   - id: 12
@@ -106,11 +106,11 @@ questions:
     why: Ohne Betäubung ist der Stich zulässig, wenn gleich danach die Eingeweide mit dem Herzen entfernt werden. Die Ausnahme gilt für höchstens 30 Aale am Tag.
     source: § 12 Abs. 10 Satz 2 Nr. 2 TierSchlV, Stand 19.08.2026
   - id: 14
-    text: Ein Angler will Signalkrebse zubereiten. Welches Vorgehen beim Töten entspricht der Tierschutz-Schlachtverordnung?
-    right: Ganz in sprudelnd kochendes Wasser geben, das weiterkocht
+    text: Ein Koch lässt einen großen Topf Wasser stark kochen und gibt Speisekrebse nur einzeln hinein. Welche Tierschutzvorgabe hält er so ein?
+    right: Das Wasser muss sie ganz bedecken und stark weiterkochen
     wrong:
-      - In kaltem Wasser aufsetzen und langsam zum Kochen bringen
-      - Über Nacht lebend in die Gefriertruhe legen
+      - Das Wasser muss nach jedem Krebs ein wenig abkühlen
+      - Die Krebse müssen langsam an die Hitze gewöhnt werden
     why: Das Wasser muss stark kochen, die Tiere völlig bedecken und auch nach dem Einlegen stark weiterkochen. Langsames Erhitzen und Einfrieren sind keine zugelassenen Verfahren.
     source: § 12 Abs. 11 TierSchlV, Stand 19.08.2026
   - id: 15
@@ -154,11 +154,11 @@ questions:
     why: Fische, die sich in der Größe erheblich unterscheiden oder sich nicht vertragen, dürfen nicht zusammen befördert werden.
     source: § 13 Abs. 1 TierSchTrV, Stand 19.08.2026
   - id: 20
-    text: Wem gehört eine Barbe, die frei in einem Fluss schwimmt?
-    right: Niemandem, sie ist herrenlos
+    text: Wer unbefugt eine Barbe aus einem Fluss angelt, wildert, aber er stiehlt nicht. Woran liegt das?
+    right: Frei lebende Fische sind herrenlos
     wrong:
-      - Dem Pächter der Strecke
-      - Dem Eigentümer des Ufers
+      - Flussfische gehören der Allgemeinheit
+      - Ein einzelner Fisch ist zu wenig wert
     why: Wilde Tiere in Freiheit haben keinen Eigentümer. Das Fischereirecht gibt die Befugnis, sie sich anzueignen, aber noch kein Eigentum.
     source: § 960 Abs. 1 Satz 1 BGB, Stand 19.08.2026
   - id: 21
@@ -226,11 +226,11 @@ questions:
     why: Aufstauen und Ableiten sind Gewässerbenutzungen, die eine Behörde zulassen muss. Das Fischereirecht ersetzt diese Zulassung nicht.
     source: § 8 Abs. 1 und § 9 Abs. 1 WHG, Stand 19.08.2026
   - id: 29
-    text: Was meint das Wasserrecht, wenn es vom Gemeingebrauch spricht?
-    right: Nutzungen, die das Landesrecht jedermann gestattet
+    text: Baden oder Paddeln darf an vielen Gewässern jeder, ohne eine Erlaubnis einzuholen. Wie heißt das im Wasserrecht?
+    right: Gemeingebrauch
     wrong:
-      - Das Vorrecht der Gemeinde, ihre Gewässer zu nutzen
-      - Die gemeinsame Pacht durch mehrere Vereine
+      - Anliegergebrauch
+      - Sondernutzung
     why: Gemeingebrauch ist, was jede Person an oberirdischen Gewässern ohne eigene Zulassung tun darf. Wie weit er reicht, bestimmt das jeweilige Land.
     source: § 25 WHG, Stand 19.08.2026
   - id: 30
@@ -322,11 +322,11 @@ questions:
     why: Die Fischerei soll Gewässer und Ufer als Lebensraum heimischer Arten erhalten und fördern. Fremde Arten sind deshalb im Grundsatz nicht einzusetzen.
     source: § 5 Abs. 4 BNatSchG, Stand 19.08.2026
   - id: 41
-    text: Ein Angler will am Ufer Frösche, Kröten oder Molche fangen. Was sagt das Artenschutzrecht?
-    right: Heimische Lurche sind besonders geschützt und tabu
+    text: Ein Pächter fängt Molche, Frösche und Kröten für seinen Gartenteich. Wogegen verstößt er?
+    right: Gegen das Naturschutzrecht, das dies jedem verbietet
     wrong:
-      - Häufige Arten darf er für den Eigenbedarf fangen
-      - Der Erlaubnisschein schließt solche Tiere mit ein
+      - Gegen das Jagdrecht, das dies dem Jäger vorbehält
+      - Gegen das Wasserrecht, das dafür eine Erlaubnis verlangt
     why: Alle heimischen Frösche, Kröten und Molche stehen mindestens unter besonderem Schutz. Man darf sie weder fangen noch verletzen oder töten.
     source: § 44 Abs. 1 Nr. 1 BNatSchG, Anlage 1 BArtSchV, Stand 19.08.2026
   - id: 42
@@ -466,11 +466,11 @@ questions:
     why: Für eine Strafanzeige braucht man weder ein Amt noch eine Vollmacht. Die Befugnisse eines Aufsehers hat ein Gastangler deshalb aber nicht.
     source: § 158 Abs. 1 StPO, Stand 19.08.2026
   - id: 59
-    text: Ein Erlaubnisschein gestattet drei Forellen am Tag. Was begeht, wer damit bewusst sechs mitnimmt?
-    right: Eine Straftat, nämlich Fischwilderei oder Diebstahl
+    text: Ein Angler wird wegen einer Straftat verurteilt, der Fischwilderei, obwohl er einen gültigen Erlaubnisschein hatte. Was kann er getan haben?
+    right: Bewusst mehr Fische mitgenommen als erlaubt
     wrong:
-      - Einen Vertragsbruch, der nicht strafbar sein kann
-      - Einen Vereinsverstoß, den allein der Vorstand ahndet
+      - Den Schein versehentlich im Auto gelassen
+      - Seine Fangliste zu spät zurückgegeben
     why: Jenseits des Fanglimits fehlt die Erlaubnis. Im offenen Gewässer ist das Wilderei, im geschlossenen Teich Diebstahl.
     source: §§ 242, 293 und 294 StGB, Stand 19.08.2026
   - id: 60
@@ -514,19 +514,19 @@ questions:
     why: Verboten ist dort, was den Charakter des Gebiets verändert oder dem Schutzzweck zuwiderläuft. Näheres steht in der Verordnung für das Gebiet.
     source: § 26 Abs. 2 BNatSchG, Stand 19.08.2026
   - id: 65
-    text: Beim Auswerfen beschädigen Sie aus Unachtsamkeit ein fremdes Boot. Wer muss dafür aufkommen?
-    right: Ich selbst
+    text: Warum ist eine private Haftpflichtversicherung für Angler sinnvoll?
+    right: Angler haften selbst für Schäden, die sie anrichten
     wrong:
-      - Der Pächter des Gewässers
-      - Der Landesverband
+      - Angler haften für alle Schäden an ihrem Gewässer
+      - Angler bekommen damit ihre Bußgelder erstattet
     why: Wer fahrlässig fremdes Eigentum verletzt, schuldet Ersatz. Der Erlaubnisschein verlagert diese Haftung auf niemanden.
     source: § 823 Abs. 1 BGB, Stand 19.08.2026
   - id: 66
-    text: Ein Angler behält im Urlaub einen Fisch, der daheim frei wäre, und bekommt ein Bußgeld. Was hätte er vorher nachlesen müssen?
+    text: Jedes Bundesland hat eigene Mindestmaße. Ein Gastangler hält sich an die von daheim und bekommt ein Bußgeld. Was hätte er nachlesen müssen?
     right: Die dortigen Schonzeiten, Maße, Grenzen und Auflagen
     wrong:
       - Die neuesten Schonzeiten und Maße seines Heimatlands
-      - Die bundesweit einheitliche Tabelle der Mindestmaße
+      - Die Empfehlungen seines Verbands zu Maßen und Schonzeiten
     why: Es gilt das Recht des Landes, in dem das Gewässer liegt, ergänzt um die Bedingungen des Berechtigten. Sich kundig zu machen, ist Sache des Anglers.
     source: Art. 70 Abs. 1 GG, Stand 19.08.2026; amtliche Fragenkataloge Brandenburg (2010) und Thüringen (2020 oder früher)
   - id: 67

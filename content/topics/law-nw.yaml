@@ -34,11 +34,11 @@ questions:
     why: In den ersten drei Jahren darf weder gefischt noch der Bestand für eine spätere Nutzung verändert werden.
     source: § 12a Abs. 1 LFischG NRW, Stand 01.07.2026
   - id: 5
-    text: Ein Verein in Nordrhein-Westfalen will eine Flussstrecke möglichst kurz pachten. Welche Laufzeit ist ohne behördliche Ausnahme die kürzeste?
-    right: Zwölf Jahre
+    text: Die Fischereibehörde in Nordrhein-Westfalen beanstandet einen Pachtvertrag über acht Jahre. Um wie viel ist er im Regelfall zu kurz?
+    right: Um vier Jahre, nötig sind zwölf
     wrong:
-      - Zehn Jahre
-      - Sechs Jahre
+      - Um sieben Jahre, nötig sind fünfzehn
+      - Um zwölf Jahre, nötig sind zwanzig
     why: Das Gesetz verlangt eine Pachtzeit von wenigstens zwölf Jahren. Ausnahmen kann die Fischereibehörde in Härtefällen zulassen.
     source: § 14 Abs. 1 LFischG NRW, Stand 01.07.2026
   - id: 6
@@ -138,11 +138,11 @@ questions:
     why: Wer fischt, muss auf Verlangen seine Identität nachweisen. Bei Jugendlichen genügt dafür der Schülerausweis.
     source: § 31 Abs. 1 LFischG NRW, Stand 01.07.2026
   - id: 18
-    text: Wozu muss das Land Nordrhein-Westfalen die Einnahmen aus der Fischereiabgabe einsetzen?
-    right: Um die Fischerei zu fördern
+    text: Aus welcher zweckgebundenen Einnahme fördert Nordrhein-Westfalen die Fischerei?
+    right: Aus der Fischereiabgabe
     wrong:
-      - Um Wasserstraßen auszubauen
-      - Um Kläranlagen zu betreiben
+      - Aus den Prüfungsgebühren
+      - Aus den Bußgeldern der Angler
     why: Die Abgabe ist zweckgebunden. Bezahlt werden daraus etwa Artenschutz, Hegemaßnahmen und die Wiederansiedlung von Fischen.
     source: § 22a Abs. 2 LFischVO NRW, Stand 03.07.2026
   - id: 19
@@ -202,11 +202,11 @@ questions:
     why: In Fischwegen darf auf keine Weise gefischt werden. Solange sie offen sein müssen, gilt das auch für festgelegte Strecken ober- und unterhalb.
     source: § 47 Abs. 1 bis 3 LFischG NRW, Stand 01.07.2026
   - id: 26
-    text: Der Weg zum Angelplatz führt in Nordrhein-Westfalen an einem See entlang, für den man keine Erlaubnis hat. Wie trägt man dort die Rute?
-    right: So zerlegt oder verpackt, dass sie nicht fangfertig ist
+    text: Ein Wanderer mit Angelrute wird in Nordrhein-Westfalen an einem See kontrolliert, für den er keine Erlaubnis hat. Was entlastet ihn?
+    right: Die Rute ist verpackt und nicht fangfertig
     wrong:
-      - Fertig montiert und beködert, aber mit der Spitze nach oben
-      - Beliebig, solange man den Fischereischein dabeihat
+      - Die Rute ist beködert, aber noch trocken
+      - Er hat einen gültigen Fischereischein dabei
     why: An Gewässern, in denen man nicht fischen darf, ist schon das Mitführen fangfertigen Geräts verboten.
     source: § 49 LFischG NRW, Stand 01.07.2026
   - id: 27
@@ -314,10 +314,10 @@ questions:
     why: Ohne Genehmigung der unteren Fischereibehörde ist der Fang mit Strom verboten. Den Bedienungsschein gibt es nach Lehrgang und Prüfung.
     source: §§ 10 und 11 LFischVO NRW, Stand 03.07.2026
   - id: 80
-    text: Wozu setzt die Fischereibehörde in Nordrhein-Westfalen amtliche Fischereiaufseher ein?
+    text: Ein Angler in Nordrhein-Westfalen muss einem amtlichen Fischereiaufseher Papiere, Gerät und Fang zeigen. Wozu dient das?
     right: Um die Einhaltung der Vorschriften zu überwachen
     wrong:
-      - Um die Pacht für die Genossenschaft einzuziehen
+      - Um die Pacht für die Genossenschaft zu berechnen
       - Um den jährlichen Besatz der Gewässer festzulegen
     why: Die Aufseher kontrollieren Papiere, Geräte und Fang. Dafür dürfen sie Grundstücke betreten und Gewässer befahren.
     source: § 52 Abs. 5 und § 54 LFischG NRW, Stand 01.07.2026
@@ -330,11 +330,11 @@ questions:
     why: Auf Verlangen sind die Scheine auszuhändigen oder elektronisch vorzuzeigen. Wer das verweigert, handelt ordnungswidrig.
     source: § 31 Abs. 1, § 37 Abs. 1 und § 55 Abs. 2 Nr. 3 LFischG NRW, Stand 01.07.2026
   - id: 82
-    text: Nach einem Hochwasser in Nordrhein-Westfalen bleiben Fische in einer abgeschnittenen Senke zurück. Ab wann stehen sie dem Grundeigentümer zu?
-    right: Nach einer Woche
+    text: Ein Bauer in Nordrhein-Westfalen holt zwei Tage nach dem Hochwasser Fische aus einer abgeschnittenen Senke seiner Wiese. Was war falsch?
+    right: Er hätte eine Woche warten müssen
     wrong:
-      - Nach drei Tagen
-      - Nach einem ganzen Monat
+      - Er hätte sie im Fundbüro melden müssen
+      - Er hätte einen Monat warten müssen
     why: Die erste Woche nach dem Rückgang des Wassers gehört dem, der im Fluss fischen darf. Dann geht das Aneignungsrecht auf Eigentümer oder Nutzer der Fläche über.
     source: § 19 Abs. 3 LFischG NRW, Stand 01.07.2026
   - id: 83
@@ -394,11 +394,11 @@ questions:
     why: Der Fischereischein ist die staatliche Zulassung zum Fischen, der Erlaubnisschein die Gestattung für dieses Gewässer. Beide müssen mit ans Wasser.
     source: § 31 Abs. 1 und § 37 Abs. 1 LFischG NRW, Stand 01.07.2026
   - id: 90
-    text: Ein Gastangler in Nordrhein-Westfalen entschuldigt einen Verstoß damit, er sei zum ersten Mal an diesem See. Was hätte er von sich aus klären müssen?
-    right: Welche Schonzeiten, Maße und Auflagen dort gelten
+    text: Ein Gastangler in Nordrhein-Westfalen verletzt Schonzeiten, Maße und Auflagen, die ihm niemand genannt hat. Wem fällt das zur Last?
+    right: Ihm, denn er muss sich selbst erkundigen
     wrong:
-      - Welche Fischarten dort zuletzt eingesetzt worden sind
-      - Welche Regeln sein Heimatverein für Seen aufgestellt hat
+      - Dem Verkäufer, denn er muss ihn belehren
+      - Dem Pächter, denn er muss Schilder aufstellen
     why: Neben Gesetz und Verordnung binden den Angler die Bedingungen des Erlaubnisscheins. Er muss sich selbst darüber informieren.
     source: § 38 Abs. 1 LFischG NRW, Stand 01.07.2026; Fragenkatalog der Fischerprüfung NRW, Stand 2015
   - id: 91
@@ -450,19 +450,19 @@ questions:
     why: Das Landesfischereigesetz legt keine Zahl fest. Die zugelassenen Geräte muss der Aussteller im Erlaubnisschein nennen.
     source: § 38 Abs. 1 Nr. 5 LFischG NRW, Stand 01.07.2026
   - id: 97
-    text: Ein Verein in Nordrhein-Westfalen ist sich mit dem Verpächter einig. Was genügt der gesetzlichen Form für die Fischereipacht?
+    text: Ein Verein in Nordrhein-Westfalen hat einen See per Handschlag gepachtet. Was macht daraus mit dem geringsten Aufwand eine formgültige Pacht?
     right: Ein schriftlicher Vertrag, auch ohne Notar
     wrong:
-      - Ein Handschlag vor zwei volljährigen Zeugen
+      - Eine eidesstattliche Erklärung zweier Zeugen
       - Ein Vermerk im Protokoll des Vereins
     why: Vorgeschrieben ist die Schriftform, seit Juli 2026 genügt auch die elektronische Form. Eine mündliche Pacht ist nichtig.
     source: § 14 Abs. 1 und 2 LFischG NRW, Stand 01.07.2026
   - id: 98
-    text: Worauf prüft die Fischereibehörde in Nordrhein-Westfalen einen Pächter, bevor sie den Vertrag genehmigt?
-    right: Ob er eine ordnungsgemäße Hege erwarten lässt
+    text: Ein Bewerber in Nordrhein-Westfalen bietet keine Gewähr für eine ordnungsgemäße Hege. Woran scheitert seine Pacht?
+    right: An der Genehmigung der Fischereibehörde
     wrong:
-      - Ob er das höchste Gebot abgegeben hat
-      - Ob er seit Jahren einem Angelverein angehört
+      - An der Beurkundung durch den Notar
+      - An der Zustimmung des Fischereiverbands
     why: Versagt werden darf die Genehmigung nur, wenn die Hege oder die Erhaltung eines angemessenen Fischbestands nicht gesichert ist.
     source: § 16 Abs. 1 LFischG NRW, Stand 01.07.2026
   - id: 99
@@ -506,11 +506,11 @@ questions:
     why: Das Gesetz ermächtigt das Ministerium zu der Verordnung und setzt ihr die Grenzen. Sie gilt auch für Jugendliche und Gewässereigentümer, soweit es nicht um Privatgewässer geht.
     source: § 1 Abs. 5 und § 42 Abs. 1 LFischG NRW, Stand 01.07.2026
   - id: 104
-    text: Ein Verein in Nordrhein-Westfalen findet die Schonzeiten und Maße des Landes für seinen Pachtsee unpassend. Welchen Spielraum hat er?
-    right: Er darf sie verschärfen
+    text: Auf dem Erlaubnisschein eines Vereins in Nordrhein-Westfalen steht eine längere Schonzeit als in der Verordnung. Welche gilt für Sie?
+    right: Die des Vereins, er darf verschärfen
     wrong:
-      - Er darf sie lockern
-      - Er darf sie zeitweise aussetzen
+      - Die der Verordnung, sie ist abschließend
+      - Wahlweise eine von beiden
     why: Die Verordnung zieht nur die Untergrenze des Schutzes. Höhere Maße oder längere Schonzeiten kann der Verein im Erlaubnisschein festlegen.
     source: §§ 1 bis 3 LFischVO NRW, Stand 03.07.2026; Fragenkatalog der Fischerprüfung NRW, Stand 2015
   - id: 105

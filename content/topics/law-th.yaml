@@ -74,11 +74,11 @@ questions:
     why: Erlaubnisscheine dürfen an Angler erst ausgegeben werden, wenn diese einen gültigen Fischereischein haben.
     source: § 14 Abs. 1 ThürFischG, Stand 18.12.2018 (nichtamtliche Abschrift)
   - id: 10
-    text: Ein Thüringer Verein will seinen Mitgliedern möglichst lange gültige Erlaubnisscheine ausstellen. Welche Laufzeit ist die längste erlaubte?
-    right: Ein Kalenderjahr
+    text: Ein Angler legt in Thüringen den Erlaubnisschein vom vorletzten Jahr vor. Warum kann der nicht mehr gelten?
+    right: Er deckt längstens ein Kalenderjahr ab
     wrong:
-      - Fünf Jahre
-      - Sechs Monate
+      - Er deckt längstens ein Vierteljahr ab
+      - Er erlischt mit jeder Hechtschonzeit
     why: Ein Erlaubnisschein darf längstens ein Kalenderjahr abdecken, auch wenn der Fischereischein viel länger gilt.
     source: § 14 Abs. 1 ThürFischG, Stand 18.12.2018 (nichtamtliche Abschrift)
   - id: 11
@@ -154,11 +154,11 @@ questions:
     why: Hege- und Gemeinschaftsfischen sind spätestens vier Wochen vor Beginn anzuzeigen. Die Behörde kann sie untersagen, etwa aus Gründen des Tierschutzes.
     source: § 35 Abs. 4 ThürFischG, nichtamtliche Abschrift ohne Datum
   - id: 20
-    text: Ein Angelladen in Thüringen lobt einen Pokal für das höchste Fanggewicht eines Turniertags aus. Wie ist das Turnier zu beurteilen?
-    right: Es ist als Wettfischen verboten
+    text: Welche Veranstaltung darf ein Thüringer Verein auch nach einer Anzeige bei der Behörde nicht abhalten?
+    right: Ein Wettfischen
     wrong:
-      - Es ist nach einer Anzeige erlaubt
-      - Es ist am Vereinsteich erlaubt
+      - Ein Hegefischen
+      - Ein Castingturnier
     why: Thüringen untersagt alle Angelveranstaltungen, die den Charakter eines Wettbewerbs haben. Eine Anzeige ändert daran nichts.
     source: § 35 Abs. 5 ThürFischG, nichtamtliche Abschrift ohne Datum
   - id: 21
@@ -170,11 +170,11 @@ questions:
     why: Lebende Wirbeltiere wie Fische oder Frösche dürfen nicht an den Haken. Würmer und Maden erfasst dieses Verbot nicht.
     source: § 35 Abs. 6 ThürFischG, nichtamtliche Abschrift ohne Datum
   - id: 33
-    text: Beim Barschangeln in Thüringen beißt ungewollt ein untermaßiger Hecht. Was geschieht mit ihm?
+    text: Ein Angler in Thüringen will einen untermaßigen Hecht im Nachbarteich heranwachsen lassen. Was verlangt die Verordnung stattdessen?
     right: Er kommt sofort behutsam in dasselbe Gewässer zurück
     wrong:
       - Er bleibt bis zum Ende des Angeltags im Setzkescher
-      - Er wird in ein ruhigeres Nachbargewässer umgesetzt
+      - Er wird dem Fischereiberechtigten lebend übergeben
     why: Untermaßige und geschonte Fische sind ohne Verzug und schonend dort freizulassen, wo sie gefangen wurden.
     source: § 6 Abs. 1 ThürFischAVO, Stand 02.07.2024 (maschinelle Abschrift Dritter)
   - id: 34
@@ -226,11 +226,11 @@ questions:
     why: Der Erlaubnisschein gilt für das Gewässer und reserviert keinen Platz. Auch eigene Vorarbeit begründet keinen Anspruch.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
   - id: 71
-    text: Unter welcher Maßgabe darf man in Thüringen zum Fischen fremde Ufer, Inseln, Brücken, Wehre und Schleusen betreten?
-    right: Auf eigene Gefahr und soweit nötig
+    text: Ein Thüringer Angler nutzt sein Uferbetretungsrecht, das auch Inseln, Brücken, Wehre und Schleusen umfasst, und stürzt. Wer trägt das Risiko?
+    right: Er selbst, er geht auf eigene Gefahr
     wrong:
-      - Nach Anmeldung beim Grundeigentümer
-      - Gegen eine Gebühr an die Gemeinde
+      - Der Eigentümer des Grundstücks
+      - Der Aussteller des Erlaubnisscheins
     why: Das Uferbetretungsrecht besteht kraft Gesetzes und dient allein der Fischerei. Öffentlich-rechtliche Verbote gehen ihm vor, und zum Befahren berechtigt es nicht.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
   - id: 72
@@ -242,11 +242,11 @@ questions:
     why: Gebäude, der Wohn- und Hofbereich und Betriebsgelände bleiben geschützt. Dasselbe gilt für dauerhaft eingefriedete Grundstücke.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
   - id: 73
-    text: Eingefriedete Grundstücke sind in Thüringen für Angler tabu. Welche Flächen am Ufer fallen trotz Zaun nicht darunter?
-    right: Viehweiden und Campingplätze
+    text: Am Ufer eines Thüringer Flusses liegen eine umzäunte Viehweide und ein Campingplatz. Wo kommen Sie als berechtigter Angler durch?
+    right: Auf beiden, sie gelten nicht als eingefriedet
     wrong:
-      - Hausgärten und Bauernhöfe
-      - Werkshöfe und Lagerplätze
+      - Allein auf der Weide, solange kein Vieh dort steht
+      - Auf keinem, denn jeder Zaun sperrt Angler aus
     why: Ein Weidezaun soll Tiere halten und keine Menschen aussperren. Auch über einen Campingplatz darf der Angler ans Ufer.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
   - id: 74
@@ -266,11 +266,11 @@ questions:
     why: Der Jugendfischereischein schränkt die Methode nicht ein. Ohne Prüfung muss aber ein Erwachsener mit Fischereischein dabei sein.
     source: § 27 ThürFischG, Stand 18.12.2018 (nichtamtliche Abschrift); amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher
   - id: 76
-    text: Was braucht in Thüringen, wer Fischnährtiere, Laich oder ungeschützte Wasserpflanzen aus einem Gewässer holen will?
+    text: Ein Aquarianer holt in Thüringen Wasserflöhe, Laich und ungeschützte Wasserpflanzen aus einem See und bekommt Ärger. Was hat ihm gefehlt?
     right: Die Zustimmung des Fischereiberechtigten
     wrong:
-      - Einen gültigen Fischereischein, sonst nichts
-      - Nichts, wenn es fürs Aquarium ist
+      - Ein gültiger Fischereischein seiner Gemeinde
+      - Eine Anzeige bei der unteren Wasserbehörde
     why: Nahrung, Nachwuchs und Deckung der Fische sind kein Allgemeingut. Das gilt auch für Wasserflöhe als Aquarienfutter.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
   - id: 77
@@ -298,11 +298,11 @@ questions:
     why: Eine Erlaubnis braucht, wer ein fremdes Fischereirecht nutzt. Pächter ist der Verein, nicht das einzelne Mitglied.
     source: § 14 Abs. 1 ThürFischG, Stand 18.12.2018 (nichtamtliche Abschrift); amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher
   - id: 80
-    text: Was verlangt Thüringen von einem Vertrag, mit dem die Fischerei verpachtet wird?
+    text: Ein Thüringer Verein pachtet einen Bach mündlich für fünf Jahre. Welche beiden Vorgaben verfehlt er?
     right: Schriftform und mindestens zwölf Jahre Laufzeit
     wrong:
       - Einen Notar und mindestens 20 Jahre Laufzeit
-      - Einen Zeugen und höchstens 5 Jahre Laufzeit
+      - Zwei Zeugen und höchstens drei Jahre Laufzeit
     why: Die lange Pachtzeit soll eine dauerhafte Hege lohnend machen. Laut Fragenkatalog geht der Vertrag binnen 14 Tagen zur Genehmigung an die untere Fischereibehörde.
     source: § 13 ThürFischG laut einem Musterpachtvertrag ohne Datum; amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher
   - id: 81
@@ -330,7 +330,7 @@ questions:
     why: Für sein Gewässer darf er ein Mindestmaß heraufsetzen. Unter den Wert der Verordnung darf er nicht gehen.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
   - id: 84
-    text: Ihr Weg führt in Thüringen an einem See entlang, für den Sie keine Erlaubnis haben. Wie dürfen Sie Ihre Rute dabeihaben?
+    text: Ein Aufseher trifft Sie mit Angelgerät an einem Thüringer See, für den Sie keine Erlaubnis haben. Bei welchem Befund lässt er Sie ziehen?
     right: Verpackt und nicht fangbereit
     wrong:
       - Fertig montiert, aber ohne Köder
@@ -362,7 +362,7 @@ questions:
     why: Ohne diesen Blick ließen sich Maße, Schonzeiten und Fangmittel nicht prüfen. Der Angler muss alles auf Verlangen vorzeigen.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
   - id: 88
-    text: Wie lange im Voraus muss ein Thüringer Fischereiberechtigter spätestens erfahren, dass sein Gewässer abgelassen wird?
+    text: Ein Thüringer Müller kündigt dem Fischereiberechtigten erst am Vorabend an, dass er den Stau ablässt. Welche Frist hat er versäumt?
     right: 10 Tage
     wrong:
       - 3 Tage
@@ -466,11 +466,11 @@ questions:
     why: Art und Menge der Satzfische müssen zum Gewässer passen. Auch der Pächter darf nicht einsetzen, was er will.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
   - id: 101
-    text: Sie messen in Thüringen einen Fisch von der Kopfspitze aus. Wo lesen Sie ab?
-    right: Am Ende der Schwanzflosse
+    text: Ein Angler in Thüringen misst von der Kopfspitze bis zur letzten Schuppe. Was hat er vergessen?
+    right: Die Schwanzflosse zählt bis zu ihrem Ende mit
     wrong:
-      - Am Ansatz der Schwanzflosse
-      - In der Gabel der Schwanzflosse
+      - Die Schwanzflosse zählt bis zu ihrer Gabel mit
+      - Der Kopf zählt erst ab dem Kiemendeckel mit
     why: Die Flosse zählt mit und bleibt dabei natürlich ausgebreitet. Erst wenn diese Länge das Mindestmaß erreicht, darf der Fisch entnommen werden.
     source: § 1 Abs. 2 ThürFischAVO, Stand 02.07.2024 (maschinelle Abschrift Dritter)
   - id: 102
@@ -482,12 +482,12 @@ questions:
     why: Darin stehen etwa Fangmengen, Sperrstrecken und erlaubte Köder. An den Gewässern anderer Berechtigter gelten deren eigene Regeln.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
   - id: 103
-    text: Ein Thüringer Fluss hat eine Wiese überschwemmt. Wer darf dort im Rahmen des Gesetzes fischen?
-    right: Der Fischereiberechtigte des Flusses
+    text: Was erlaubt die Fischnacheile dem Fischereiberechtigten eines Thüringer Flusses?
+    right: Bei Hochwasser auf überflutetem Land zu fischen
     wrong:
-      - Jeder mit einem Fischereischein
-      - Der Jagdpächter des Reviers
-    why: Er darf seinen Fischen auf das überflutete Land folgen. Das nennt man Fischnacheile.
+      - Einem gehakten Fisch in die Nachbarstrecke zu folgen
+      - Nach Beginn der Schonzeit eine Woche weiterzufischen
+    why: Er darf seinen Fischen im Rahmen des Gesetzes folgen, wenn der Fluss über die Ufer tritt.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
   - id: 104
     text: Was ist dem Eigentümer einer überfluteten Wiese in Thüringen untersagt, wenn das Hochwasser fällt?

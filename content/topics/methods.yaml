@@ -79,11 +79,11 @@ questions:
       - An einem klaren Morgen nach Herbstfrost
     why: Aale sind nachtaktiv und fressen vor allem im warmen Wasser. Üblich ist die Grundangel mit Tauwurm.
   - id: 12
-    text: Womit fangen Sie gezielt große Breitkopfaale?
-    right: Mit einem kleinen toten Fisch
+    text: Sie legen nachts einen kleinen toten Köderfisch auf Grund. Mit welchem Fang rechnen Sie?
+    right: Mit großen Aalen und Zandern
     wrong:
-      - Mit einer Kette aus Maiskörnern
-      - Mit schwimmender Brotkruste
+      - Mit großen Schleien und Güstern
+      - Mit großen Äschen und Nasen
     why: Breitkopfaale leben räuberisch und finden ihre Beute mit der Nase. Auch Zander und Hecht nehmen tote Köderfische.
   - id: 13
     text: Was legen Sie in einer Winternacht für Quappen auf Grund?
@@ -100,11 +100,11 @@ questions:
       - Eine Trockenfliege
     why: Barben suchen den Kies mit ihren Barteln nach Fressbarem ab. Neben würzigem Käse fangen auch Würmer und Maden.
   - id: 16
-    text: Auf welche Fische zielen Sie mit Mais, Teig oder gekochter Kartoffel?
-    right: Auf Karpfen und Brassen
+    text: Karpfen und Brassen (Brachsen) wühlen an Ihrem Platz, doch die Würmer sind alle. Was hilft aus?
+    right: Mais, Teig oder gekochte Kartoffel
     wrong:
-      - Auf Hechte und Zander
-      - Auf Quappen und Aale
+      - Spinner, Blinker oder kleiner Wobbler
+      - Trockenfliege, Popper oder Streamer
     why: Pflanzliche Köder sprechen Karpfenfische an. Für große Karpfen ist auch die gekochte Kartoffel ein bewährter Köder.
   - id: 17
     text: Boilies sind Teigkugeln für Karpfen. Warum werden sie bei der Herstellung gekocht?
@@ -135,11 +135,11 @@ questions:
       - Käse, Streamer, Teig
     why: Naturköder sind tierisch oder pflanzlich und fangen je nach Art Fried- wie Raubfische. Twister und Streamer sind dagegen Kunstköder.
   - id: 21
-    text: Ein Angler sagt, er habe seine Schleie mit einem „Cocktail“ gefangen. Was meint er?
-    right: Verschiedene Köder an einem Haken
+    text: Sie stecken einen Wurm und ein Maiskorn auf denselben Haken. Wie nennen Angler das?
+    right: Ködercocktail
     wrong:
-      - Mehrere Ruten an einem Angelplatz
-      - Verschieden dicke Schnüre an einer Rute
+      - Paternoster
+      - Ködersystem
     why: Beliebt sind Wurm mit Mais oder Made mit Mais. Die Kombination verbindet Bewegung, Farbe und Duft.
   - id: 23
     text: Was ist ein Fetzenköder?
@@ -170,17 +170,17 @@ questions:
       - Den Köder am Grund ablegen
     why: Unregelmäßige Bewegungen ahmen ein geschwächtes Beutetier nach. Wie der Köder geführt wird, zählt mehr als seine Größe oder sein Preis.
   - id: 29
-    text: Wie bewegt sich ein Blinker, der löffelförmige Metallköder, beim Einholen?
-    right: Er taumelt hin und her
+    text: Ein löffelförmiges Metallblech taumelt beim Einholen hin und her. Welchen Köder haben Sie angebunden?
+    right: Einen Blinker
     wrong:
-      - Er gleitet starr geradeaus
-      - Er ploppt an der Oberfläche
+      - Einen Spinner
+      - Einen Jig
     why: Der Blinker ist ein gewölbtes, löffelförmiges Blech ohne eigene Achse. Je nach Größe fängt er Forellen, Hechte oder Welse.
   - id: 30
-    text: Was unterscheidet einen Krautblinker von einem gewöhnlichen Blinker?
+    text: Zwischen Seerosen bleibt Ihr Köder ständig hängen. Warum hilft der Wechsel auf einen Krautblinker?
     right: Ein Drahtbügel schirmt den Haken ab
     wrong:
-      - Er ist zur Tarnung pflanzengrün lackiert
+      - Sein Gewicht drückt die Blätter beiseite
       - Seine Kante zerschneidet die Halme
     why: Der federnde Bügel lässt Pflanzen abgleiten und gibt beim Biss nach. So bleibt der Köder seltener hängen.
   - id: 32
@@ -366,11 +366,11 @@ questions:
       - Den Bügel öffnen und lange warten
     why: Der Anhieb soll den Haken ins Maul setzen. Das gelingt nur bei gestreckter Schnur, sonst verpufft er im Bogen.
   - id: 58
-    text: Eine Forelle packt Ihren Kunstköder. Wann schlagen Sie an?
-    right: Sofort
+    text: Ein Forellenangler hakt seine Fische fast immer vorn im Maul und verpasst kaum einen Biss. Was macht er richtig?
+    right: Er schlägt sofort an
     wrong:
-      - Nach zehn Sekunden
-      - Nach der ersten Flucht
+      - Er zählt vor dem Anhieb bis zehn
+      - Er wartet die erste Flucht ab
     why: Der Fisch bemerkt die Täuschung schnell und spuckt den Köder aus. Auch bei Naturködern ist ein früher Anhieb richtig, damit der Haken nicht geschluckt wird.
   - id: 60
     text: Wie „pumpt“ man einen schweren Fisch heran?
@@ -643,18 +643,18 @@ questions:
       - Sie fangen gezielt die Hechte heraus
     why: Massenbestände von Weißfischen wachsen schlecht und verdrängen andere Arten. Die Entnahme mit der Stipprute ist dort Hege.
   - id: 97
-    text: Warum kommen Schnurreste und anderer Abfall in den mitgebrachten Müllbeutel?
-    right: Sie verrotten kaum und gefährden Tiere
+    text: Sie finden am Ufer ein fremdes Schnurknäuel und stecken es zum Abfall in Ihren Müllbeutel. Was verhindern Sie damit?
+    right: Dass Tiere sich noch nach Jahren darin verfangen
     wrong:
-      - Sie vertreiben die Fische vom Angelplatz
-      - Sie zehren im Wasser Sauerstoff
+      - Dass es beim Verrotten dem Wasser Sauerstoff entzieht
+      - Dass sein Geruch die Fische vom Platz vertreibt
     why: In liegen gelassener Schnur verfangen sich Vögel und andere Tiere noch nach Jahren. Fremden Müll nimmt man gleich mit.
   - id: 98
-    text: Für welche Zielfische packen Sie Spinner und Blinker ein?
-    right: Hecht, Barsch, Forelle und Rapfen
+    text: Hecht, Barsch, Forelle und Rapfen (Schied) jagen flüchtende Beute. Welche Köder nutzen das aus?
+    right: Spinner und Blinker
     wrong:
-      - Karpfen, Schleie, Brachse und Güster
-      - Aal, Nase, Plötze und Karausche
+      - Boilies und Pellets
+      - Teig und Brotflocke
     why: Spinnköder ahmen flüchtende Beutefische nach. Sie reizen alle Räuber, die auf Bewegung jagen, auch Zander und Wels; der Rapfen heißt in Bayern Schied.
   - id: 99
     text: Welcher Kunstköder hat, anders als der Blinker, ein Metallblatt, das um eine Drahtachse kreist?
@@ -671,11 +671,11 @@ questions:
       - Waggler
     why: Wobbler sind ein- oder mehrteilig und tragen meist eine Tauchschaufel. Kleine Modelle wirft man mit leichtem Spinngerät.
   - id: 101
-    text: Welche Fische steigen nach Trockenfliegen, selbst nach winzigen der Größe 18 bis 20?
-    right: Äsche, Bachforelle und Döbel (Aitel)
+    text: Äschen, Bachforellen und Döbel (Aitel) holen winzige Insekten von der Oberfläche. Was bieten Sie ihnen an?
+    right: Eine Trockenfliege, bis hinab zu Größe 20
     wrong:
-      - Barbe, Schleie und Brachse (Blei)
-      - Zander, Aal und Quappe (Rutte, Trüsche)
+      - Einen Tauwurm am Grundblei, Hakengröße 4
+      - Einen tief laufenden Wobbler mit Drillingen
     why: Diese Arten holen Insekten von der Oberfläche. Weil die Fliege vorn im Maul greift, sind hier auch kleinste Haken waidgerecht.
   - id: 102
     text: Von den vier Hauptgruppen der Kunstfliegen schwimmt nur die Trockenfliege. Welche führt man beim Nassfischen unter Wasser?
@@ -692,11 +692,11 @@ questions:
       - Aufsteiger
     why: Mit dem Springer bietet man zwei Muster in verschiedener Tiefe an. Die Fliege am Ende des Vorfachs heißt Strecker.
   - id: 104
-    text: Wo in einem See verspricht ein Köder auf Grund die meisten Bisse?
-    right: Am Pflanzengürtel des Ufers, dem Gelege
+    text: Warum legen Grundangler ihren Köder gern ans Gelege, den Pflanzengürtel des Ufers?
+    right: Dort suchen viele Fische Nahrung
     wrong:
-      - Auf dem Faulschlamm der tiefsten Stelle
-      - Auf kahlem Sand weit draußen
+      - Dort gibt es die wenigsten Hänger
+      - Dort ist das Wasser am kältesten
     why: In der Gelegezone finden Karpfen, Schleie und Aal die meiste Nahrung. Man wirft sie an, ohne den Bewuchs zu betreten.
   - id: 105
     text: Womit lässt sich der Köderfisch beim Raubfischangeln vollwertig ersetzen?

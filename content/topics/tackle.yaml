@@ -2,18 +2,18 @@ number: 15
 name: Angelgerät
 questions:
   - id: 1
-    text: Zwei Ruten sind gleich lang, eine besteht aus Glasfaser, die andere aus Kohlefaser. Was zeichnet die Kohlefaserrute aus?
-    right: Sie wiegt weniger und ist straffer
+    text: Eine Rute wiegt auffallend wenig, ist straff und steht nach dem Wurf sofort still. Auf welchen Werkstoff deutet das?
+    right: Auf Kohlefaser
     wrong:
-      - Sie verträgt harte Stöße besser
-      - Sie leitet keinen Strom
+      - Auf Glasfaser
+      - Auf Bambus
     why: Kohlefaser ist bei geringem Gewicht sehr steif und schnellt rasch zurück. Dafür ist sie teurer und stoßempfindlicher als Glasfaser und leitet Strom, was bei Gewitter und an Freileitungen lebensgefährlich ist.
   - id: 2
-    text: Woraus besteht der Blank, also der Rutenkörper, bei den meisten heutigen Angelruten?
-    right: Aus Kohle- oder Glasfasern in Kunstharz
+    text: Wie die meisten heutigen Ruten besteht auch Ihre aus Kunstharz mit einer Verstärkung. Was steckt im Harz?
+    right: Kohle- oder Glasfasern
     wrong:
-      - Aus dünnwandig gezogenem Aluminiumrohr
-      - Aus verleimten Leisten von Eschenholz
+      - Feine Stahldrähte
+      - Hanf- oder Baumwollfäden
     why: Künstliche Faserwerkstoffe sind leicht, elastisch und belastbar. Genau das braucht eine Rute, um gut zu werfen und einen Fisch sicher zu führen.
   - id: 3
     text: Warum ist eine gespließte Rute, auch Tonkinrute genannt, kantig statt rund?
@@ -23,11 +23,11 @@ questions:
       - Sie ist aus einem Eschenstab gehobelt
     why: Meist sechs Leisten aus Tonkinrohr, einer Bambusart, werden zu einem kantigen Stab verleimt. Solche Ruten sind heute Liebhaberstücke.
   - id: 4
-    text: Im Katalog steht bei jeder Rute eine Angabe zur Aktion. Was erfahren Sie daraus?
-    right: Wie sie sich unter Last biegt
+    text: Zwei gleich starke Ruten biegen sich unter derselben Last ganz verschieden und verteilen die Kraft anders. Worin unterscheiden sie sich?
+    right: In der Aktion
     wrong:
-      - Wie weit man mit ihr werfen kann
-      - Wie viel Schnur ihre Rolle fassen muss
+      - Im Wurfgewicht
+      - In der Teilung
     why: Die Aktion beschreibt die Biegekurve und damit, wie sich die Kraft bei Wurf und Drill über die Rute verteilt. Man unterscheidet Spitzenaktion, Mittenaktion und parabolische Aktion.
   - id: 5
     text: Weitwurfruten haben oft eine parabolische Aktion. Wie verhält sich eine solche Rute im Drill?
@@ -72,18 +72,18 @@ questions:
       - Ein Blockieren der Rollenbremse
     why: In einer losen Hülse wirkt der Zapfen wie ein Hebel und sprengt die Wand. Die Prüfung in Thüringen nennt als Bruchstelle der Steckrute die Hülsen; die in Bayern erwartet als Schwachstelle einer Rute dagegen die Spitze.
   - id: 11
-    text: Wozu sitzen mehrere Ringe entlang der Rute?
-    right: Sie führen die Schnur und verteilen die Last
+    text: Beim Auffädeln haben Sie zwei Rutenringe ausgelassen. Was leidet darunter?
+    right: Schnurführung und Lastverteilung
     wrong:
-      - Sie bremsen die Schnur bei einer Flucht ab
-      - Sie halten die Rutenteile zusammen
+      - Bremskraft und Übersetzung der Rolle
+      - Halt und Sitz der Steckverbindungen
     why: Durch die Ringe folgt die Schnur der Biegung der Rute. So trägt der ganze Blank den Zug mit.
   - id: 12
     text: Nach einer Saison hat die Schnur in einen Ring Ihrer Rute eine Rille gerieben. Wo sehen Sie zuerst nach?
-    right: Am Spitzenring
+    right: Am Spitzenring, auch Endring genannt
     wrong:
-      - Am mittleren Laufring
-      - Am vorletzten Ring
+      - Am mittleren Laufring der Rute
+      - Am großen Leitring gleich vor der Rolle
     why: Am Spitzen- oder Endring wird die Schnur unter Zug am stärksten abgewinkelt. Dort ist die Reibung am größten.
   - id: 13
     text: Ein Wattestäbchen bleibt beim Drehen in einem Rutenring mit Fasern hängen. Was ist zu tun?
@@ -149,12 +149,12 @@ questions:
       - Das Getriebe würde sonst heiß laufen
     why: Bei der Multirolle dreht sich die Spule im Wurf mit; läuft sie schneller als der Köder fliegt, entsteht eine Perücke. Ihren Namen hat sie von der Getriebeübersetzung.
   - id: 23
-    text: Wo spielt eine große Multirolle ihre Stärken aus?
-    right: Beim Schleppen und schweren Meeresangeln
+    text: Auf einem Boot stehen Ruten zum Schleppen und zum schweren Meeresangeln. Welcher Rollentyp ist an ihnen zu erwarten?
+    right: Die Multirolle
     wrong:
-      - Beim Werfen winziger Spinner am Bach
-      - Beim Stippen auf kleine Weißfische
-    why: Sie ist robust, fasst viel starke Schnur und überträgt die Kraft ohne Umlenkung. Auch zum schweren Spinn- und Grundangeln wird sie genutzt.
+      - Die Kapselrolle
+      - Die Nottinghamrolle
+    why: Die Multirolle ist robust, fasst viel starke Schnur und überträgt die Kraft ohne Umlenkung. Auch zum schweren Spinn- und Grundangeln wird sie genutzt.
   - id: 24
     text: Ein Fliegenfischer wirft und führt den Köder, ohne die Kurbel zu berühren. Wozu hat er die Fliegenrolle dann vor allem?
     right: Sie speichert die Schnur
@@ -205,11 +205,11 @@ questions:
       - Die Schnur wird beim Einholen straffer aufgespult
     why: Der Freilauf verhindert, dass ein Karpfen die abgelegte Rute ins Wasser zieht. Mit der ersten Kurbeldrehung greift wieder die Hauptbremse.
   - id: 31
-    text: Sie bespulen eine Stationärrolle neu. Wann hören Sie auf?
-    right: Rund 2 mm unter der Spulenkante
+    text: Auf Ihrer Stationärrolle endet die Schnur rund 2 mm unter der Spulenkante. Was folgt daraus?
+    right: Die Füllung stimmt so
     wrong:
-      - Sobald die Spule halb gefüllt ist
-      - Wenn die Schnur über die Kante ragt
+      - Es muss Schnur nachgefüllt werden
+      - Es muss Schnur herunter
     why: Zu wenig Schnur reibt an der Kante und kostet Wurfweite. Zu viel Schnur springt in Schlingen ab und verheddert sich.
   - id: 32
     text: Weshalb spult man neue Schnur stets unter leichter Spannung auf?
@@ -282,11 +282,11 @@ questions:
       - Es löst sich nach einem Abriss auf
     why: Fluorocarbon bricht das Licht ähnlich wie Wasser, und eine Schnur soll dem Fisch möglichst wenig auffallen. In üblicher Vorfachstärke hält es Hechtzähnen aber nicht stand.
   - id: 42
-    text: Welche beiden Angaben auf der Verpackung sind für die Wahl einer Schnur entscheidend?
+    text: Eine Schnur kauft man nach zwei Zahlen, etwa „0,25 mm, 5,5 kg“. Wofür stehen sie?
     right: Durchmesser und Tragkraft
     wrong:
-      - Wurfgewicht und Aktion
-      - Übersetzung und Schnureinzug
+      - Dehnung und Wurfgewicht
+      - Fertigungstoleranz und Bremskraft
     why: Die Tragkraft nennt den Zug, bei dem die unverknotete Schnur reißt. Der Durchmesser bestimmt Auffälligkeit, Wurfweite und Spulenfüllung.
   - id: 43
     text: Die vordersten Meter der Schnur verschleißen zuerst. Wozu lässt man sie öfter durch die Finger gleiten?
@@ -353,11 +353,11 @@ questions:
     why: Je höher die Zahl, desto kleiner der Haken. Größen um 5 bis 8 gelten als mittel, 18 und 20 sind winzig.
   - id: 53
     text: Welche Reihe ordnet Haken von klein nach groß?
-    right: 6, 1, 2/0, 5/0
+    right: 20, 10, 3, 1, 3/0
     wrong:
-      - 5/0, 2/0, 1, 6
-      - 1, 6, 2/0, 5/0
-    why: Oberhalb von Größe 1 geht die Skala mit 1/0 weiter, und dann wächst der Haken mit der Zahl. Größen von 2 bis 5/0 zählen zu den großen Haken.
+      - 3/0, 1, 3, 10, 20
+      - 1, 3, 10, 20, 3/0
+    why: Von 20 bis 1 wird der Haken größer, je kleiner die Zahl ist. Danach geht die Skala mit 1/0 weiter, und dann wächst er mit der Zahl.
   - id: 54
     text: Warum sind viele Angelhaken vernickelt oder vergoldet?
     right: Ihr Stahldraht würde sonst rasch rosten
@@ -555,11 +555,11 @@ questions:
       - Um Knoten in der Hauptschnur zu sichern
     why: Mit ihr fädelt man tote Köderfische, Würmer oder Boilies auf. Sie ergänzt die Grundausrüstung aus Kescher, Maßband, Schlagholz, Messer und Hakenlöser.
   - id: 88
-    text: Worauf kommt es beim Kauf eines Unterfangkeschers für Hecht und Karpfen an?
-    right: Auf einen weiten Bügel und ein tiefes Netz
+    text: Ein Karpfen passt kaum in Ihren Kescher und springt wieder heraus. Was braucht der nächste?
+    right: Einen weiten Bügel und ein tiefes Netz
     wrong:
-      - Auf einen möglichst kurzen, dünnen Stiel
-      - Auf ein flaches, straff gespanntes Netz
+      - Einen kürzeren und dünneren Stiel
+      - Ein flacheres, straff gespanntes Netz
     why: Der Fisch muss beim ersten Versuch ganz hineinpassen, und ein Klappgelenk darf unter Last nicht nachgeben. Gummierte, knotenlose Maschen schonen die Haut und fangen kaum Haken ein.
   - id: 89
     text: Sie angeln von einer hohen Kaimauer. Welches Landegerät brauchen Sie?
@@ -590,11 +590,11 @@ questions:
       - Mit einer Schwingspitze
     why: Beim Knicken mischen sich im Röhrchen zwei Stoffe und leuchten stundenlang. Beim Grundangeln melden Glöckchen oder elektronische Bissanzeiger den Biss hörbar.
   - id: 93
-    text: Wozu dient das feine Endstück einer Grundrute, das je nach Bauart Schwingspitze oder Bibberspitze heißt?
-    right: Es zeigt durch Ausschlagen den Biss an
+    text: Ein Grundangler ohne Pose lässt seine Schwingspitze oder Bibberspitze nicht aus den Augen. Worauf wartet er?
+    right: Dass sie einen Biss anzeigt
     wrong:
-      - Es hält die Schnur vom Kraut fern
-      - Es dämpft die Rute beim Auswerfen
+      - Dass sie die Wassertiefe anzeigt
+      - Dass sie den Drall aus der Schnur nimmt
     why: Die gelenkig angesetzte Schwingspitze hebt oder senkt sich schon bei leichtem Zug. Die fest eingesteckte Bibber- oder Zitterspitze zuckt und eignet sich auch für Strömung.
   - id: 94
     text: Was bringt eine Polarisationsbrille am Wasser?
@@ -716,11 +716,11 @@ questions:
       - Das mittlere Teil
     why: Man beginnt am Griff und arbeitet sich nach vorn. So wird die empfindliche Spitze nicht gestaucht.
   - id: 111
-    text: Sie tragen eine Rute ohne Futteral durch dichtes Gebüsch. Welches Teil ist am stärksten von Bruch bedroht?
-    right: Das Spitzenteil
+    text: Warum trägt man eine Rute im Gebüsch mit dem Griff voran?
+    right: Die Spitze bricht besonders leicht
     wrong:
-      - Das Handteil
-      - Die Rutenmitte
+      - Der Griff lockert sich sonst
+      - Die Rollenbremse verstellt sich sonst
     why: Vorn ist der Blank am dünnsten, weshalb die Prüfung in Bayern die Spitze als Bruchstelle erwartet. Die in Thüringen fragt nach Steckruten und erwartet die Hülsen.
   - id: 112
     text: Warum muss ein Rutenring mit gesprungener Einlage ersetzt werden?
@@ -744,7 +744,7 @@ questions:
       - Eine weiche von 3,90 bis 4,50 m
     why: Barschruten messen etwa 1,80 bis 2,70 m. Kurz und leicht führen sie kleine Köder am genauesten.
   - id: 115
-    text: Sie vergleichen im Laden mehrere Ruten. Was spricht für die beste?
+    text: Mit Ihrer neuen Rute ermüdet der Arm, Würfe misslingen, und im Drill knackt sie. Was hätte sie sein sollen?
     right: Leicht, stabil, gut in Wurf und Drill
     wrong:
       - Kopflastig, mit möglichst vielen Ringen
@@ -786,12 +786,12 @@ questions:
       - Am Rollenfuß
     why: Man unterscheidet Front- und Heckbremse. Selten sitzt der Stellknopf auch an der Kurbelachse.
   - id: 121
-    text: Wo spielt die dehnungsarme, tragkräftige Multifilschnur (Geflecht) ihre Vorteile aus?
-    right: Beim Spinnfischen und Meeresangeln
+    text: Spinnfischer und Meeresangler wollen eine Schnur, die sich kaum dehnt und viel trägt. Wozu greifen sie?
+    right: Zu Multifil, also Geflecht
     wrong:
-      - Beim Stippen mit der langen Kopfrute
-      - Beim Werfen der Trockenfliege
-    why: Sie überträgt Köderführung und Anhieb auch auf große Entfernung und Tiefe. Große Hechte lassen sich damit von Hindernissen fernhalten.
+      - Zu weichem Monofil aus Nylon
+      - Zu einer sinkenden Flugschnur
+    why: Geflochtene Schnur überträgt Köderführung und Anhieb auch auf große Entfernung und Tiefe. Große Hechte lassen sich damit von Hindernissen fernhalten.
   - id: 122
     text: Eine Spule monofiler Nylonschnur lag einen Sommer auf der Fensterbank und reißt nun leicht. Was hat ihr geschadet?
     right: Das UV-Licht der Sonne
@@ -821,18 +821,18 @@ questions:
       - Backing
     why: "Das Vorfach wird dem Zielfisch angepasst, ohne dass man die Hauptschnur wechseln muss: fein für Friedfische, bissfest für den Hecht."
   - id: 126
-    text: Ein Hecht nimmt den toten Köderfisch oft tief. Wie viel Stahlvorfach brauchen Sie deshalb?
+    text: Ein Hecht hat den toten Köderfisch tief genommen und oberhalb des kurzen Stahlvorfachs die Schnur gekappt. Was hätte gereicht?
     right: Mindestens 30, besser 40 cm
     wrong:
-      - Etwa eine Handbreit vor dem Haken
-      - Gerade so viel, wie der Köder lang ist
+      - Etwa eine Handbreit Stahl vor dem Haken
+      - Ein Stück Stahl, so lang wie der Köder
     why: Das bissfeste Stück muss noch aus dem Maul ragen, wenn der Hecht sich dreht. Die Prüfung in Brandenburg erwartet etwa 30 cm, die in Nordrhein-Westfalen mindestens 40 cm.
   - id: 127
-    text: Für welche Fische sind 0,20er Monofil und ein Haken der Größe 10 bis 12 gedacht?
-    right: Nase, Hasel und Rotauge
+    text: Sie wollen Nasen, Haseln und Rotaugen fangen. Was binden Sie zusammen?
+    right: 0,20er Monofil und Haken 10 bis 12
     wrong:
-      - Karpfen, Barbe und Aal
-      - Zander, Rapfen und Hecht
+      - 0,35er Monofil und Haken 10 bis 12
+      - 0,20er Monofil und Haken 1 bis 2
     why: Mittlere Weißfische haben ein kleines Maul und scheuen grobe Schnur. Für kampfstarke Arten wäre diese Montage zu schwach.
   - id: 128
     text: Wie dick wählen Sie Monofil für Huchen, Wels und kapitale Hechte?
@@ -884,11 +884,11 @@ questions:
       - Der Futterkorb
     why: Die Pose trägt Köder und Schrot. Taucht sie ab, wandert oder hebt sie sich, hat ein Fisch den Köder genommen.
   - id: 135
-    text: Womit stellen Sie bei einer Laufpose (Gleitpose) ein, wie tief der Köder hängt?
-    right: Mit einem Stopper auf der Schnur
+    text: Ihre Laufpose (Gleitpose) rutscht ungebremst die Schnur hinauf, und der Köder sinkt bis zum Grund. Was fehlt, um die Tiefe festzulegen?
+    right: Ein Stopper auf der Schnur
     wrong:
-      - Mit der Menge des Bleischrots
-      - Mit der Länge der Posenantenne
+      - Ein Wirbel über dem Vorfach
+      - Eine längere Posenantenne
     why: Die Schnur gleitet durch die Pose, bis der Stopper anschlägt. Die Strecke von ihm bis zum Köder ist die Angeltiefe.
   - id: 136
     text: Ihre Pose liegt flach auf dem Wasser, statt senkrecht zu stehen. Was fehlt der Montage?
@@ -912,9 +912,9 @@ questions:
       - Tropfenblei
     why: Vom Streifen lässt sich genau so viel abtrennen wie nötig. Er wird um die Schnur gelegt und quetscht sie kaum.
   - id: 139
-    text: Zwei Knoten stehen zur Wahl. Was spricht für den besseren?
+    text: Viele Angler bleiben ihr Leben lang bei demselben bewährten Knoten. Was schätzen sie an ihm?
     right: Einfach zu binden, rutschfest, tragkräftig
     wrong:
-      - Viele Windungen, gleichgültig wie sie liegen
-      - Trocken und mit einem Ruck festgezogen
+      - Winzig, unauffällig und schnell zu lösen
+      - Dehnbar, gleitend und trocken zuzuziehen
     why: Ein Knoten darf sich unter Last nicht aufziehen und soll die Schnur wenig schwächen. Er muss auch mit kalten Fingern gelingen.

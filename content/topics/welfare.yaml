@@ -59,11 +59,11 @@ questions:
       - Er biegt bei Friedfischen zu schnell auf
     why: Friedfische saugen den Köder ein, und mehrere Spitzen lassen sich kaum ohne Schaden lösen. Untermaßige Fische überleben das oft nicht.
   - id: 11
-    text: Warum verzichtet man in Bächen mit vielen Jungforellen auf den Wurm?
-    right: Kleine Forellen schlucken ihn sofort tief
+    text: In einem Forellenbach verenden viele untermaßige Fische an tief geschluckten Haken. Welchen Köder sollte der Verein verbieten?
+    right: Den Wurm
     wrong:
-      - Würmer übertragen Krankheiten auf Forellen
-      - Forellen können Würmer nicht verdauen
+      - Die Trockenfliege
+      - Den Spinner
     why: Tief gehakte untermaßige Fische überleben oft nicht. Kunstköder sitzen dagegen meist vorn im Maul.
   - id: 12
     text: Bei welcher Methode sitzt der Haken fast immer ganz vorn und lässt sich leicht lösen?
@@ -137,18 +137,18 @@ questions:
     why: Fang und Hälterung belasten den Fisch und sind nur gerechtfertigt, wenn er verwertet wird oder es der Hege dient. Wer hältert, hat sich für die Entnahme entschieden.
     source: § 1 Satz 2 TierSchG, Stand 19.08.2026
   - id: 23
-    text: Bei einem Hegeangeln kommen 80 kg Weißfische zusammen. Wofür muss der Veranstalter sorgen?
-    right: Für eine sinnvolle Verwertung
+    text: Ein Verein gibt die Weißfische vom Hegeangeln als Futter an einen Tierpark. Welcher Pflicht kommt er damit nach?
+    right: Den Fang sinnvoll zu verwerten
     wrong:
-      - Für das Vergraben am Ufer
-      - Für das Freilassen nach dem Wiegen
+      - Den Fang amtlich untersuchen zu lassen
+      - Den Erlös an die Behörde abzuführen
     why: Auch ein Fang aus Hegegründen darf nicht weggeworfen werden. Er dient als Lebensmittel oder Tierfutter.
   - id: 24
-    text: Warum lässt man eine ausgelegte Angel keinen Augenblick ohne Aufsicht?
-    right: Ein gehakter Fisch litte sonst unnötig lange
+    text: Ein gehakter Fisch kämpft eine Stunde lang vergeblich gegen die Schnur und leidet unnötig. Welche Regel hat der Angler verletzt?
+    right: Die Angel ständig zu beaufsichtigen
     wrong:
-      - Der Köder verliert sonst seine Lockwirkung
-      - Andere Angler dürften sonst den Platz übernehmen
+      - Die Angel stündlich zu kontrollieren
+      - Die Angel fest am Ufer zu verankern
     why: Ein Fisch, der sich vergeblich zu befreien versucht, steht unter schwerem Stress. Außerdem schluckt er den Haken immer tiefer.
   - id: 25
     text: Vor dem Angeln entdecken Sie einen Knick in der Schnur und kürzen sie bis dahinter. Wozu?
@@ -158,12 +158,12 @@ questions:
       - Damit der Köder schneller zum Grund sinkt
     why: An Schadstellen reißt sie weit unter ihrer Tragkraft. Der Fisch bliebe mit Haken und Schnurrest zurück.
   - id: 26
-    text: Beim Einkurbeln des Kunstköders ruckt es in der Rute. Wie lange lassen Sie dem Fisch bis zum Anhieb Zeit?
-    right: Gar nicht
+    text: Einen Kunstköder erkennt der Fisch im Maul augenblicklich als Täuschung. Was folgt daraus für den Angler?
+    right: Er schlägt beim Biss sofort an
     wrong:
-      - Bis er geschluckt hat
-      - Bis er Schnur abzieht
-    why: Der Fisch bemerkt die Täuschung und spuckt den Köder aus. Ein sofortiger Anhieb setzt den Haken zudem schonend vorn im Maul.
+      - Er lässt den Fisch erst schlucken
+      - Er gibt beim Biss lose Schnur
+    why: Wer zögert, dem spuckt der Fisch den Köder wieder aus. Ein sofortiger Anhieb setzt den Haken zudem schonend vorn im Maul.
   - id: 27
     text: Wofür dienen Lehrgang und Fischerprüfung im Tierschutz als Nachweis?
     right: Für die Sachkunde zum Töten von Fischen
