@@ -2,18 +2,18 @@ number: 11
 name: Wasser und Wassergüte
 questions:
   - id: 1
-    text: Aus welchen zwei Quellen erhält ein See seinen Sauerstoff?
+    text: Wind und Sonne heben den Sauerstoffgehalt eines verkrauteten Sees. Woraus erklärt sich das?
     right: Aus Luftkontakt und Fotosynthese
     wrong:
-      - Aus Grundwasser und Schlamm
-      - Aus Fäulnis und gelöstem Kalk
+      - Aus Verdunstung und Erwärmung
+      - Aus aufgewirbeltem Schlamm und Kalk
     why: An der Oberfläche löst sich Sauerstoff aus der Luft, und Algen sowie Unterwasserpflanzen geben ihn bei Licht ab. Fische und fast alle anderen Wassertiere brauchen ihn zum Atmen.
   - id: 2
     text: Wasser erwärmt sich von 1 °C über 4 °C bis auf 25 °C. Wie viel Sauerstoff kann es nach jedem weiteren Grad lösen?
     right: Weniger als vorher
     wrong:
       - Mehr als vorher
-      - Genauso viel wie vorher
+      - Bis 4 °C mehr, danach weniger
     why: "Die Löslichkeit sinkt mit der Wärme: Nahe 0 °C sind es gut 14 mg/l, bei 10 °C etwa 11 mg/l und bei 25 °C gut 8 mg/l."
   - id: 3
     text: Ein Messgerät zeigt 100 % Sauerstoffsättigung. Was heißt das?
@@ -37,11 +37,11 @@ questions:
       - Gegen Sonnenuntergang
     why: Nachts atmen Pflanzen, Algen und Tiere, ohne dass neuer Sauerstoff entsteht. Nach warmen, windstillen Nächten kann es deshalb zum Fischsterben kommen.
   - id: 6
-    text: Was geschieht bei der Fotosynthese (Assimilation)?
+    text: Aus einem besonnten Krautbett perlen Gasbläschen, ein Zeichen der Assimilation. Was geht dort vor?
     right: Pflanzen bilden mit Licht Zucker und Sauerstoff
     wrong:
-      - Pflanzen veratmen im Dunkeln ihren Zucker
-      - Bakterien zersetzen tote Pflanzen zu Schlamm
+      - Pflanzen veratmen ihren Zucker zu Kohlendioxid
+      - Pflanzen scheiden überschüssigen Stickstoff aus
     why: Mit Sonnenenergie bauen die grünen Blätter aus Kohlendioxid und Wasser körpereigene Stoffe auf. Zum Wachsen brauchen sie außerdem gelöste Nährsalze.
   - id: 7
     text: Welches Gas geben Wasserpflanzen nachts ab?
@@ -58,14 +58,14 @@ questions:
       - Der warme Schlamm setzt gespeicherten Sauerstoff frei
     why: In algenreichem Wasser steigt die Sättigung bei Sonne weit über 100 %. Große Unterschiede zwischen Tag und Nacht weisen auf Überdüngung hin.
   - id: 9
-    text: Viele Karpfen hängen an der Oberfläche und schnappen nach Luft. Welchen Wert vermuten Sie zu niedrig?
+    text: "Viele Karpfen zeigen Notatmung: Sie schnappen an der Oberfläche nach Luft. Welchen Wert vermuten Sie zu niedrig?"
     right: Den Sauerstoffgehalt
     wrong:
       - Die Wasserhärte
       - Den Gehalt an Phosphat
     why: Die Notatmung zeigt Sauerstoffmangel an, wie er oft nach schwülen Nächten auftritt. Die Fische nutzen dabei die oberste Wasserschicht, die noch etwas Sauerstoff aus der Luft erhält.
   - id: 10
-    text: Welcher Messwert spricht für ein gutes Forellengewässer?
+    text: Ein Züchter prüft einen Bach und nennt ihn ideal für Salmoniden. Was hat seine Sonde angezeigt?
     right: 10 mg Sauerstoff je Liter
     wrong:
       - 4 mg Sauerstoff je Liter
@@ -128,11 +128,11 @@ questions:
       - Auf das Zwanzigfache
     why: Jede Stufe der pH-Skala bedeutet den Faktor zehn. Schon kleine Änderungen des Werts sind für Fische daher erheblich.
   - id: 23
-    text: In welcher Umgebung neigt ein Bach von Natur aus zu saurem Wasser?
+    text: Ein Bach ist sauer, obwohl niemand etwas einleitet. Wo entspringt er vermutlich?
     right: In Fichtenwald und Moor auf Granit
     wrong:
       - In Buchenwald auf Muschelkalk
-      - In Wiesen und Äckern auf Kalkschotter
+      - In Bergwiesen auf Dolomit und Kalkschotter
     why: Nadelstreu und Torf geben Säuren ab. In kalkarmem Gestein fehlt der Puffer, der sie unschädlich machen könnte.
   - id: 24
     text: Wann droht kalkarmen Mittelgebirgsbächen ein Säureschub?
@@ -177,7 +177,7 @@ questions:
       - Durch Sand und Ton
     why: Diese Mineralstoffe löst das Wasser aus Kalk- und Dolomitgestein. Schnecken, Muscheln und Krebse brauchen Calcium für Schale und Panzer.
   - id: 30
-    text: Welcher Nährstoff treibt in den meisten Seen das Wachstum des pflanzlichen Planktons an?
+    text: Seit Kläranlagen einen Stoff gezielt ausfällen, wächst in vielen Seen weit weniger pflanzliches Plankton. Welchen?
     right: Phosphor
     wrong:
       - Kalium
@@ -233,11 +233,11 @@ questions:
       - Vollzirkulation
     why: Die Anreicherung mit Nährstoffen fördert Algen, trübt das Wasser und verschlechtert die Gewässergüte. Unterwasserpflanzen und anspruchsvolle Fische verschwinden.
   - id: 38
-    text: Was färbt einen See bei einer Wasserblüte oder Vegetationsfärbung?
+    text: Ein Badesee ist wegen einer Wasserblüte gesperrt, Fischer sagen auch Vegetationsfärbung. Was zeigt ein Tropfen unter dem Mikroskop?
     right: Massen winziger Schwebalgen
     wrong:
-      - Blütenstaub der Seerosen
-      - Aufgewirbelter Lehm vom Seegrund
+      - Massen frisch geschlüpfter Wasserflöhe
+      - Aufgewirbelten Lehm vom Seegrund
     why: Bei viel Phosphat, Licht und Wärme vermehrt sich das pflanzliche Plankton explosionsartig. Eine Tönung des Wassers durch Algen heißt auch Vegetationsfärbung.
   - id: 39
     text: Eine dichte Algenblüte stirbt plötzlich ab. Welche Gefahr besteht jetzt?
@@ -247,7 +247,7 @@ questions:
       - Der See verliert seine Nährstoffe
     why: Bakterien zersetzen die Algenmasse und verbrauchen dabei den Sauerstoff. Beim Umkippen sterben Fische, Kleintiere und Pflanzen in großer Zahl.
   - id: 40
-    text: Wozu lässt man eine weiße Secchi-Scheibe ins Wasser hinab?
+    text: Ein Gewässerwart verfolgt, wie stark die Algen wachsen. Wozu lässt er dafür eine weiße Secchi-Scheibe ins Wasser hinab?
     right: Um die Sichttiefe zu messen
     wrong:
       - Um die Strömung zu messen
@@ -296,10 +296,10 @@ questions:
       - Für die Messung sind viele Liter Wasser nötig
     why: Schon auf dem Heimweg würde die Probe andere Werte annehmen. Alle drei Größen kann ein Verein mit einfachen Geräten regelmäßig selbst messen, und sie warnen früh vor Gefahr.
   - id: 47
-    text: Wann erzeugen grüne Unterwasserpflanzen und pflanzliches Plankton Sauerstoff?
+    text: Über Unterwasserpflanzen und pflanzlichem Plankton steigt der Sauerstoffgehalt viele Stunden, dann fällt er wieder. Wie lange liefern sie Nachschub?
     right: Solange sie Licht bekommen
     wrong:
-      - Solange das Wasser warm genug ist
+      - Solange der Wind das Wasser bewegt
       - Solange es dunkel ist
     why: Die Fotosynthese läuft mit der Energie des Sonnenlichts. Tiere geben dagegen nie Sauerstoff ab, sie verbrauchen ihn.
   - id: 48
@@ -338,32 +338,32 @@ questions:
       - Die Bachforelle
     why: Die Karausche ist an Tümpel und verschlammte Weiher angepasst. Im kalten Wasser übersteht sie zeitweise sogar völligen Sauerstoffschwund.
   - id: 53
-    text: Welche Fische sind am anspruchsvollsten und brauchen sauberes, strömendes, sehr sauerstoffreiches Wasser unter 20 °C?
+    text: Ein sauberer, strömender Fluss wird gestaut, erwärmt sich über 20 °C und verliert Sauerstoff. Wer verschwindet zuerst?
     right: Bachforelle und Äsche
     wrong:
       - Flussbarsch und Rotauge
       - Brachse und Zander
     why: Lachsverwandte sind an sommerkalte Bäche und Flüsse angepasst. Bei Erwärmung oder Verschmutzung verschwinden sie als Erste.
   - id: 54
-    text: Warum leiden Bachtiere schneller unter Sauerstoffmangel als Teichbewohner?
+    text: Bei 4 mg Sauerstoff je Liter geht es Teichtieren noch gut, während viele Bachtiere schon eingehen. Was unterscheidet die Bachtiere?
     right: Sie sind an stets hohe Gehalte angepasst
     wrong:
       - Sie atmen ausschließlich über die Haut
       - Sie sind im Durchschnitt erheblich größer
     why: Im strömenden, kühlen Wasser wird Sauerstoff von Natur aus nie knapp. Bachbewohnern fehlen deshalb Mittel, einen Mangel zu überbrücken.
   - id: 55
-    text: Was bewirken fäulnisfähige organische Abwässer aus Haushalt oder Landwirtschaft im Gewässer?
+    text: Fäulnisfähige organische Abwässer aus Haushalten und Ställen sind in einen Fluss gelangt. Weshalb rückt die Feuerwehr an und pumpt Luft hinein?
     right: Ihr Abbau zehrt rasch den Sauerstoff auf
     wrong:
       - Sie machen das Wasser hart und kalkreich
       - Sie entziehen den Algen die nötigen Nährstoffe
     why: Bakterien zersetzen die organische Fracht und veratmen dabei Sauerstoff. Reicht der Nachschub nicht, ersticken die Fische.
   - id: 56
-    text: Wie wirkt Schwefelwasserstoff (H₂S) aus dem Faulschlamm auf Fische?
+    text: Aufgewühlter Faulschlamm riecht nach Schwefelwasserstoff (H₂S), und die Fische fliehen. Wie stufen Sie das Gas ein?
     right: Als starkes Gift
     wrong:
-      - Als Ersatz für Sauerstoff
-      - Als Lockstoff
+      - Als harmloses Sumpfgas
+      - Als Schreckstoff verletzter Fische
     why: Das nach faulen Eiern riechende Gas entsteht bei Fäulnis ohne Sauerstoff. Schon geringe Mengen lähmen die Zellatmung.
   - id: 57
     text: Was ist an 4 °C warmem Wasser besonders?

@@ -100,10 +100,10 @@ questions:
       - Sie graben sich in den Gewässergrund ein
     why: Die meist winzigen Pflanzen und Tiere des Freiwassers kommen gegen Strömungen nicht an. Sie bilden im See die Basis der Nahrungskette.
   - id: 19
-    text: Woraus besteht das im Freiwasser schwebende Phytoplankton?
+    text: Ein feines Netz, durchs Freiwasser gezogen, füllt sich mit grünlichem Phytoplankton. Woraus besteht der Fang unter dem Mikroskop?
     right: Aus Kiesel-, Grün- und Blaualgen
     wrong:
-      - Aus Wasserflöhen und Rädertieren
+      - Aus Pilzfäden und Fäulnisbakterien
       - Aus abgerissenen Laichkrautblättern
     why: Diese mikroskopisch kleinen Schwebalgen betreiben Fotosynthese. Sie reichern das Wasser tagsüber mit Sauerstoff an und ernähren das Zooplankton.
   - id: 20
@@ -170,11 +170,11 @@ questions:
       - An einem beinlosen, blutroten Körper mit Ringeln
     why: Anders als Eintagsfliegenlarven trägt sie keine Kiemenblättchen an den Seiten des Hinterleibs. Sie lebt am steinigen Grund kalter Bäche.
   - id: 30
-    text: Wer steckt im „Sprock“, einem selbst gebauten Röhrchen aus Pflanzenteilen oder Steinchen?
+    text: Ein Angler sammelt „Sprock“, kleine Röhrchen aus Pflanzenteilen oder Steinchen. Welchen Köder zieht er heraus?
     right: Eine Köcherfliegenlarve
     wrong:
-      - Eine Kleinlibellenlarve
-      - Ein Schlammröhrenwurm
+      - Eine Zuckmückenpuppe
+      - Eine junge Wasserassel
     why: Die auch Sprock genannte Larve schützt ihren weichen Hinterleib mit einem selbst gebauten Gehäuse. In der Äschenregion ist sie ein besonders wichtiges Nährtier.
   - id: 31
     text: Eine raupenähnliche Larve mit sechs Beinen und zwei Haken am Hinterende spinnt Fangnetze zwischen Steinen. Wozu gehört sie?
@@ -191,7 +191,7 @@ questions:
       - Büschelmückenlarven
     why: Sie heften sich mit dem Hinterende fest und fangen Schwebstoffe mit zwei Fächern. Für Bachfische sind sie eine ergiebige Nahrung.
   - id: 34
-    text: Welches seitlich abgeflachte Nährtier ist typisch für Forellenbäche und zerkleinert dort das Falllaub?
+    text: Aus dem Falllaub eines Forellenbachs rudern Tierchen in Seitenlage davon, und sofort schnappen die Fische zu. Wer ist die Beute?
     right: Der Bachflohkrebs
     wrong:
       - Die Wasserassel
@@ -338,18 +338,18 @@ questions:
       - Der Große Wasserfloh
     why: Der räuberische Große Höckerflohkrebs gelangte die Donau hinauf und über den Main-Donau-Kanal ins Rheingebiet. Er besiedelt vor allem Steinschüttungen; der Getigerte Flohkrebs stammt dagegen aus Nordamerika.
   - id: 58
-    text: Welche Pflanzengürtel folgen seewärts auf das Schilfröhricht?
+    text: Sie schnorcheln vom Schilfröhricht aus ins Tiefe. Worüber gleiten Sie hinweg?
     right: Schwimmblätter, dann Laichkraut, zuletzt Unterwasserwiesen
     wrong:
-      - Laichkraut, dann Schwimmblätter, zuletzt Unterwasserwiesen
-      - Unterwasserwiesen, dann Schwimmblätter, zuletzt Seggenriede
+      - Seggen, dann Schwimmblätter, zuletzt Rohrkolben und Binsen
+      - Unterwasserwiesen, dann Wasserlinsen, zuletzt Schwimmblätter
     why: Mit zunehmender Tiefe ragen die Pflanzen immer weniger aus dem Wasser. Am tiefsten wachsen die „unterseeischen Wiesen“ der Armleuchteralgen.
   - id: 59
-    text: Wie wachsen Tausendblatt, Hornkraut und Krauses Laichkraut?
+    text: Ihr Blinker hängt voll Tausendblatt, Hornkraut und Krausem Laichkraut, obwohl vom Ufer aus nichts zu sehen war. Wie wachsen sie also?
     right: Untergetaucht, als Unterwasserpflanzen
     wrong:
       - Frei treibend, als Teil des pflanzlichen Planktons
-      - Auf nassen Wiesen, als Sumpfpflanzen
+      - Eingegraben, als Wurzelgeflecht im Schlamm
     why: Diese „weiche Flora“ gibt Sauerstoff ins Wasser ab und dient als Laichplatz. Auch Wasserpest und Quellmoos gehören dazu.
   - id: 60
     text: Wie nennt man Seggen, Binsen, Simsen, Igelkolben und Schilfrohr zusammenfassend?

@@ -23,10 +23,10 @@ questions:
       - Die Uferschwalbe
     why: Der braune Vogel mit weißem Latz lebt an klaren, steinigen Oberläufen der Mittelgebirge und Alpen. Dem Fischbestand schadet er nicht.
   - id: 4
-    text: Der Kormoran lebt praktisch nur von Fisch. Wie kommt er an seine Nahrung?
+    text: Ein Kormoran, ein reiner Fischfresser, verschwindet beim Schwimmen und taucht erst 30 m weiter wieder auf. Was tut er so lange?
     right: Er verfolgt Fische unter Wasser
     wrong:
-      - Er greift Fische im Flug mit den Krallen
+      - Er weidet Laichkraut am Grund ab
       - Er seiht Kleintiere aus dem Schlamm
     why: Der Kormoran jagt schwimmtauchend, oft in Trupps. Er lebt praktisch nur von Fischen und braucht davon rund 400 bis 500 g am Tag.
   - id: 6
@@ -170,10 +170,10 @@ questions:
       - An Schiffsschrauben
     why: Otter wandern nachts weit und queren an engen Brücken lieber die Fahrbahn. Uferstreifen unter Brücken und Ottergitter an Reusen schützen sie.
   - id: 26
-    text: Warum sehen Teichwirte den Bisam ungern?
+    text: Ein Teich, an dem ein Bisam lebt, verliert auf einmal Wasser. Was hat das Tier damit zu tun?
     right: Seine Gänge machen Dämme undicht
     wrong:
-      - Er jagt die großen Laichkarpfen
+      - Er frisst das Schilf, das die Verdunstung bremst
       - Er verbaut den Zulauf mit Ästen
     why: Der Nager aus Nordamerika gräbt seine Baue in Ufer und Dämme. Diese können dadurch brechen.
   - id: 27
@@ -296,11 +296,11 @@ questions:
       - Die Griechische Landschildkröte
     why: Sie ist vom Aussterben bedroht und hat letzte Vorkommen vor allem in Brandenburg. Wer eine am Angelplatz sieht, wechselt die Stelle, denn sie kann den Köder schlucken.
   - id: 44
-    text: Eine große Libelle patrouilliert am Ufer auf und ab. Was frisst sie?
+    text: Eine große Libelle schlägt über dem Ufer Haken und formt die Beine zum Fangkorb. Was landet darin?
     right: Fliegende Insekten
     wrong:
-      - Nektar von Seerosen
-      - Blut von Säugetieren
+      - Blütenstaub von Seerosen
+      - Treibende Samen
     why: Libellen fangen Mücken und Fliegen im Flug und können nicht stechen. Alle heimischen Arten sind geschützt.
   - id: 45
     text: An einem Halm über dem Wasser hängt eine leere, am Rücken aufgeplatzte Larvenhaut. Was ist geschehen?
@@ -483,7 +483,7 @@ questions:
       - Die Lachmöwe
     why: Im Winter weichen Kormorane auf eisfreie Flüsse aus. Örtlich richten auch Gänsesäger und Graureiher große Schäden an.
   - id: 81
-    text: Warum können Prädatoren einen Fischbestand in der Kulturlandschaft dauerhaft schädigen?
+    text: In einem Wildfluss verkraftet ein Fischbestand seine Prädatoren, in der Kulturlandschaft bricht er oft dauerhaft ein. Was macht den Unterschied?
     right: In verbauten Gewässern ist das Gleichgewicht gestört
     wrong:
       - In verbauten Gewässern wachsen die Fische viel zu schnell
@@ -511,10 +511,10 @@ questions:
       - Er überträgt die Krebspest
     why: Sein Stau vernässt Felder und Wege, seine Röhren können Ufer einbrechen lassen.
   - id: 85
-    text: Welche beiden Säugetiere am Wasser sind streng geschützt?
+    text: Ein Teichwirt will Fallen stellen. Die Behörde warnt, dabei könne er streng geschützte Säugetiere fangen. Wen meint sie?
     right: Biber und Fischotter
     wrong:
-      - Bisam und Nutria
+      - Wanderratte und Nutria
       - Waschbär und Amerikanischer Nerz
     why: Beide waren fast ausgerottet und dürfen weder gefangen noch getötet werden. Bisam, Nutria und Schermaus sind vom besonderen Artenschutz ausgenommen.
     source: § 7 Abs. 2 Nr. 14 und § 44 Abs. 1 BNatSchG, Anlage 1 BArtSchV, Stand 19.08.2026
@@ -536,11 +536,11 @@ questions:
     states: [TH]
     source: § 33a ThJG, nichtamtliche Abschrift ohne Datum; § 1 ThürKormVO, Stand 31.12.2016
   - id: 88
-    text: Was gilt für wild wachsende Weiße Seerosen, Gelbe Teichrosen und Wasserschwertlilien?
+    text: Weiße Seerosen, Gelbe Teichrosen und Wasserschwertlilien wuchern einen Angelplatz zu. Was sagt die Naturschutzbehörde zum Arbeitseinsatz?
     right: "Geschützt: weder pflücken noch entfernen"
     wrong:
-      - Pflücken ist frei, nur Ausgraben ist verboten
-      - Große Bestände darf man auslichten
+      - Nach der Blüte darf gemäht werden
+      - Umpflanzen in den Gartenteich ist erlaubt
     why: Alle drei sind besonders geschützt. Das gilt auch dort, wo sie häufig sind oder beim Angeln stören.
     source: § 44 Abs. 1 Nr. 4 BNatSchG, Anlage 1 BArtSchV, Stand 19.08.2026
   - id: 89
@@ -552,11 +552,11 @@ questions:
     why: Geknickte Halme laufen voll Wasser und faulen, aufgescheuchte Vögel verlassen ihre Nester. Röhrichte sind gesetzlich geschützte Biotope.
     source: § 30 Abs. 2 und § 39 Abs. 5 BNatSchG, Stand 19.08.2026
   - id: 90
-    text: Ein Strauch am fremden Ufer stört beim Werfen. Wann dürfen Sie ihn beseitigen?
+    text: Ein Angler hat am fremden Ufer Sträucher abgesägt und soll nun Schadenersatz zahlen. Wann wäre er im Recht gewesen?
     right: Nur mit ausdrücklicher Befugnis
     wrong:
-      - Immer, wenn Sie eine Angelkarte haben
-      - Wenn Sie das Holz wegräumen
+      - Schon mit einer gültigen Angelkarte
+      - Immer außerhalb der Brutzeit
     why: Die Erlaubnis zum Angeln gibt kein Recht, in den Bewuchs einzugreifen. Ufergehölze bieten Deckung, Schatten und Nistplätze.
     source: § 39 Abs. 1 und 5 BNatSchG, Stand 19.08.2026
   - id: 91
@@ -567,17 +567,17 @@ questions:
       - Sie finden kaum Futter
     why: Bleiben die Eltern dem Nest fern, kühlen Eier und Küken aus. Halten Sie in dieser Zeit großen Abstand.
   - id: 92
-    text: Am Angelplatz bemerken Sie eine Eisvogelröhre oder eine Sumpfschildkröte. Was tun Sie?
+    text: Eisvögel an der Brutröhre und Sumpfschildkröten vertragen keinen Angler in ihrer Nähe. Was folgt daraus, wenn Sie schon aufgebaut haben?
     right: Sofort weit entfernt einen anderen Platz suchen
     wrong:
       - Ruhig sitzen bleiben, bis sich das Tier an Sie gewöhnt
-      - Das Tier zur Meldung einfangen
+      - Hinter einem Tarnschirm leise weiterangeln
     why: Seltene Arten vertragen keine Störung. Ein Eisvogel wagt sich nicht zu seinen Jungen, solange jemand in der Nähe sitzt.
   - id: 93
-    text: Wie verhält sich ein umweltbewusster Angler an seinem Platz?
+    text: Einem Uferplatz sieht man abends nicht an, dass dort den ganzen Tag jemand geangelt hat. Was macht dieser Angler richtig?
     right: Er schont Pflanzen und Tiere und nimmt Abfall mit
     wrong:
-      - Er mäht das Ufer frei und vergräbt seinen Abfall tief
+      - Er mäht das Ufer sauber und harkt den Platz danach glatt
       - Er verbrennt seinen Abfall am Ufer
     why: Schon die Stelle wählt er so, dass Bewuchs und Tierwelt ungestört bleiben. Hinterher soll nichts an ihn erinnern.
   - id: 94
@@ -588,11 +588,11 @@ questions:
       - Sie lockt Ratten an
     why: Nylon überdauert Jahrzehnte. Vögel schnüren sich damit Beine und Flügel ab oder verenden.
   - id: 95
-    text: Was hilft Kröten, Molchen und vielen anderen Arten am meisten?
+    text: Seit eine Gemeinde ihre Kleingewässer verfüllt hat, fehlen Kröten, Molche und viele andere Arten. Was hätte sie tun sollen?
     right: Tümpel als Laichgewässer erhalten
     wrong:
-      - Tümpel mit Fischen besetzen
-      - Tümpel gegen Stechmücken trockenlegen
+      - Die Tiere in den Fischteich umsetzen
+      - Laubhaufen zum Überwintern anlegen lassen
     why: Amphibien kehren zum Laichen an dieselben Kleingewässer zurück. Wird eines verfüllt, erlischt oft der ganze Bestand.
   - id: 96
     text: Wie heißt der Lebensraum, den bestimmte Tiere und Pflanzen gemeinsam bewohnen?

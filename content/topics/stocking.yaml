@@ -24,11 +24,11 @@ questions:
       - Die Dienstzeiten und Kontrollgänge der Fischereiaufseher
     why: Der Plan geht vom Zustand des Gewässers und seiner Fische aus. Daraus leitet er nach ökologischen Gesichtspunkten ab, was entnommen, besetzt und verbessert wird.
   - id: 4
-    text: Wann wird ein Fischbestand nachhaltig genutzt?
+    text: Ein Bestand legt jährlich 100 kg zu und soll sich dauerhaft selbst erneuern. Wann darf der Pächter seinen Fang nachhaltig nennen?
     right: Wenn höchstens der Zuwachs entnommen wird
     wrong:
-      - Wenn jeder Fang durch Kauffische ersetzt wird
-      - Wenn zuerst alle Laichfische gefangen werden
+      - Wenn nur die größten Fische entnommen werden
+      - Wenn jedes Jahr genau gleich viel gefangen wird
     why: Wer nur abschöpft, was natürlich nachwächst, erhält die Fortpflanzungskraft des Bestands. So bleibt er auch künftig nutzbar.
   - id: 5
     text: Welcher Altersaufbau spricht für einen gesunden Bestand?
@@ -38,10 +38,10 @@ questions:
       - Ein einziger starker Jahrgang von gleicher Länge
     why: Sind alle Jahrgänge vertreten, klappt die Vermehrung, und genug Tiere werden alt. Fehlende Jungfische deuten auf Mängel an den Laichplätzen hin.
   - id: 6
-    text: Was hilft einem schwachen Bestand in einem eintönigen Bach auf Dauer am meisten?
+    text: Trotz Besatz bleibt ein eintöniger Bach fischarm. Wofür gibt der Verein sein Geld besser aus?
     right: Unterstände und Laichplätze schaffen
     wrong:
-      - Jedes Jahr mehr Fische einsetzen
+      - Das Bachbett glätten und verbreitern
       - Regelmäßig mit Pellets zufüttern
     why: Besatz behebt die Ursache nicht. Deckung, Laichgrund und angebundene Nebengewässer erhöhen dagegen die Zahl der Fische, die der Bach tragen kann.
   - id: 7
@@ -59,7 +59,7 @@ questions:
       - Der Fisch soll sein höchstes Alter erreicht haben
     why: Das Schonmaß liegt in der Regel über der Länge, bei der die Art geschlechtsreif wird. So sichert es den Nachwuchs und damit den Bestand.
   - id: 9
-    text: Wonach richtet sich, in welche Monate die Schonzeit einer Art fällt?
+    text: In ihrer Schonzeit darf eine Art, etwa der Hecht, nicht gefangen werden. Wonach richtet sich, in welche Monate sie fällt?
     right: Nach ihrer Laichzeit
     wrong:
       - Nach ihrer besten Beißzeit
@@ -94,39 +94,39 @@ questions:
       - Ein Besatz in Höhe des Fangs
     why: Ein intakter Lebensraum bringt genug Nachwuchs hervor. Zusätzliche Fische machen den Wildfischen Nahrung und Standplätze streitig, und fangreife Satzforellen stören obendrein den natürlichen Altersaufbau.
   - id: 14
-    text: Welcher Anlass rechtfertigt einen Besatz?
+    text: Ein Biologe, der sonst von Besatz abrät, stimmt diesmal zu. Was stand als Grund im Antrag?
     right: Der Wiederaufbau nach einem Fischsterben
     wrong:
-      - Der Wunsch nach einer exotischen Art
+      - Ein Vereinsjubiläum mit großem Preisangeln
       - Ein günstiges Angebot des Fischzüchters
     why: Besatz soll Schäden ausgleichen, die der Bestand nicht selbst beheben kann. Das gilt auch, wenn Laich- und Aufwuchsplätze durch Verbauung verloren sind.
   - id: 15
-    text: Wovon hängt ab, wie viele Satzfische ein See verträgt?
+    text: Zwei Seen sind gleich groß, doch der nährstoffreiche verträgt dreimal so viele Satzfische. Wovon profitiert er?
     right: Von seinem natürlichen Nahrungsangebot
     wrong:
-      - Von der Zahl der verkauften Angelkarten
-      - Vom Kassenstand des Vereins
+      - Von seiner besseren Durchlüftung im Winter
+      - Von seinem klareren Wasser
     why: Nährstoffgehalt, Größe und Tiefe bestimmen die Ertragskraft. Art und Menge des Besatzes richten sich nach diesen ökologischen Gegebenheiten und dem vorhandenen Bestand.
   - id: 16
-    text: Ein Weiher erhält dreimal so viele Karpfen, wie er ernähren kann. Was geschieht?
-    right: Die Fische wachsen schlecht und werden anfällig
+    text: Die Karpfen eines Weihers finden zu wenig Nahrung und wachsen von Jahr zu Jahr schlechter. Welcher Fehler liegt nahe?
+    right: Es wurde zu dicht besetzt
     wrong:
-      - Die Nährtiere vermehren sich entsprechend
-      - Der Ertrag steigt auf das Dreifache
+      - Es wurde zu viel gefangen
+      - Es wurde zu früh im Jahr besetzt
     why: Überbesatz führt zu Nahrungskonkurrenz, Stress und Krankheiten. Einseitiger Besatz mit einer beliebten Art stört zudem das biologische Gleichgewicht.
   - id: 17
-    text: Warum sollen Satzfische von Eltern aus demselben Flussgebiet abstammen?
+    text: Satzfische aus dem eigenen Flussgebiet bewähren sich besser als solche von weit her. Was haben sie ihnen voraus?
     right: Sie sind erblich an die Verhältnisse angepasst
     wrong:
-      - Sie können dann keine Krankheiten einschleppen
-      - Sie brauchen dann keinen Temperaturausgleich
+      - Sie sind gegen alle Fischseuchen immun
+      - Sie brauchen keinen Temperaturausgleich
     why: Örtliche Bestände unterscheiden sich etwa in Laichzeit und Wanderverhalten. Fremde Herkünfte können diese Anpassung durch Kreuzung schwächen.
   - id: 18
-    text: Was lassen Sie sich vom Züchter vor einem Besatz nachweisen?
+    text: Ein Züchter liefert Satzfische und legt ein tierärztliches Attest samt Begleitschein bei. Was belegt er damit?
     right: Gesundheit und Herkunft der Fische
     wrong:
-      - Gleiches Gewicht aller Fische
-      - Schnellwüchsigkeit der Zuchtlinie
+      - Fangquote und Beißfreude der Fische
+      - Laichreife und Geschlecht der Fische
     why: Satzfische müssen frei von Parasiten und Krankheitszeichen sein und kommen am besten mit tierärztlicher Bescheinigung aus einem überwachten Betrieb. Im freien Gewässer lassen sich kranke Fische praktisch nicht behandeln.
   - id: 19
     text: Bei der Anlieferung sind etliche Satzfische sichtbar krank, etwa mit Karpfenpocken oder Pilzrasen. Was tun Sie?
@@ -136,7 +136,7 @@ questions:
       - Die Fische in den Zulauf setzen
     why: Erkennbar kranke Fische gehören nicht ins Gewässer. Auch die noch gesund wirkenden Tiere aus demselben Behälter können angesteckt sein.
   - id: 20
-    text: Was spricht für ein- oder zweisömmrige Satzfische statt fangreifer?
+    text: Ein- oder zweisömmrig eingesetzte Forellen findet man noch nach Jahren im Bach, fangreif gelieferte kaum. Was haben junge Satzfische ihnen voraus?
     right: Sie gewöhnen sich besser an das freie Gewässer
     wrong:
       - Sie sind vor Raubfischen und Vögeln sicherer
@@ -178,19 +178,19 @@ questions:
       - Die Forellen trüben das Wasser ein
     why: Zuchtforellen sind für Hechte leichte Beute. Auch ohne Hechte kommen sie nur infrage, wenn der See kühl genug bleibt und genug Nahrung bietet.
   - id: 29
-    text: Was begrenzt die Zahl der Hechte in einem See mit reichlich Futterfisch vor allem?
+    text: Ein See verliert sein Gelege, und trotz vieler Futterfische werden die Hechte selten. Was ist geschrumpft?
     right: Das Angebot an bewachsenen Einständen
     wrong:
       - Die Ausdehnung der kalten Tiefenzone
       - Die Fläche der sauberen Kiesbänke
     why: Als Lauerjäger braucht der Hecht Gelege und Krautbänke, die ihn auch vor Artgenossen verbergen. Setzlinge verteilt man deshalb einzeln am Ufer, und mehr Besatz erhöht den Bestand meist nicht.
   - id: 30
-    text: Wo können sich Zander und Wels aus eigener Kraft vermehren?
+    text: In einem Fluss wimmelt es ohne jeden Besatz von jungen Zandern und Welsen. Wo sind sie wohl geschlüpft?
     right: In warmem, ruhigem Wasser mit Wurzeln und Totholz
     wrong:
-      - In kalten Quellbächen mit lockerem, grobem Kies
-      - In sauren Moorseen mit dicken Torfmoospolstern
-    why: Beide brauchen sommerwarme Gewässer und laichen an Wurzeln, Ästen oder Pflanzen, wo das Männchen die Eier bewacht. In kahlen Baggerseen helfen dem Zander versenkte Nester aus Reisig.
+      - In den Rauschen unterhalb eines Wehrs
+      - In kühlem, tiefem Wasser über blankem Fels
+    why: Zander und Wels brauchen sommerwarme Gewässer und laichen an Wurzeln, Ästen oder Pflanzen, wo das Männchen die Eier bewacht. In kahlen Baggerseen helfen dem Zander versenkte Nester aus Reisig.
   - id: 31
     text: Äsche und Nase vermehren sich nur, wo Flüsse passende Laichplätze bieten. Was braucht ihre Brut gleich daneben?
     right: Flache, strömungsarme Kiesufer
@@ -206,7 +206,7 @@ questions:
       - Auf Nasen
     why: Aale dringen in die Höhlen ein und fressen vor allem frisch gehäutete Butterkrebse. Auch in Forellenbäche setzt man sie nicht, weil sie Laich und Brut fressen.
   - id: 33
-    text: Weshalb hängt der Aalbestand vieler Binnenseen vom Besatz ab?
+    text: Ein Fischer stellt den Aalbesatz ein, und zwanzig Jahre später ist sein Binnensee fast aalleer. Was erklärt das?
     right: Es steigen kaum noch Jungaale vom Meer auf
     wrong:
       - Ihre Laichplätze im See sind verschlammt
@@ -269,7 +269,7 @@ questions:
       - Mitten in der stärksten Strömung
     why: Am ruhigen Rand findet jedes Fischchen ein kleines Revier. In den tiefen Gumpen stehen große Forellen, die die Brut fressen würden.
   - id: 46
-    text: Am Jahresende sammelt der Gewässerwart alle Fangbücher für die Fangstatistik ein. Warum macht er sich die Mühe?
+    text: Wer ein Gewässer bewirtschaftet, stützt sich auf die Fangstatistik. Warum vergleicht er die Zahlen mehrerer Jahre?
     right: Um Ertrag und Besatzerfolg zu beurteilen
     wrong:
       - Um die Wassergüte amtlich zu belegen
@@ -451,10 +451,10 @@ questions:
       - Ihnen eine Schonzeit geben
     why: Kleinwuchs kommt vom Nahrungsmangel. Nach dem Ausdünnen wachsen die übrigen besser, und andere Arten erholen sich.
   - id: 78
-    text: Worunter leiden andere Arten, wenn Weißfische überhandnehmen?
+    text: In einem See voller Weißfische magern auch Schleien und Karpfen ab, und andere Arten werden selten. Was steckt dahinter?
     right: Die Nährtiere werden übermäßig weggefressen
     wrong:
-      - Das Röhricht wird bis auf die Wurzeln abgeweidet
+      - Die Weißfische scheiden einen giftigen Schleim aus
       - Das Wasser wird zu klar
     why: Plötze, Blei und Güster fressen Plankton und Bodentiere. In Massen lassen sie der Konkurrenz kaum etwas übrig.
   - id: 79
@@ -465,7 +465,7 @@ questions:
       - Sie wühlen den Kies auf und trüben das Wasser dauerhaft ein
     why: Der Aal dringt in jedes Versteck vor. Krebse sind ihm nach der Häutung ohne harten Panzer ausgeliefert.
   - id: 80
-    text: Warum schont man in der klassischen Ertragswirtschaft sehr große Hechte nicht?
+    text: Ein Ertragsfischer fängt gezielt die sehr großen Hechte heraus und lässt die mittleren im See. Was hält er den großen vor?
     right: Sie verwerten ihr Futter schlecht
     wrong:
       - Sie legen keine Eier mehr

@@ -2,12 +2,12 @@ number: 14
 name: Gewässerpflege
 questions:
   - id: 2
-    text: Ein Fluss nimmt fäulnisfähiges Abwasser auf. Wo erreicht sein Sauerstoffgehalt den Tiefpunkt?
-    right: Ein Stück flussabwärts
+    text: Fäulnisfähiges Abwasser zehrt im Fluss erst ein Stück unterhalb des Rohrs am stärksten Sauerstoff. Woher kommt die Verzögerung?
+    right: Der Abbau durch Bakterien braucht Zeit
     wrong:
-      - Unmittelbar am Rohr
-      - Ein Stück flussaufwärts
-    why: Der Abbau braucht Zeit, in der das Wasser weiterfließt. Erst noch weiter unten erholt sich der Fluss durch Selbstreinigung.
+      - Frisches Abwasser ist reich an Sauerstoff
+      - Am Rohr erzeugen Pilze Sauerstoff
+    why: Während Bakterien die Fracht zersetzen, fließt das Wasser weiter, sodass der Tiefpunkt des Sauerstoffs flussabwärts liegt. Erst noch weiter unten erholt sich der Fluss durch Selbstreinigung.
   - id: 3
     text: Eine Kläranlage leitet das ganze Jahr gleich viel ein, doch Fische sterben unterhalb erst in einem trockenen August. Was erklärt das?
     right: Wenig und warmes Wasser verkraftet die Last schlechter
@@ -37,11 +37,11 @@ questions:
       - Die Wärme beim Abbinden überhitzt den Bach
     why: Zement und Baukalk treiben den pH-Wert stark in die Höhe. Eine abgelöste Schleimhaut ist ein typisches Zeichen ätzender Abwässer.
   - id: 7
-    text: Wie schadet dichte Lehmtrübe den Fischen, obwohl sie ungiftig ist?
+    text: Unterhalb einer Baustelle ringen Fische nach Luft, obwohl Sauerstoff genug und kein Gift im Wasser ist. Was richtet die Lehmtrübe an?
     right: Sie verklebt die Kiemen
     wrong:
-      - Sie lässt das Wasser hart werden
-      - Sie löst eine Algenblüte aus
+      - Sie lähmt die Schwimmblase
+      - Sie verstopft die Nasengruben
     why: Feine Teilchen behindern die Atmung und können Fische und Eier ersticken. Außerdem nehmen sie den Pflanzen das Licht.
   - id: 9
     text: Auf dem Wasser breitet sich ein bunt schillernder Film aus, und es riecht nach Diesel. Was tun Sie?
@@ -58,7 +58,7 @@ questions:
       - Brachsen und Güster
     why: Kälteliebende Arten und ihre Eier vertragen die Erwärmung nicht. Das wärmere Wasser enthält zudem weniger Sauerstoff.
   - id: 11
-    text: Was bewirkt reichliches Anfutter, etwa Brot, in einem kleinen See?
+    text: An einem kleinen See landen jedes Wochenende Eimer voll Brot und anderem Anfutter. Weshalb will der Gewässerwart das Futter begrenzen?
     right: Es düngt das Wasser und zehrt Sauerstoff
     wrong:
       - Es bindet Phosphat und klärt das Wasser
@@ -72,11 +72,11 @@ questions:
       - In das nächste Wasserwerk
     why: Im Trennsystem wird Regenwasser an der Kläranlage vorbeigeleitet. Reinigungsmittel greifen im Bach Kiemen und Schleimhaut der Fische an.
   - id: 13
-    text: Binnen einer Stunde verenden in einem Bach Fische aller Arten und Größen. Was liegt nahe?
+    text: Der Tierarzt schließt eine Seuche aus, denn im Bach starben binnen einer Stunde Fische aller Arten und Größen. Welcher Verdacht bleibt?
     right: Eine giftige Einleitung
     wrong:
-      - Eine ansteckende Krankheit
       - Erschöpfung nach dem Laichen
+      - Ein Mangel an Nährtieren
     why: Gift und Abwasser treffen schlagartig den ganzen Bestand, oft samt den Kleintieren. Weitere häufige Ursachen von Fischsterben sind Sauerstoffmangel und Krankheiten, wobei Letztere langsamer verlaufen und meist einzelne Arten befallen.
   - id: 15
     text: Tote Fische haben ein aufgerissenes Maul und abgespreizte Kiemendeckel. Woran sind sie wohl gestorben?
@@ -86,10 +86,10 @@ questions:
       - An einem Bandwurmbefall
     why: So sehen Fische aus, die bis zuletzt nach Atem gerungen haben. Anspruchsvolle Arten trifft es zuerst.
   - id: 16
-    text: Sie entdecken eine Gewässerverschmutzung und Hunderte toter Fische. Was hat Vorrang?
+    text: Nach einer Gewässerverschmutzung mit Fischsterben bleibt der Täter unbekannt, weil Beweise zu spät gesichert wurden. Was hätte der Finder sofort tun müssen?
     right: Die Polizei verständigen
     wrong:
-      - Die Kadaver vergraben
+      - Einen Eintrag ins Fangbuch machen
       - Den Verursacher selbst suchen
     why: Die Polizei ist jederzeit erreichbar, sichert Beweise und schaltet die Fachbehörden ein. Informieren Sie auch den Fischereiberechtigten; welcher Behörde ein Fischsterben anzuzeigen ist, regelt das Landesrecht.
   - id: 17
@@ -107,11 +107,11 @@ questions:
       - Die Schadstoffe haben sich dann zu stark angereichert
     why: Ohne rasche Proben lässt sich die Ursache oft nicht mehr klären. Vor Gericht zählen vor allem amtlich gezogene Proben, weshalb man sofort Polizei oder Behörde holt.
   - id: 19
-    text: Wie füllen Sie eine Wasserprobe für das Labor ab?
+    text: "Das Labor weist Ihre Wasserprobe zurück: zu wenig, verunreinigt und mit Luft darüber. Wohin kommt die nächste?"
     right: Randvoll in eine saubere Literflasche
     wrong:
-      - Halb voll in ein gebrauchtes Ködergefäß
-      - Fingerhoch in einen offenen Trinkbecher
+      - Randvoll in ein ausgespültes Marmeladenglas
+      - Handbreit in einen offenen Ködereimer
     why: Das Labor braucht je Probe mindestens etwa einen Liter, am besten in Glas. Luft und Rückstände im Gefäß verfälschen das Ergebnis, ebenso Wärme und Licht.
   - id: 20
     text: Was muss auf dem Etikett einer Wasserprobe stehen?
@@ -121,7 +121,7 @@ questions:
       - Verein, Pachtdauer und Nummer des Erlaubnisscheins
     why: Nur eine eindeutig zugeordnete Probe taugt als Beweis. Notieren Sie auch Farbe, Geruch, Schaum und Zeugen, und machen Sie Fotos.
   - id: 21
-    text: Wie bringen Sie frisch verendete Fische zur Untersuchungsstelle?
+    text: Ein Labor konnte an eingesandten toten Fischen nichts mehr feststellen. Wie will es die nächsten bekommen?
     right: Unzerlegt, gekühlt und so schnell wie möglich
     wrong:
       - Ausgenommen, gesalzen und in Papier gewickelt
@@ -135,18 +135,18 @@ questions:
       - Sie bleiben als Krebsfutter im Wasser
     why: Solche Fische taugen weder zum Essen noch als Futter. Im Wasser würden sie Sauerstoff zehren und womöglich Erreger verbreiten.
   - id: 23
-    text: Wann gilt ein Fluss als durchgängig?
+    text: Ein Gutachten soll die Durchgängigkeit eines Flusses prüfen. Wann fällt es gut aus?
     right: Wenn Wassertiere auf- und abwärts wandern können
     wrong:
       - Wenn Boote ihn ohne Umtragen befahren können
-      - Wenn ein Uferweg ihn auf ganzer Länge begleitet
+      - Wenn Hochwasser ohne jeden Rückstau abfließen kann
     why: Fische müssen Laichplätze, Nahrungsgründe und Winterlager erreichen. Wehre trennen die Bestände und lassen die Artenvielfalt verarmen, weshalb ihr Umbau eine Hauptaufgabe des Wasserbaus ist.
   - id: 24
-    text: Wie verändert eine Kette von Stauwehren einen Kiesfluss?
-    right: Er fließt langsamer und verschlammt
+    text: Ein einst schneller Kiesfluss fließt heute träge, und seine Laichplätze liegen unter Schlamm. Welcher Eingriff steckt dahinter?
+    right: Eine Kette von Stauwehren
     wrong:
-      - Er fließt schneller und wird kälter
-      - Er bildet mehr Kiesbänke und Rauschen
+      - Der Durchstich seiner Schlingen
+      - Das Einbringen von Störsteinen
     why: Im Stau setzt sich Feines ab, und das Wasser erwärmt sich. Kieslaicher wie Barbe und Nase verlieren ihre Laichplätze.
   - id: 25
     text: Für wen ist schon ein niedriges Querbauwerk im Forellenbach, etwa eine Sohlschwelle von 25 cm, ein ernstes Hindernis beim Aufstieg?
@@ -177,26 +177,26 @@ questions:
       - Ein gröberer Rechen mit stärkerem Sog
     why: Abwandernde Fische folgen der Hauptströmung in die Turbine, wo lange Aale besonders oft verletzt werden. Der Rechen hält sie ab, und der Bypass führt sie ins Unterwasser.
   - id: 31
-    text: Warum ist der Schwellbetrieb eines Kraftwerks für Fischbrut gefährlich?
+    text: Unterhalb eines Kraftwerks im Schwellbetrieb steigt und fällt der Pegel mehrmals am Tag. Warum finden Sie am Ufer kaum noch Brut?
     right: Sie wird abgeschwemmt oder strandet
     wrong:
       - Ihr Wasser wird dabei stark erwärmt
       - Ihr Wasser versauert dabei
     why: Das Wasser wird gestaut und stoßweise abgelassen, sodass Ufer und Laichgruben immer wieder trockenfallen. Auch eine Ausleitungsstrecke mit zu wenig Restwasser taugt weder als Lebensraum noch als Wanderweg.
   - id: 32
-    text: Was folgt auf die Begradigung eines gewundenen Bachs?
-    right: Er tieft sich ein und verliert Fischarten
+    text: Ein Bach ist eintönig geworden, hat sich eingetieft und viele Fischarten verloren. Was hat man mit ihm gemacht?
+    right: Man hat ihn begradigt
     wrong:
-      - Er fließt langsamer und bildet mehr Kolke
-      - Er wird länger und bietet mehr Standplätze
-    why: Auf dem kürzeren Weg strömt das Wasser schneller und gleichförmiger. Mit Kolken, Flachufern und Unterständen schwinden Artenzahl und Fischmenge.
+      - Man hat ihn gekalkt
+      - Man hat Totholz liegen lassen
+    why: In einem begradigten Lauf strömt das Wasser schneller und gleichförmiger. Mit Kolken, Flachufern und Unterständen schwinden Artenzahl und Fischmenge.
   - id: 33
-    text: Welchen Nachteil hat ein durchgehend mit Steinschüttung befestigtes Ufer?
-    right: Der Fluss kann sein Bett nicht mehr umformen
+    text: Ein Fluss soll sich wieder seitlich verlagern und sein Bett selbst formen, den Fischen zuliebe. Was muss dafür weg?
+    right: Die Steinschüttung am Ufer
     wrong:
-      - Der Fluss trägt sein Ufer viel schneller ab
-      - Der Fluss wird durch die Steine überdüngt
-    why: Ohne seitliche Verlagerung entstehen keine neuen Kiesbänke, Buchten und unterspülten Ufer. Der Lebensraum wird eintönig.
+      - Die Kiesbank am Gleithang
+      - Das Totholz in der Strömung
+    why: Steinschüttungen legen das Ufer fest, sodass keine neuen Kiesbänke, Buchten und Unterspülungen entstehen. Der Lebensraum wird eintönig.
   - id: 34
     text: Welches Vorhaben ist eine Renaturierung?
     right: Alte Schlingen wieder an den Fluss anschließen
@@ -212,14 +212,14 @@ questions:
       - Alle Äste absägen
     why: Totholz bietet Deckung, lenkt die Strömung und wird von vielen Nährtieren besiedelt. Es erhöht die Vielfalt an Lebensräumen und Arten.
   - id: 36
-    text: Was bewirken einzelne Störsteine in einem ausgebauten Bach?
-    right: Strömung und Grund werden abwechslungsreicher
+    text: Strömung und Grund eines ausgebauten Bachs sollen abwechslungsreicher werden. Was eignet sich dafür?
+    right: Einzelne große Störsteine
     wrong:
-      - Der Abfluss wird gleichmäßiger und schneller
-      - Das Wasser wird im Sommer spürbar kühler
+      - Eine gleichmäßige Lage Sand
+      - Rasengitter auf der Böschung
     why: Um die Steine entstehen schnelle und ruhige Zonen. Das Wasser sortiert dort Kies und Sand und spült kleine Kolke aus.
   - id: 37
-    text: Was soll nach dem Krauten eines Grabens mit dem Schnittgut geschehen?
+    text: Nach dem Krauten eines Grabens sind Fische unter faulendem Schnittgut erstickt. Was geschieht beim nächsten Mal damit?
     right: Es wird aus dem Wasser geholt
     wrong:
       - Es wird am Grund versenkt
@@ -233,10 +233,10 @@ questions:
       - Im Juni und Juli
     why: Dann ist die Laichzeit vorbei, und die Jungfische können ausweichen. Während der Laich- und Schonzeiten würde man Eier und Brut mit dem Kraut entfernen.
   - id: 39
-    text: Wie räumt man einen verschlammten Graben möglichst schonend?
+    text: Nach einer Grabenräumung sollen Kleinfische und Kleintiere rasch wieder einwandern. Wie vergibt die Gemeinde den Auftrag?
     right: Abschnittsweise über mehrere Jahre
     wrong:
-      - Auf ganzer Länge an einem Tag
+      - Mit vorherigem Trockenlegen des Grabens
       - Mit der Grabenfräse während des Frosts
     why: Aus den unberührten Abschnitten besiedeln Kleinfische, Muscheln und Insektenlarven die geräumte Strecke neu. In Forellenbächen unterbleibt eine Grundräumung möglichst ganz, denn sie zerstört den Laichkies.
   - id: 40
@@ -268,39 +268,39 @@ questions:
       - Den Kies während der Laichzeit festwalzen
     why: Die Eier der Kieslaicher brauchen lockeren, durchströmten Grund. Der Erfolg hält an, wenn ein ungenutzter Uferstreifen die Erde zurückhält, die Starkregen vor allem von Maisäckern abschwemmt.
   - id: 46
-    text: Warum soll das Wasser im Frühjahr mehrere Wochen auf einer Laichwiese stehen bleiben?
+    text: Pflanzenlaicher haben auf einer überfluteten Laichwiese abgelaicht. Der Landwirt will das Wasser schon im April ablassen. Wozu bittet der Fischer um Aufschub?
     right: Damit die Hechtbrut schlüpfen und heranwachsen kann
     wrong:
-      - Damit Forellen dort Laichgruben schlagen können
+      - Damit die Aale dort ihre Eier ablegen können
       - Damit das Gras vollständig abstirbt und verfault
     why: Der Hecht klebt als Krautlaicher Eier an überschwemmte Halme, an die sich anfangs auch die Larven heften; ohne solche Wiesen bleibt viel Nachwuchs aus. Das flache, warme Wasser bietet reichlich Plankton, und eine Mahd im Herbst oder Winter hält die Fläche offen.
   - id: 47
-    text: Welches Gewässer ist in einem langen Eiswinter am stärksten von Ausstickung bedroht?
+    text: Nach langem Frost reicht der einzige Belüfter des Vereins nur für ein Gewässer. Welches braucht ihn gegen die Ausstickung?
     right: Ein flacher, schlammiger Weiher ohne Zulauf
     wrong:
       - Ein tiefer, klarer See mit steinigem Grund
-      - Ein Teich, den ein Bach durchfließt
+      - Ein junger, nährstoffarmer Baggersee
     why: Ausstickung ist ein Fischsterben durch Sauerstoffmangel. Das Eis sperrt die Luft aus, während der Schlamm den kleinen Vorrat aufzehrt.
   - id: 48
-    text: Wozu schiebt man bei drohendem Sauerstoffmangel große Schneefenster auf dem Eis frei?
+    text: Unter verschneitem Eis sinkt der Sauerstoff, unter großen frei geschobenen Schneefenstern steigt er wieder. Wozu muss der Schnee also weg?
     right: Damit Algen wieder Licht bekommen
     wrong:
       - Damit Luft durch das Eis dringen kann
       - Damit das Wasser schneller abkühlt
     why: Unter Schnee und bei trübem Wetter kommt die Fotosynthese zum Erliegen. Schneefenster bringen sie in Gang, während einzelne Eislöcher auf großen Seen kaum Sauerstoff eintragen.
   - id: 49
-    text: In einem kleinen Teich herrscht akuter Sauerstoffmangel. Was hilft sofort?
+    text: Im Morgengrauen schnappen alle Fische Ihres kleinen Teichs nach Luft. Wie verhindern Sie, dass sie ersticken?
     right: Belüften oder Frischwasser zuleiten
     wrong:
       - Die Fische mit Kraftfutter stärken
       - Den Bodenschlamm gründlich aufrühren
     why: Verspritztes oder zufließendes Wasser bringt rasch Sauerstoff. Füttern und Aufwühlen würden den Verbrauch noch steigern.
   - id: 50
-    text: Womit muss die Sanierung eines überdüngten Sees beginnen?
+    text: Ein überdüngter See wurde entschlammt, doch bald blühen die Algen wieder. Womit hätte die Sanierung beginnen müssen?
     right: Mit dem Stopp der Nährstoffzufuhr
     wrong:
       - Mit einem starken Besatz an Karpfen
-      - Mit dem Roden des Schilfgürtels
+      - Mit dem Aufschütten eines Kiesufers
     why: Ziel ist, den Algen die Nährstoffe zu entziehen. Eine Entschlammung wirkt nur dauerhaft, wenn aus dem Einzugsgebiet nichts mehr nachkommt.
   - id: 52
     text: Was geschieht in der biologischen Stufe einer Kläranlage?
@@ -332,10 +332,10 @@ questions:
       - Sie weicht in flache Altarme aus
     why: Mit der Erwärmung verschieben sich die Fischregionen flussaufwärts, wovon Döbel und Wels profitieren. Schatten und freie Wanderwege helfen den kälteliebenden Arten.
   - id: 56
-    text: Wie reagiert das Leben in einem kleinen Bach auf eine geringe Menge Abwasser?
+    text: Ein Anwohner meint, sein bisschen Abwasser merke der kleine Bach gar nicht. Wie reagieren Tiere und Pflanzen wirklich?
     right: Empfindlich, oft mit deutlichen Schäden
     wrong:
-      - Gar nicht, weil der Bach alles verdünnt
+      - Mit besserem Wachstum der Forellenbrut
       - Mit einer Zunahme anspruchsvoller Arten
     why: Wenig Wasser verdünnt wenig, und die Selbstreinigung hat Grenzen. Empfindliche Arten verschwinden zuerst.
   - id: 57
@@ -369,11 +369,11 @@ questions:
     states: [BY]
     source: Bayerischer Prüfungskatalog, Stand März 2026
   - id: 61
-    text: Wofür taugen Fische aus einem Fischsterben durch Abwasser noch?
+    text: Nach einem Fischsterben durch Abwasser füllt ein Anwohner Eimer mit den noch frischen Fischen. Wozu kann er sie verwenden?
     right: Weder zum Essen noch als Tierfutter
     wrong:
-      - Gut durchgegart zum Essen
-      - Gekocht als Futter für Hühner und Katzen
+      - Geräuchert oder gut durchgegart zum Essen
+      - Nach einer Woche im Gefrierfach für jeden Zweck
     why: Gifte und Keime überstehen oft auch das Garen. Dasselbe gilt für Fische, die fremdartig riechen oder sichtbar krank sind.
   - id: 62
     text: Ein Angler hält rohe Fischinnereien für gutes Futter und kippt sie in den See. Womit muss der Verein rechnen?
@@ -383,10 +383,10 @@ questions:
       - Das Wasser wird zu kalkreich
     why: In den Eingeweiden sitzen Erreger und Wurmlarven. Außerdem verunreinigen die Abfälle das Gewässer.
   - id: 63
-    text: Welche Entsorgung von Fischinnereien direkt am Angelplatz lässt die Thüringer Prüfung gelten?
+    text: Sie haben am Angelplatz einen Fisch ausgenommen und wollen die Innereien nicht mitnehmen. Was lässt die Thüringer Prüfung gelten?
     right: Das Vergraben an Land
     wrong:
-      - Das Versenken im tiefen Wasser
+      - Das Verbrennen im Lagerfeuer
       - Das offene Auslegen
     why: Ins Wasser dürfen sie nie, weil sie Erreger verbreiten. Wer sie verpackt mit nach Hause nimmt, macht ebenfalls nichts falsch.
     states: [TH]
@@ -413,7 +413,7 @@ questions:
       - Ufergehölz, das den Kiesgrund beschattet
     why: Eier, Larven und Jungmuscheln leben in den Lücken der Sohle. Setzt Schlamm sie zu, fehlt ihnen Sauerstoff.
   - id: 67
-    text: Warum schaden Wehre und andere Querbauwerke den Flussfischen?
+    text: Jedes Frühjahr drängen sich laichreife Nasen unterhalb eines Wehrs, oberhalb fehlt der Nachwuchs. Was zeigt das über Querbauwerke?
     right: Sie versperren den Weg zu den Laichplätzen
     wrong:
       - Sie beschleunigen die Strömung auf ganzer Länge
@@ -427,11 +427,11 @@ questions:
       - Fahrrinnen weiter vertiefen
     why: Zahllose Wehre und Abstürze zerschneiden die Flüsse. Ihr Rück- oder Umbau verbindet Laichplätze, Futtergründe und Winterlager wieder.
   - id: 69
-    text: Welche Bauwerke helfen wandernden Fischen an einem Stauwehr vorbei?
+    text: Ein Stauwehr bleibt stehen, trotzdem ziehen seit dem Umbau wieder Fische flussauf. Welche Fischwege wurden angelegt?
     right: Fischpass (Fischtreppe) und Umgehungsgerinne
     wrong:
       - Buhne, Leitwerk und Spundwand
-      - Turbinenkanal, Tosbecken und Hochwasserüberlauf
+      - Grobrechen, Tosbecken und Hochwasserüberlauf
     why: Sie teilen den Höhenunterschied in kleine Stufen oder führen als Bach um das Hindernis. Für Jungaale gibt es eigene Aalleitern.
   - id: 70
     text: Warum muss durch eine Fischwanderhilfe reichlich Wasser fließen?
@@ -448,25 +448,25 @@ questions:
       - Als Dünger für Wasserpflanzen
     why: Stämme und Äste lenken die Strömung, schaffen Kolke und werden dicht von Kleintieren besiedelt.
   - id: 72
-    text: Was gewinnt ein Fluss, wenn eine Kiesgrube an ihn angebunden wird?
+    text: Seit ein Durchstich eine Kiesgrube mit dem Fluss verbindet, gibt es dort viel mehr Jungfische. Was hat ihnen vorher gefehlt?
     right: Ruhige Laich- und Aufwuchsplätze
     wrong:
       - Eine stärkere Strömung im Hauptbett
-      - Schutz vor Kormoranen
+      - Kaltes Grundwasser
     why: Das Nebengewässer ersetzt verlorene Altarme und macht den Lebensraum vielfältiger.
   - id: 73
-    text: Wann lohnen sich künstliche Laichhilfen?
-    right: Wenn heimischen Arten natürliche Laichplätze fehlen
+    text: In einem kahlen, strukturarmen Baggersee finden heimische Arten keinen Platz für ihre Eier. Was hilft ihnen?
+    right: Eingebrachte Laichhilfen, etwa Reisig
     wrong:
-      - Wenn der Bestand verbuttet ist und nicht mehr abwächst
-      - Wenn das Wasser zu wenig Kalk enthält
+      - Eine Kalkung kurz vor der Laichzeit
+      - Regelmäßiges Zufüttern der Laichfische
     why: In strukturarmen Gewässern ersetzen Reisig, Bürsten oder Kiesschüttungen die fehlende Unterlage. Gedacht sind sie für alle gewässertypischen Arten mit zu wenig Nachwuchs.
   - id: 74
-    text: Eine Laichwiese wird im Frühjahr überflutet. Welche Pflege braucht sie außerdem?
+    text: Eine Laichwiese wird zwar jedes Frühjahr überflutet, wächst aber mit Stauden und Gebüsch zu. Was hat gefehlt?
     right: Eine Mahd im Herbst oder Winter
     wrong:
       - Eine kräftige Düngung im Sommer
-      - Eine Bepflanzung mit Erlen und Weiden
+      - Eine Kalkung gleich nach der Schneeschmelze
     why: Ohne Schnitt verbuscht die Fläche. Hechte brauchen zum Laichen flach überstautes Gras.
   - id: 75
     text: Was geht verloren, wenn die Sohle eines Forellenbachs geräumt wird?

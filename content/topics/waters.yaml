@@ -23,11 +23,11 @@ questions:
       - Er wird klarer und reicher an Sauerstoff
     why: Mit dem Gefälle lässt die Strömung nach, das Wasser erwärmt sich und führt mehr Nährstoffe. Am stärksten strömt es in der Forellenregion, die auch am besten mit Sauerstoff versorgt ist.
   - id: 5
-    text: Woraus besteht die Sohle eines Bergbachs der Forellenregion?
+    text: In der Forellenregion reißt die Strömung alles Feine mit. Woraus besteht, was liegen bleibt?
     right: Aus Fels, Geröll und grobem Kies
     wrong:
-      - Aus Feinsand und weichem Lehm
-      - Aus Schlamm und zersetzten Pflanzen
+      - Aus Torf und versunkenem Laub
+      - Aus Feinsand und leeren Muschelschalen
     why: Die starke Strömung trägt alles Feine fort. Zwischen den zurückbleibenden Steinen finden Nährtiere und Fischbrut Schutz.
   - id: 6
     text: Wo leben neben Forellen viele Groppen (Mühlkoppen), Elritzen und Schmerlen, aber weder Plötze noch Güster?
@@ -72,11 +72,11 @@ questions:
       - Mit Karausche und Schlammpeitzger
     why: Die Barbenregion wird von strömungsliebenden Karpfenfischen geprägt. Auch Gründling, Rapfen und Schneider gehören dazu.
   - id: 13
-    text: Welche Fische gehören in die Bleiregion und fehlen in der Forellenregion?
+    text: Wer von der Forellenregion in die Bleiregion wechselt, fängt keine Bachforellen mehr. Welche Arten kommen neu hinzu?
     right: Plötze, Güster, Zander und Wels
     wrong:
       - Äsche, Elritze, Groppe und Huchen
-      - Bachforelle, Schmerle und Strömer
+      - Bachsaibling, Schmerle und Strömer
     why: Das warme, langsame Wasser der Brachsen- oder Bleiregion sagt neben dem Leitfisch auch Schleie, Karpfen, Hecht, Flussbarsch und Aal zu. Der Bachforelle ist es dort zu warm und zu sauerstoffarm.
   - id: 14
     text: Von der Quelle an steigt die Zahl der Fischarten. Was hat die artenreichste Region, die Brachsen- oder Bleiregion, den anderen voraus?
@@ -142,11 +142,11 @@ questions:
       - Sie sammelt Schlamm für Karpfen und Schleien
     why: Über dem groben Grund wird das Wasser verwirbelt und nimmt Sauerstoff auf. Der sauber gespülte Kies beherbergt viele Insektenlarven.
   - id: 26
-    text: Was hat eine Forelle vom Platz hinter einem großen Stein?
+    text: Mitten im reißenden Bach steht eine Forelle fast ohne Flossenschlag hinter einem Felsblock. Was zeigt das?
     right: Sie spart Kraft im Strömungsschatten
     wrong:
-      - Sie findet dort deutlich wärmeres Wasser
-      - Sie weidet dort die Algen ab
+      - Sie leidet an akutem Sauerstoffmangel
+      - Sie bewacht dort ihre geschlüpfte Brut
     why: Hinter Hindernissen ist die Strömung gebremst. Von dort kann der Fisch vorbeitreibende Nahrung mit einem kurzen Vorstoß greifen.
   - id: 27
     text: Wer ist auf die durchströmten Lücken im Kiesgrund angewiesen?
@@ -184,11 +184,11 @@ questions:
       - Es macht sie auf Dauer als Laichplatz wertlos
     why: Das Hochwasser bewegt das Geschiebe und wäscht Schlamm aus den Lücken. Ein Bett, das sich immer wieder verändert, gehört zum natürlichen Fluss.
   - id: 32
-    text: Warum sind Buhnenfelder in ausgebauten Strömen fischreich?
+    text: In ausgebauten Strömen wachsen Jungfische massenhaft in den Buhnenfeldern heran. Welche Rolle haben diese übernommen?
     right: Sie ersetzen verlorene ruhige Nebengewässer
     wrong:
-      - Sie haben die stärkste Strömung im Fluss
-      - Sie werden von kaltem Quellwasser gespeist
+      - Sie ersetzen die Kiesbänke des Oberlaufs
+      - Sie dienen als kühle Zuflucht mit Quellwasser
     why: Zwischen den quer in den Strom gebauten Dämmen ist das Wasser ruhig und reich an Nahrung. Verlanden die Felder, geht dieser Wert verloren.
   - id: 33
     text: Warum leben unmittelbar an einer Quelle kaum Fische?
@@ -282,7 +282,7 @@ questions:
       - Zum Hecht-Schlei-See
     why: Maränenschwärme stehen im Sommer im kalten, sauerstoffreichen Freiwasser der Tiefe. Bei Überdüngung verlieren sie diesen Lebensraum.
   - id: 49
-    text: Welcher Raubfisch gibt dem sommertrüben, krautarmen See mit hartem Grund den Namen?
+    text: Ein großer, flacher See mit hartem Grund wird jeden Sommer trüber, und das Kraut schwindet. Welcher Räuber gewinnt dadurch?
     right: Der Zander
     wrong:
       - Der Hecht
@@ -352,10 +352,10 @@ questions:
       - Der Grund ist noch dick mit Faulschlamm bedeckt
     why: Ein junger Baggersee ist klar und unfruchtbar. Fischereilich nutzen lässt er sich erst, wenn sich Pflanzen und Kleintiere angesiedelt haben.
   - id: 60
-    text: Was macht viele junge Braunkohle-Restseen für Fische unbewohnbar?
+    text: Ein frisch gefluteter Braunkohle-Restsee ist glasklar, doch alle Besatzfische gehen ein. Was weist das Labor nach?
     right: Stark saures Wasser
     wrong:
-      - Zu dichtes Röhricht
+      - Stark kalkhaltiges Wasser
       - Ein Übermaß an Phosphat
     why: Aus verwitterndem Eisensulfid im Abraum entsteht Schwefelsäure. Außerdem sind diese Seen nährstoffarm und haben an ihren steilen Ufern kaum Gelege.
   - id: 61
@@ -380,11 +380,11 @@ questions:
       - Er hält Raubfische von der Stelle fern
     why: Kühle Zuflüsse sind im Sommer wichtige Rückzugsorte. Sie spülen außerdem Nahrung in den Fluss oder See.
   - id: 64
-    text: Wovon hängt es vor allem ab, wie viele Fischarten in einem Bach leben können?
-    right: Von Strukturvielfalt und Wasserqualität
+    text: Ein eintöniger, verschmutzter Bach wird strukturreich und sauber. Was zeigt die Bestandsaufnahme nach einigen Jahren?
+    right: Viel mehr Arten von Fischen und Kleintieren
     wrong:
-      - Von der Menge der jährlich besetzten Fische
-      - Von der Zahl der zugelassenen Angler
+      - Dieselben Arten, nur in größeren Exemplaren
+      - Weniger Arten, weil nun die Nährstoffe fehlen
     why: Jede Art und jede Altersstufe braucht eigene Plätze zum Laichen, Fressen und Ruhen. Ein sauberer, abwechslungsreicher Bach trägt daher mehr Arten und mehr Fische.
   - id: 65
     text: Was ist Brackwasser?
@@ -513,11 +513,11 @@ questions:
       - Die brackige Mündung
     why: Das Rhithral umfasst Forellen- und Äschenregion. Oberhalb liegt die Quellzone (Krenal), unterhalb das Potamal, das mit der Barbenregion beginnt.
   - id: 83
-    text: Welche drei Regionen liegen flussabwärts nacheinander zwischen Forellenregion und Brackwasser?
+    text: Sie paddeln von der Forellenregion bis ins Brackwasser. Welchen Leitfischen begegnen Sie unterwegs nacheinander?
     right: Äsche, Barbe, Brachse (Blei)
     wrong:
-      - Barbe, Brachse (Blei), Äsche
-      - Brachse (Blei), Äsche, Barbe
+      - Barbe, Äsche, Brachse (Blei)
+      - Äsche, Brachse (Blei), Barbe
     why: Jede Region trägt den Namen ihres Leitfischs. Den Schluss bildet an der Mündung die Kaulbarsch-Flunder-Region.
   - id: 84
     text: In welcher Region fließt ein Fluss träge über Schlammgrund?
@@ -548,11 +548,11 @@ questions:
       - Auf gepflasterter Sohle
     why: In den ausgespülten Mulden ist die Strömung schwächer. Sie bieten Deckung und führen auch bei Trockenheit Wasser.
   - id: 88
-    text: Was bietet ein unebener Grund mit Steinen, Lücken und Mulden?
+    text: Eine glatte Betonsohle wird durch unebenen Grund mit Steinen, Lücken und Mulden ersetzt. Was gewinnt der Bach?
     right: Vielfältigen Lebensraum für Bodentiere
     wrong:
-      - Vor allem Brutstätten für Fischkrankheiten
-      - Einen schnelleren Abfluss
+      - Mehr Plankton im freien Wasser
+      - Einen schnelleren Abfluss bei Hochwasser
     why: Je abwechslungsreicher die Sohle ist, desto mehr Kleintiere finden ihre Nische. Davon leben die Fische.
   - id: 89
     text: Welcher Flusslauf ist natürlich und für Fische am besten?
