@@ -72,17 +72,17 @@ questions:
       - Um Rivalen vom Laichplatz zu vertreiben
     why: Mit dem Rüsselmaul saugen sie Bodenmaterial ein, behalten Zuckmückenlarven und Würmer und spucken den Rest aus.
   - id: 14
-    text: Von welchen Flossen hat eine Forelle je eine linke und eine rechte?
-    right: Von Brust- und Bauchflossen
+    text: Warum zählt man an einer Forelle acht Flossen, obwohl es nur sechs Flossennamen gibt?
+    right: Brust- und Bauchflossen sind paarig
     wrong:
-      - Von Bauch- und Afterflossen
-      - Von After- und Brustflossen
+      - Rücken- und Afterflosse sind doppelt
+      - Fett- und Schwanzflosse sind geteilt
     why: Brust- und Bauchflossen sind paarig und entsprechen den Gliedmaßen der Landwirbeltiere. Rücken-, Fett-, Schwanz- und Afterflosse sind unpaarig.
   - id: 15
-    text: Woher kommt beim Schwimmen der meiste Vortrieb?
+    text: Ein Hecht schießt aus dem Stand auf seine Beute zu. Woher nimmt er, wie fast jeder Fisch, den Schub?
     right: Vom Schlag des Schwanzes
     wrong:
-      - Vom Rudern der Brustflossen
+      - Vom Wasserstoß aus den Kiemen
       - Vom Wellen der Rückenflosse
     why: Die Rumpfmuskeln schlagen Schwanzstiel und Schwanzflosse hin und her. Die Schwanzflosse ist damit der Hauptantrieb.
   - id: 16
@@ -177,18 +177,18 @@ questions:
       - Die Schleie
     why: Tief in der schleimigen Haut liegen beim Aal winzige längliche Schuppen, bei Schleie und Quappe ebenfalls sehr kleine. Ohne Schuppen sind Wels, Groppe und Neunaugen; der Dreistachlige Stichling trägt Knochenplatten.
   - id: 35
-    text: Eine Plötze hat im Kescher einige Schuppen eingebüßt. Wie heilt die Stelle?
-    right: Es wachsen Ersatzschuppen nach
+    text: Einigen Schuppen einer alten Plötze fehlen die inneren Jahresringe. Was ist an diesen Stellen früher geschehen?
+    right: Für verlorene Schuppen wuchs Ersatz nach
     wrong:
-      - Die Nachbarschuppen rücken auf
-      - Es bleibt eine kahle Hornplatte
+      - Die Ringe wurden beim Laichen abgerieben
+      - Ein Pilz hat den Kalk aus den Ringen gelöst
     why: Verlorene Schuppen werden neu gebildet. Da ihnen die früheren Jahresringe fehlen, taugen sie nicht zur Altersbestimmung.
   - id: 36
-    text: Wie hält das Schuppenkleid mit dem Wachstum des Fisches Schritt?
+    text: Ein alter Karpfen hat nicht mehr Schuppen als ein handlanger. Warum ist er trotzdem lückenlos bedeckt?
     right: Jede Schuppe wächst am Rand weiter
     wrong:
-      - Jedes Jahr kommen neue Reihen hinzu
-      - Es wird im Frühjahr ganz gewechselt
+      - Die Schuppen werden immer dünner gezogen
+      - Er wechselt sie in jedem Frühjahr
     why: Die Zahl der Schuppen bleibt gleich, sie legen aber Ringe an. Deshalb ist die Schuppenzahl entlang der Seitenlinie ein Artmerkmal.
   - id: 37
     text: Auf einer Schuppe wechseln breite und enge Ringzonen. Wann entstehen die engen?
@@ -226,11 +226,11 @@ questions:
       - Nach innen verlängerte Flossenstrahlen
     why: Zwischenmuskelgräten liegen frei zwischen den Muskelabschnitten und hängen nicht an der Wirbelsäule. Karpfenfische haben besonders viele.
   - id: 42
-    text: Wo liegt das Rückenmark, bezogen auf die Wirbelkörper?
-    right: Darüber, in den oberen Wirbelbögen
+    text: Über den Wirbelkörpern bilden Bögen und Dornfortsätze einen Kanal. Was schützt er?
+    right: Das Rückenmark
     wrong:
-      - Darunter, zwischen den Rippenansätzen
-      - Daneben, unter den beiden Seitenlinien
+      - Die Hauptschlagader
+      - Den Schwimmblasengang
     why: Die oberen Bögen mit ihren Dornfortsätzen bilden einen schützenden Kanal für den Hauptnervenstrang. Unter den Wirbeln verläuft die Hauptschlagader.
   - id: 43
     text: Wie ist die Schwimmmuskulatur der Fische aufgebaut?
@@ -394,25 +394,25 @@ questions:
       - Der Fisch frisst Wasserpflanzen
     why: Fleisch ist leicht verdaulich, daher genügt dem Hecht ein kurzer Darm. Beim Karpfen misst er mindestens das Doppelte der Körperlänge.
   - id: 69
-    text: Hinter dem Magen von Forellen und anderen Salmoniden hängen viele kleine Schläuche, die Pylorusanhänge. Worum handelt es sich?
-    right: Blindsäcke, die der Verdauung dienen
+    text: Ein Anfänger hält die Pylorusanhänge am Magen von Forellen und anderen Salmoniden für Würmer. Wie klären Sie ihn auf?
+    right: Diese Blindsäcke helfen beim Verdauen
     wrong:
-      - Bandwürmer, die sich festgesaugt haben
-      - Eileiter, die noch nicht ausgereift sind
-    why: Diese Pylorusanhänge am Magenausgang vergrößern die Darmfläche. Bei Lachsfischen sind sie zahlreich, Karpfenfischen fehlen sie.
+      - Diese Drüsen bilden den Hautschleim
+      - Diese Schläuche pumpen Gas in die Schwimmblase
+    why: Die Pylorusanhänge am Magenausgang vergrößern die Darmfläche. Bei Lachsfischen sind sie zahlreich, Karpfenfischen fehlen sie.
   - id: 70
-    text: Welches Organ umschließt die Gallenblase und erzeugt deren Saft?
+    text: Beim Ausnehmen soll die Gallenblase heil bleiben. Welches Organ, das sie umschließt und füllt, lösen Sie deshalb besonders behutsam?
     right: Die Leber
     wrong:
-      - Die Niere
+      - Das Herz
       - Die Milz
     why: Die Gallenblase ist in die Leber eingebettet und speichert die dort gebildete Galle. Die Leber entgiftet außerdem das Blut und lagert Zucker und Fett als Reserve ein.
   - id: 71
-    text: Wobei hilft der Gallensaft im Darm?
-    right: Beim Verdauen von Fett
+    text: Ein Fisch kann Fett kaum noch verdauen. Woran fehlt es in seinem Darm?
+    right: An Gallensaft aus der Leber
     wrong:
-      - Beim Auflösen von Gräten
-      - Beim Eindicken des Harns
+      - An Schleim aus dem Schlund
+      - An Blutzellen aus der Milz
     why: Galle verteilt Fett in feine Tröpfchen, die sich leichter abbauen lassen. Sie ist gelbgrün und schmeckt sehr bitter.
   - id: 72
     text: Sie nehmen eine Forelle aus. Welcher Befund an der Leber ist normal?
@@ -436,11 +436,11 @@ questions:
       - Durch die Poren der Seitenlinie
     why: Über Kiemen und Haut dringt ständig Wasser ein, weil das Blut salziger ist als die Umgebung. Die Niere scheidet es zusammen mit Abfallstoffen als stark verdünnten Harn aus.
   - id: 75
-    text: Woran ginge ein reiner Meeresfisch wie die Makrele in einem Binnensee zugrunde?
-    right: Am gestörten Salz- und Wasserhaushalt
+    text: Lachs und Aal wechseln zwischen Meer und Fluss. Was können sie, was eine Makrele nicht kann?
+    right: Sich auf einen anderen Salzgehalt umstellen
     wrong:
-      - Am zu geringen Sauerstoffgehalt
-      - An der schwankenden Temperatur des Wassers
+      - Sich in trübem Wasser am Geruch orientieren
+      - Über längere Zeit gegen eine Strömung schwimmen
     why: Makrele und andere Meeresfische sind an den Salzgehalt des Meeres gebunden. Wanderfische wie Lachs und Aal können ihren Körper umstellen.
   - id: 76
     text: Auf welchem Weg gibt ein Fisch den größten Teil seines giftigen Ammoniaks ab?
@@ -478,11 +478,11 @@ questions:
       - Der Gleichgewichtssinn
     why: Der Aal riecht kleinste Stoffmengen und findet so im Dunkeln Würmer, Krebse, Laich und kleine Fische. Tagsüber versteckt er sich.
   - id: 84
-    text: Womit nehmen Fische Töne wahr?
-    right: Mit dem Innenohr im Schädel
+    text: Einem Karpfen fehlen Ohrmuschel und Trommelfell. Warum lässt er sich trotzdem auf einen Futterton dressieren?
+    right: Er hört mit dem Innenohr im Schädel
     wrong:
-      - Mit einem Trommelfell am Kopf
-      - Mit den Riechgruben
+      - Er hört mit den Gruben vor den Augen
+      - Er sieht die Schallwellen im Wasser
     why: Ohrmuschel und Trommelfell fehlen den Fischen. Der Schall geht aus dem Wasser unmittelbar durch den Körper zum inneren Ohr, dem Labyrinth.
   - id: 85
     text: Welches Organ meldet dem Fisch, ob er schräg im Wasser liegt?
@@ -646,11 +646,11 @@ questions:
       - Ihre Haut trägt statt Schuppen Hornwarzen
     why: Alle Barschartigen (Perciden) haben Kammschuppen mit feinen Dornen am freien Hinterrand. Rundschuppen sind dort glatt.
   - id: 111
-    text: Womit sind Karpfenfische wie Döbel und Brachse, aber auch Salmoniden, Äsche und Hecht bedeckt?
-    right: Mit glatten Rundschuppen ohne Dornen
+    text: Sie streichen Salmoniden, Äsche, Hecht und Karpfenfischen wie Döbel oder Brachse vom Schwanz zum Kopf. Warum kratzt nichts?
+    right: Ihre Rundschuppen haben keine Dornen
     wrong:
-      - Mit rauen Kammschuppen voller Dornen
-      - Mit harten, rautenförmigen Schmelzschuppen
+      - Ihre Kammschuppen liegen tief in der Haut
+      - Ihre Flanken sind ganz ohne Schuppen
     why: Die meisten heimischen Fische tragen Rundschuppen, deren Hinterrand unbedornt ist. Kammschuppen sind das Kennzeichen der Barschartigen.
   - id: 112
     text: Zu welcher urtümlichen Gruppe rechnet man Störe wie den Sterlet nach ihrer Körperbedeckung?
@@ -751,11 +751,11 @@ questions:
       - Die Versorgung mit Blut
     why: Bei Barschartigen bildet sich der Schwimmblasengang schon im Larvenalter zurück. Gas gelangt danach allein über das Blut hinein und hinaus.
   - id: 126
-    text: Wessen Darm misst mindestens das Doppelte der Körperlänge?
-    right: Der des Karpfens
+    text: Wie gleicht der Karpfen aus, dass ihm der Magen fehlt?
+    right: Sein Darm misst über zwei Körperlängen
     wrong:
-      - Der des Zanders
-      - Der des Wallers
+      - Er weicht das Futter in einem Kropf ein
+      - Er würgt das Futter hoch und kaut es erneut
     why: Magenlose Friedfische brauchen einen langen, gewundenen Darm, um ihre Kost auszunutzen. Bei Raubfischen ist er höchstens etwa körperlang.
   - id: 127
     text: Leber und Niere einer Forelle sind gleichmäßig dunkelrot bis rotbraun. Was schließen Sie daraus?

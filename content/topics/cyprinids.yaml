@@ -2,11 +2,11 @@ number: 5
 name: Karpfenfische
 questions:
   - id: 1
-    text: Zu welcher Verwandtschaft zählen Gründling, Elritze, Barbe, Döbel, Moderlieschen und Karausche?
-    right: Zu den Karpfenartigen
+    text: Gründling, Elritze, Barbe, Döbel, Moderlieschen und Karausche sehen sehr verschieden aus. Warum stehen sie im Bestimmungsbuch beieinander?
+    right: Alle sind Karpfenartige
     wrong:
-      - Zu den Schmerlenartigen
-      - Zu den Heringsartigen
+      - Alle sind Kieslaicher
+      - Alle tragen Barteln
     why: Die Karpfenartigen (Cypriniden) sind die artenreichste Gruppe im heimischen Süßwasser. Auch Plötze, Rotfeder, Giebel und Strömer gehören dazu.
   - id: 2
     text: Welcher dieser Kleinfische ist kein Cyprinide?
@@ -16,12 +16,12 @@ questions:
       - Der Bitterling
     why: Der Kaulbarsch hat Kammschuppen und Stachelstrahlen. Cypriniden haben Rundschuppen, einen schuppenlosen Kopf, zahnlose Kiefer und eine einzige Rückenflosse.
   - id: 3
-    text: Welche Merkmale haben Plötze, Döbel, Brassen und alle anderen Karpfenartigen gemeinsam?
-    right: Zahnlose Kiefer und einen schuppenlosen Kopf
+    text: Ein Fisch hat zahnlose Kiefer, Schlundzähne und einen schuppenlosen Kopf. In welchem Kapitel des Bestimmungsbuchs suchen Sie?
+    right: Bei den Karpfenartigen
     wrong:
-      - Bezahnte Kiefer und einen großen, dehnbaren Magen
-      - Kammschuppen und zwei Rückenflossen
-    why: Wie alle Karpfenfische zerkleinern sie ihre Nahrung mit Schlundzähnen, deren Zahl und Stellung die Art verrät. Ihre Schwimmblase hat zwei Kammern, ein Magen fehlt.
+      - Bei den Dorschartigen
+      - Bei den Barschartigen
+    why: Karpfenfische zerkleinern ihre Nahrung mit Schlundzähnen, deren Zahl und Stellung die Art verrät. Ihre Schwimmblase hat zwei Kammern, ein Magen fehlt.
   - id: 4
     text: Welche beiden Karpfenfische (Cypriniden) lassen sich an genau zwei kurzen Barteln bestimmen?
     right: Schleie und Gründling
@@ -30,18 +30,18 @@ questions:
       - Karpfen und Flussbarbe
     why: Schleie und Gründling haben je zwei Barteln, Karpfen und Barbe je vier. Ihre Zahl hilft deshalb beim Bestimmen der Cypriniden.
   - id: 6
-    text: Wie sieht ein Wildkarpfen aus?
-    right: Gestreckt, mit lückenlosem Schuppenkleid
+    text: Sie fangen im Strom einen lang gestreckten Karpfen mit lückenlosem Schuppenkleid. Welcher Form steht er am nächsten?
+    right: Der wilden Stammform
     wrong:
-      - Hochrückig, mit wenigen großen Schuppen
-      - Gedrungen, mit nackter, ledriger Haut
+      - Dem Aischgründer Karpfen
+      - Dem Zeilkarpfen
     why: Die Stammform ist ein schlanker Flussfisch. Hoher Rücken und verringerte Beschuppung sind Ergebnisse der Teichzucht.
   - id: 7
-    text: Welcher besonders schnellwüchsige Zuchtkarpfen hat nur wenige große, unregelmäßig verteilte Schuppen?
-    right: Der Spiegelkarpfen
+    text: Was hat die Teichzucht beim Spiegelkarpfen erreicht?
+    right: Sehr rasches Wachstum und wenige große Schuppen
     wrong:
-      - Der Schuppenkarpfen
-      - Der Zeilkarpfen
+      - Frühe Laichreife und viele winzige Schuppen
+      - Einen schlanken Leib und grätenfreies Fleisch
     why: Der schnellwüchsige Spiegelkarpfen ist die häufigste Teichform. Der Schuppenkarpfen ist dagegen wie die Wildform voll beschuppt.
   - id: 8
     text: Welcher Karpfenform fehlen die Schuppen ganz oder fast ganz?
@@ -107,10 +107,10 @@ questions:
       - Rotauge
     why: Die kleinen Schuppen der Schleie liegen tief in der dicken, schleimigen Haut. In jedem Maulwinkel sitzt eine kurze Bartel, zusammen also zwei.
   - id: 19
-    text: Eine Schleie hat auffallend große Bauchflossen mit einem verdickten Strahl. Was folgt daraus?
+    text: Von zwei gleich alten Schleien hat die kleinere auffallend große Bauchflossen mit einem verdickten Strahl. Was folgt daraus?
     right: Sie ist ein Milchner
     wrong:
-      - Sie ist ein alter Rogner
+      - Sie ist ein Rogner
       - Sie stammt aus einer Zucht
     why: Bei geschlechtsreifen Männchen reichen die löffelförmigen Bauchflossen bis zum After. So lassen sich die Geschlechter das ganze Jahr über unterscheiden.
   - id: 20
@@ -219,11 +219,11 @@ questions:
       - Die Barbe
     why: Die Zope lebt in Unterläufen großer Ströme wie Elbe und Oder. Ihr Maul ist end- bis leicht oberständig, das des Brassens zeigt nach unten.
   - id: 36
-    text: Welcher Fisch hat eine dunkle, kegelförmig vorspringende Schnauze, weiche Lippen und eine lange Afterflosse?
-    right: Die Zährte
+    text: Woher hat die Zährte (Seerüßling) ihren Beinamen Rußnase?
+    right: Von der dunklen, kegelig vorspringenden Schnauze
     wrong:
-      - Die Nase
-      - Der Hasel
+      - Von schwarzen Hornkanten an den beiden Lippen
+      - Vom Moorschlamm, in dem sie nach Futter wühlt
     why: Die Zährte oder Rußnase hat ein unterständiges, hufeisenförmiges Maul. Bei der Nase ist das Maul ein gerader Querspalt mit Hornkante und die Afterflosse kürzer.
   - id: 37
     text: Welcher Karpfenfisch fällt durch einen geraden Rücken, einen scharfen Bauchkiel und eine wellige Seitenlinie auf?
@@ -261,11 +261,11 @@ questions:
       - Flach und völlig schuppenlos
     why: Die Schuppen bilden dort eine scharfe Kante. Beim ähnlichen Rotauge ist der Bauch an dieser Stelle gerundet.
   - id: 42
-    text: Welcher Friedfisch nimmt noch mehr Wasserpflanzen und Algen auf als die ebenfalls friedliche Plötze?
-    right: Die Rotfeder
+    text: Plötze und Rotfeder sind Friedfische. Was findet man im Darm der Rotfeder besonders oft?
+    right: Wasserpflanzen und Algen
     wrong:
-      - Der Ukelei
-      - Der Gründling
+      - Muscheln und Schlammwürmer
+      - Schuppen und Gräten
     why: Die Rotfeder lebt in der verkrauteten Uferzone und nimmt weiche Wasserpflanzen und Algen, dazu Insekten. Wie die Plötze zählt sie zu den Friedfischen.
   - id: 43
     text: Von April bis Juni drängen sich Plötzen und Rotfedern im bewachsenen Flachwasser. Was tun sie dort?
@@ -296,11 +296,11 @@ questions:
       - Durch Verzweigungen der Seitenlinie
     why: Die großen, glatten Rundschuppen des Döbels sind dunkel gesäumt. Der ähnliche Aland hat kleinere Schuppen ohne dieses Muster.
   - id: 47
-    text: Welcher Allesfresser lebt jung gesellig, nimmt sogar Kirschen und raubt im Alter auch Fische?
-    right: Der Döbel
+    text: Warum lassen sich die geselligen Döbel mit Kirschen und Brot fangen, alte Tiere auch mit Köderfischen?
+    right: Sie sind Allesfresser und rauben im Alter
     wrong:
-      - Die Nase
-      - Der Zander
+      - Sie beißen nur zu, um ihr Revier zu verteidigen
+      - Sie können weder riechen noch schmecken
     why: Der Döbel (Aitel) ist ein Allesfresser und geht auch auf Brot, Trockenfliegen und kleine Wobbler. Junge Tiere leben gesellig, große werden zunehmend zu räuberischen Einzelgängern.
   - id: 48
     text: Wonach halten Sie nahe der Oberfläche Ausschau, wenn Sie Hasel suchen?
@@ -324,11 +324,11 @@ questions:
       - Zwei Barteln und eine Fettflosse
     why: Der Aland ist außerdem hochrückiger und hat eine eingebuchtete Afterflosse. Er bewohnt vor allem größere Flüsse des Tieflands.
   - id: 51
-    text: Welcher oft 50 bis 70 cm lange Karpfenfisch lebt als Erwachsener fast ganz von anderen Fischen?
-    right: Der Rapfen
+    text: Rapfen (Schied) werden oft 50 bis 70 cm lang. Warum fängt man sie mit dem Blinker, obwohl sie Karpfenfische sind?
+    right: Erwachsene leben als Raubfische
     wrong:
-      - Die Barbe
-      - Der Brassen
+      - Sie halten das Blech für Muscheln
+      - Sie verteidigen wütend ihr Gelege
     why: Der häufig 50 bis 70 cm lange Rapfen (Schied) jagt laut klatschend Ukeleis an der Oberfläche und wird dort mit schnell geführten Spinnködern gefangen. Unter den übrigen Karpfenfischen raubt vor allem der alte Döbel (Aitel).
   - id: 52
     text: Ein Rapfen hat Ihren Blinker genommen. Was sehen Sie, wenn Sie ihm ins weite Maul schauen?
@@ -366,7 +366,7 @@ questions:
       - Eine junge Nase
     why: Der Gründling trägt in jedem Maulwinkel eine Bartel. Eine gleich große Barbe hat schon vier, die Nase keine.
   - id: 58
-    text: Wie leben die weit verbreiteten Gründlinge in klaren, sauerstoffreichen Gewässern?
+    text: Gründlinge gibt es in vielen klaren, sauerstoffreichen Gewässern. Wo entdecken Sie sie vom Ufer aus?
     right: In Trupps über Sand und Kies
     wrong:
       - Einzeln unter Seerosenblättern
@@ -401,11 +401,11 @@ questions:
       - Die Güster
     why: Der Ukelei, auch Laube genannt, wird etwa 15 cm lang und hat locker sitzende Schuppen. Er ist eine wichtige Beute von Rapfen und Zander.
   - id: 63
-    text: Woran erkennt man ein Moderlieschen zwischen jungen Ukeleis (Lauben)?
-    right: An der sehr kurzen Seitenlinie
+    text: Bei einem vermeintlichen jungen Ukelei (Laube) endet die Seitenlinie schon nach wenigen Schuppen. Was halten Sie in der Hand?
+    right: Ein Moderlieschen
     wrong:
-      - An dem unterständigen Maul
-      - An den Barteln im Maulwinkel
+      - Einen Schneider
+      - Einen jungen Hasel
     why: Die Seitenlinie des Moderlieschens endet wie die des Bitterlings nach wenigen Schuppen. Beim Ukelei läuft sie bis zur Schwanzwurzel durch.
   - id: 64
     text: Wo trifft man Moderlieschen am ehesten an?
@@ -513,18 +513,18 @@ questions:
       - Güster (Blicke)
     why: Mit dem weiten Maul und dem vorstehenden Unterkiefer packt der Rapfen kleine Fische an der Oberfläche. Döbel (Aitel) und Aland (Nerfling) haben ein endständiges Maul.
   - id: 80
-    text: Was besitzt ein Karpfen im Gegensatz zu Karausche und Giebel?
-    right: Vier Barteln
+    text: Ein vermeintlicher junger Karpfen hat statt der vier Barteln keine einzige. Was haben Sie wohl gefangen?
+    right: Karausche oder Giebel
     wrong:
-      - Eine lange Rückenflosse
-      - Schlundzähne
+      - Schleie oder Gründling
+      - Zeil- oder Lederkarpfen
     why: "Ein Blick aufs Maul genügt: Karausche und Giebel sind bartellos. In Gestalt, Schuppen und Rückenflosse ähneln sie einem jungen Schuppenkarpfen sehr."
   - id: 81
-    text: Welcher sehr hochrückige Fisch hat große Schuppen, dunkle Flossen und eine lange, eingebuchtete Afterflosse?
-    right: Der Brassen (Blei, Brachse)
+    text: "Sie sollen einen Brassen (Blei, Brachse) zeichnen: sehr hochrückig, mit großen Schuppen. Wie geraten die Flossen?"
+    right: Dunkel, die Afterflosse lang und eingebuchtet
     wrong:
-      - Der Aland (Nerfling, Orfe)
-      - Das Rotauge (Plötze, Schwal)
+      - Blutrot, die Afterflosse kurz und gerade
+      - Gelblich, die Rückenflosse lang und gewölbt
     why: Der seitlich stark abgeflachte Brassen ist an ruhiges Wasser angepasst. Eine ähnlich lange Afterflosse hat die Güster, deren paarige Flossen aber am Ansatz rötlich sind.
   - id: 82
     text: Welcher hochrückige, seitlich flache Weißfisch lebt im Schwarm nahe am Grund und heißt auch Blicke?

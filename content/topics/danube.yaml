@@ -149,11 +149,11 @@ questions:
       - Der Schneider
     why: Der Strömer wird knapp 20 cm lang und hat ein leicht unterständiges Maul. Beim Schneider ist die Seitenlinie schwarz eingefasst, der Streber ist ein Barsch.
   - id: 22
-    text: In welchem Gewässer kann man Strömer erwarten?
-    right: Im rasch fließenden Kiesfluss
+    text: Ein rasch fließender Kiesfluss wird aufgestaut. Was bedeutet das für die Strömer darin?
+    right: Sie verlieren ihren Lebensraum
     wrong:
-      - Im flachen, warmen Karpfenteich
-      - Im verschlammten Entwässerungsgraben
+      - Sie gewinnen neue Laichplätze
+      - Sie wachsen zu einer Seeform heran
     why: Der seltene Schwarmfisch bewohnt vor allem die Äschenregion im Alpenvorland. Er laicht im Frühjahr auf überströmtem Kies.
   - id: 23
     text: Ein brachsenähnlicher Donaufisch hat eine sehr lange Afterflosse wie die Zope, dazu einen verlängerten unteren Schwanzlappen und eine stumpfe Schnauze. Was ist es?
@@ -219,12 +219,12 @@ questions:
       - Er ist eine Bachforelle mit rotem Bauch
     why: Züchter erzeugen ihn als Speisefisch, indem sie Eier des Seesaiblings mit Milch des Bachsaiblings befruchten. Die Tigerforelle geht dagegen aus Bachforelle und Bachsaibling hervor.
   - id: 33
-    text: Welche Neubürger besiedeln massenhaft die Blocksteinufer von Donau und Main?
-    right: Schwarzmund- und Kesslergrundel
+    text: Schwarzmund- und Kesslergrundel gehen in Donau und Main heute massenhaft an den Haken. Warum kannten frühere Angler sie nicht?
+    right: Die Arten sind dort nicht heimisch
     wrong:
-      - Steingressling und Bartgrundel
-      - Mühlkoppe und Dorngrundel
-    why: Wie die Marmorierte Grundel stammen sie aus dem Schwarzmeerraum und sind in Bayern nicht heimisch. Bart- und Dorngrundel sind trotz ihrer Namen heimische Schmerlen.
+      - Die Arten waren fast ausgerottet
+      - Man hielt sie für junge Rutten
+    why: Schwarzmund-, Kessler- und Marmorierte Grundel stammen aus dem Schwarzmeerraum und sind in Bayern nicht heimisch. Sie besiedeln vor allem die Blocksteinufer der Wasserstraßen.
   - id: 34
     text: Welche eingewanderte Grundel hat röhrenförmig verlängerte Nasenöffnungen?
     right: Die Marmorierte Grundel
@@ -310,18 +310,18 @@ questions:
       - Der Seesaibling
     why: Der bis etwa 70 cm lange Perlfisch nimmt viel Nahrung vom Grund auf. Die kleinere Mairenke hat ein oberständiges Maul.
   - id: 46
-    text: Welcher Fisch der Voralpenseen hat eine winzige Maulspalte und lebt auch erwachsen von tierischem Plankton?
-    right: Die Schwebrenke (Blaufelchen)
+    text: Warum bleibt ein Köderfisch bei Schwebrenken wie dem Blaufelchen wirkungslos?
+    right: Ihr winziges Maul nimmt zeitlebens tierisches Plankton
     wrong:
-      - Die Seeforelle (Grundforelle)
-      - Der Flussbarsch (Bürschling)
+      - Ihr Rüsselmaul wühlt nur im Schlamm nach Würmern
+      - Ihre Hornlippen schaben nur Algen von den Steinen
     why: Schwebrenken schnappen im Freiwasser einzelne Wasserflöhe und Hüpferlinge. Seeforelle und Barsch werden mit dem Alter zu Fischfressern.
   - id: 47
-    text: Welche beiden Bodenfische kommen ohne Schwimmblase aus?
-    right: Mühlkoppe und Streber
+    text: Mühlkoppe und Streber sinken sofort zu Boden, wenn sie aufhören zu schwimmen, eine Rutte nicht. Woran liegt das?
+    right: Beiden fehlt die Schwimmblase
     wrong:
-      - Rutte und Waller
-      - Flussbarbe und Gründling
+      - Beide tragen schwere Knochenschilde
+      - Beide schlucken Kiesel als Ballast
     why: In starker Strömung wäre Auftrieb hinderlich. Rutte, Waller, Aal und die Karpfenfische besitzen dagegen eine Schwimmblase, obwohl auch sie am Grund leben können.
   - id: 48
     text: Was entsteht, wenn Züchter Seesaibling und Bachsaibling kreuzen?

@@ -121,11 +121,11 @@ questions:
       - Sie kann andere Fische mit Pocken anstecken
     why: Solche Missbildungen bleiben oft nach überstandener Drehkrankheit zurück. Stirbt der Fisch im Gewässer, werden die Sporen frei.
   - id: 18
-    text: Ein Fisch ist verpilzt und trägt grauweiße, watteartige Polster. Was ging dem meist voraus?
+    text: Wenige Tage nach einem groben Umsetzen sind viele Satzfische verpilzt. Was hat dem Pilz den Weg geöffnet?
     right: Eine Verletzung der Schleimhaut
     wrong:
-      - Eine viel zu eiweißreiche Ernährung
-      - Ein rascher Wechsel der Tiefe
+      - Das Fasten vor dem Transport
+      - Das Licht beim Umladen
     why: Der Fischschimmel Saprolegnia siedelt auf geschädigter Haut, etwa nach grobem Anfassen oder Besatz. Wunden sind auch für Bakterien und Viren Eintrittspforten.
   - id: 19
     text: Wann droht Karpfen die Kiemenfäule am ehesten?
@@ -135,11 +135,11 @@ questions:
       - Bei Schneeschmelze in schnellen Bächen
     why: Der Erreger ist ein Pilz, der die Blutgefäße der Kiemen verstopft. Die Kiemen werden fleckig und zerfallen.
   - id: 20
-    text: Zu welcher Gruppe gehört der Erreger der Krebspest?
-    right: Zu den Eipilzen
+    text: Ein pilzartiger Erreger, ein Eipilz, kam im 19. Jahrhundert aus Nordamerika nach Europa. Welche Seuche brachte er mit?
+    right: Die Krebspest
     wrong:
-      - Zu den Viren
-      - Zu den Saugwürmern
+      - Die Furunkulose
+      - Die Aalrotseuche
     why: Der pilzartige Erreger kam aus Nordamerika und vernichtet ganze Bestände von Edel- und Steinkrebs. Kranke Tiere zeigen sich am Tag und lassen angehoben Scheren und Beine schlaff hängen.
   - id: 22
     text: "Ein Teichwirt fürchtet ein typisches Karpfenleiden: Seine Fische haben Glotzaugen und pralle Leiber voller Flüssigkeit. Worauf lässt er sie untersuchen?"
@@ -226,18 +226,18 @@ questions:
       - Durch Luftschlucken beim Springen
     why: Das überschüssige Gas perlt in Blut, Haut und Augen aus. Das kommt etwa unterhalb von Kraftwerken oder bei starker Algenblüte vor.
   - id: 35
-    text: Was verrät ein sogenannter Messerrücken bei Brachsen?
-    right: Lange anhaltenden Hunger
+    text: In einem übervölkerten See hungern die Brachsen (Bleie) seit Jahren. Woran sieht man es ihnen an?
+    right: Am Messerrücken
     wrong:
-      - Eine Verletzung durch Turbinen
-      - Besonders schnelles Wachstum
+      - Am Mopskopf
+      - An der Schuppensträube
     why: Bei Nahrungsmangel schwindet die Rückenmuskulatur, bis der Rücken scharfkantig wirkt. Die Hungerform ist typisch für übervölkerte Gewässer.
   - id: 36
-    text: Welcher Fisch gibt Anlass, an eine Krankheit zu denken?
-    right: Einer, der teilnahmslos im Flachen steht und nicht flieht
+    text: Sie treten ans Ufer. Alle Fische schießen davon, nur einer bleibt teilnahmslos im Flachen stehen. Was schließen Sie daraus?
+    right: Er ist vermutlich krank
     wrong:
-      - Einer, der abends mehrmals aus dem Wasser springt
-      - Einer, der bei Schritten am Ufer davonschießt
+      - Er ist vermutlich satt
+      - Er lauert auf Beute
     why: Kranke Fische sondern sich ab, taumeln oder scheuern sich. Weitere Zeichen sind Beläge, Geschwüre, Glotzaugen und blasse Kiemen.
   - id: 37
     text: Über Wochen verenden einzelne Karpfen, während andere Karpfen und die übrigen Arten gesund wirken. Was liegt nahe?
@@ -331,11 +331,11 @@ questions:
       - Sie überlassen die Eingeweide den Möwen
     why: In den Innereien sitzen Würmer, ihre Larven und Keime. Fressen Fische oder Wasservögel davon, breiten sich diese weiter aus.
   - id: 51
-    text: Welcher Schmarotzer kann sich überall auf Haut und Flossen eines Fisches festsaugen?
-    right: Die Karpfenlaus
+    text: Sie prüfen einen Satzfisch auf Karpfenläuse. Warum genügt ein Blick auf den Kopf nicht?
+    right: Sie können überall auf Haut und Flossen sitzen
     wrong:
-      - Der Kiemenkrebs
-      - Der Nelkenkopfbandwurm
+      - Sie bohren sich tief in die Rückenmuskeln
+      - Sie sammeln sich im hinteren Teil des Darms
     why: Der flache Kleinkrebs wandert über den ganzen Körper und wechselt auch den Wirt. Seine Stiche entzünden sich leicht.
   - id: 52
     text: Ein Edelkrebs lässt beim Hochheben alle Gliedmaßen schlaff baumeln. Welcher Verdacht liegt nahe?

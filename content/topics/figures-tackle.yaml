@@ -155,11 +155,11 @@ questions:
     why: Beim Hakenschaftknoten liegen die Windungen um den Schenkel und eine Schnurschlaufe, durch die zuletzt das Ende läuft. Er hält auch an Plättchenhaken, die kein Öhr haben.
   - id: 20
     picture: figure-93
-    text: Welchen Fischen gilt diese Drop-Shot-Montage?
-    right: Zander und Barsch
+    text: Womit reizt diese Drop-Shot-Montage Zander und Barsch?
+    right: Der Köder spielt über dem Grund auf der Stelle
     wrong:
-      - Karpfen und Schleie
-      - Brachse und Rotauge
+      - Der Köder zieht an der Oberfläche eine Furche
+      - Das Gewicht gibt am Grund einen Lockstoff ab
     why: Beim Drop-Shot liegt das Gewicht am Schnurende auf dem Grund, und der Gummiköder spielt darüber auf der Stelle. Das reizt Raubfische, die nahe am Boden stehen.
   - id: 21
     picture: figure-94
@@ -171,11 +171,11 @@ questions:
     why: Der Futterkorb ist ein an den Enden offenes Gitter mit Gewicht, aus dem sich Lockfutter neben dem Hakenköder löst. Ein Madenkörbchen ist dagegen geschlossen und gelocht, eine Futterspirale eine Drahtwendel.
   - id: 22
     picture: figure-95
-    text: Für welche Angelart ist dieses Vorfach samt Köder gedacht?
-    right: Spinnfischen
+    text: Sie haben Vorfach und Köder so montiert. Wie fischen Sie damit?
+    right: Werfen und einholen, beim Spinnfischen
     wrong:
-      - Feederangeln
-      - Posenangeln
+      - Ablegen und warten, beim Grundangeln
+      - Treiben lassen, beim Posenangeln
     why: Wirbel, Stahlvorfach, Karabiner und Kunstköder bilden eine Spinnmontage. Der Gummifisch am Jigkopf wird geworfen und eingeholt; der Stahl widersteht den Hechtzähnen.
   - id: 23
     picture: figure-96
@@ -219,11 +219,11 @@ questions:
     why: Gaff (oben) und Lipgrip (unten) sind Landehilfen für große Raubfische. Beide können den Fisch verletzen; schonender ist ein großer Kescher.
   - id: 28
     picture: figure-101
-    text: Wo braucht man dieses Netz am Seil?
-    right: Zum Landen an hohen Ufermauern
+    text: Warum hängt dieses Netz an einem Seil statt an einem Stiel?
+    right: Um Fische an hohen Ufermauern zu landen
     wrong:
-      - Zum Hältern in starker Strömung
-      - Zum Landen beim Waten im Bach
+      - Um es beim Waten hinter sich herzuziehen
+      - Um damit Köder vom Grund zu schürfen
     why: Den Spundwandkescher lässt man am Seil hinab, wo kein Kescherstiel das Wasser erreicht, etwa an Steilufern und Kaimauern. So muss der Fisch nicht an der Schnur hochgezogen werden.
   - id: 29
     picture: figure-102
@@ -235,19 +235,19 @@ questions:
     why: Der Watkescher hängt mit Clip und Spiralband an der Weste. Wer im Wasser steht, führt den Fisch dicht heran und braucht keinen langen Stiel.
   - id: 30
     picture: figure-18
-    text: Zu welcher Angelart gehört Rolle 3?
-    right: Zum Fliegenfischen
+    text: Sie packen zum Fliegenfischen. Welche der drei Rollen kommt mit?
+    right: Rolle 3
     wrong:
-      - Zum Brandungsangeln
-      - Zum Schleppfischen
+      - Rolle 1
+      - Rolle 2
     why: Die schmale, gelochte Fliegenrolle hat ihren Kurbelknauf direkt auf der Spule. Sie speichert die dicke Flugschnur, die zum Werfen von Hand abgezogen wird.
   - id: 31
     picture: figure-18
-    text: Für welche Angelart eignen sich sowohl Rolle 1 als auch Rolle 2?
-    right: Zum Spinnfischen
+    text: Sie packen zum Spinnfischen. Welche der drei Rollen kommen infrage?
+    right: Rolle 1 und Rolle 2
     wrong:
-      - Zum Fliegenfischen
-      - Zum Stippen
+      - Rolle 2 und Rolle 3
+      - Rolle 1 und Rolle 3
     why: Stationärrolle (1) und kleine Multirolle (2) geben beim Wurf die Schnur frei und holen den Kunstköder über ein Getriebe rasch ein. Zum Fliegenfischen dient Rolle 3, und die Stipprute hat keine Rolle.
   - id: 32
     picture: figure-17
@@ -267,9 +267,9 @@ questions:
     why: Der Blinker ist ein gewölbtes Stück Metall ohne Achse. Beim Einholen taumelt er und blitzt wie ein kranker Fisch.
   - id: 34
     picture: figure-17
-    text: Zu welcher Angelart gehören alle drei Köder?
-    right: Zum Spinnfischen
+    text: Was haben die drei Köder gemeinsam?
+    right: Man führt sie beim Spinnfischen
     wrong:
-      - Zum Fliegenfischen
-      - Zum Posenangeln
+      - Man legt sie am Grund aus
+      - Man fettet sie vor dem Wurf
     why: Spinner, Wobbler und Blinker wirken erst durch Bewegung. Beim Spinnfischen wirft man sie deshalb aus und holt sie gleich wieder ein.

@@ -16,12 +16,12 @@ questions:
       - Sobald die Eier Dotter enthalten
     why: Rogen heißen die Eier, solange sie in den Eierstöcken liegen. Im Gewässer abgesetzt, nennt man sie Laich.
   - id: 3
-    text: Ein laichreifer Fisch gibt bei leichtem Druck weiße „Milch“ ab. Was ist das?
-    right: Samenflüssigkeit aus den Hoden
+    text: Ein Züchter rührt „Milch“ unter frisch abgestreifte Forelleneier. Was bezweckt er?
+    right: Die Samenzellen darin befruchten die Eier
     wrong:
-      - Nahrung für die frisch geschlüpfte Brut
-      - Harn aus der Niere
-    why: Fischer nennen sie Milch. Sie enthält die Samenzellen des Männchens.
+      - Das Fett darin lässt die Eier aufschwimmen
+      - Die Säure darin hält Pilze von den Eiern fern
+    why: Milch heißt bei Fischern die Samenflüssigkeit des Männchens. Mit der Ernährung der Brut hat sie nichts zu tun.
   - id: 4
     text: Laichende Karpfen drängen sich dicht aneinander. Wie bei allen heimischen Süßwasserfischen bleiben ihre Samenzellen nur kurz beweglich. Wo erreichen sie das Ei?
     right: Im Wasser außerhalb des Körpers
@@ -44,18 +44,18 @@ questions:
       - Wasserhärte und Kalkgehalt
     why: Temperatur und Licht steuern die Hormone und damit die Reifung. Nach einem kalten Frühjahr laichen viele Arten deshalb später.
   - id: 7
-    text: Zur Laichzeit leuchten Stichling, Elritze und Saibling rot, danach verblassen sie wieder. Was steckt hinter dem Hochzeitskleid?
-    right: Hormone
+    text: Was bewirken Hormone bei laichreifen Stichlingen, Elritzen und Saiblingen?
+    right: Ein kräftiges, meist rotes Hochzeitskleid
     wrong:
-      - Hautparasiten
-      - Sonnenlicht
+      - Eine blasse, fast durchsichtige Tarnfarbe
+      - Einen vollständigen Wechsel der Schuppen
     why: Geschlechtshormone verstärken zur Laichzeit die Färbung. Besonders häufig tritt Rot hervor, etwa an Kehle oder Bauch von Stichling, Elritze und Saibling.
   - id: 8
-    text: Zur Laichzeit tragen die Männchen von Brachse (Blei) und anderen Karpfenfischen helle Knötchen auf der Haut. Wie beurteilen Sie das?
-    right: Als harmlosen Laichausschlag
+    text: Ein Angler will im Mai Brachsen (Bleie) und andere Karpfenfische wegen weißer Hautkörnchen als krank melden. Warum ist das unnötig?
+    right: Laichausschlag ist natürlich und vergeht
     wrong:
-      - Als ansteckende Pilzkrankheit
-      - Als Folge einer Verätzung
+      - Es sind nur Luftbläschen im Hautschleim
+      - Kalk aus dem Wasser schadet der Haut nicht
     why: Die Knötchen sind eine normale Bildung der Oberhaut und verschwinden nach dem Laichen. Man sieht sie vor allem bei den Milchnern der Karpfenfische.
   - id: 9
     text: Der Unterkiefer einer großen Forelle ist an der Spitze nach oben gekrümmt. Was haben Sie vor sich?
@@ -79,12 +79,12 @@ questions:
       - Wels, Schleie und Seesaibling
     why: Hecht und Äsche laichen bald nach dem Winter, Barsch und Zander folgen; Lachs, Bachforelle und Quappe laichen im Spätherbst oder Winter. Schonzeiten richten sich nach den Laichzeiten und sichern die ungestörte Fortpflanzung.
   - id: 13
-    text: Welchen Laichplatz suchen Salmoniden wie Bach- und Seeforelle, Bachsaibling, Huchen und Äsche auf?
+    text: Ein Verein will Salmoniden wie Bach- und Seeforelle, Bachsaibling, Huchen und Äsche zu eigenem Nachwuchs verhelfen. Was legt er an?
     right: Überströmte, saubere Kiesbänke
     wrong:
       - Stille, dicht verkrautete Buchten
       - Tiefe Gumpen mit weichem Schlamm
-    why: Sie sind Kieslaicher, wie die meisten Lachsfische. Zwischen den Steinen liegen die Eier geschützt und erhalten ständig frisches Wasser.
+    why: Diese Arten sind Kieslaicher, wie die meisten Lachsfische. Zwischen den Steinen liegen die Eier geschützt und erhalten ständig frisches Wasser.
   - id: 14
     text: Wie entsteht die Laichgrube der Lachsfische?
     right: Das Weibchen schlägt sie mit dem Schwanz
@@ -107,18 +107,18 @@ questions:
       - Er trägt die Eier bis zum Schlupf im Maul
     why: Blaufelchen laichen im Frühwinter über tiefem Wasser, die Eier sinken ab. Sie entwickeln sich nur, wenn das Wasser am Seegrund genug Sauerstoff enthält.
   - id: 18
-    text: Welchen Fischen helfen versenkte Äste und Wurzelwerk besonders beim Laichen?
+    text: Ein Verein versenkt im Frühjahr Äste und Wurzelstöcke in einem kahlen Baggersee. Wer soll daran laichen?
     right: Zander und Flussbarsch
     wrong:
-      - Bachforelle und Äsche
-      - Bitterling und Lachs
+      - Renke und Seesaibling
+      - Bitterling und Nase
     why: Der Zander klebt seine Eier an Wurzeln, der Barsch hängt seine netzartigen Laichbänder über Geäst und Pflanzen. Solche Laichhilfen lohnen in strukturarmen Gewässern, wo es an natürlichen Plätzen mangelt.
   - id: 19
-    text: Was tut ein Fisch, der Brutpflege betreibt?
-    right: Er bewacht und befächelt sein Gelege
+    text: Ein Männchen bleibt nach dem Ablaichen bei Eiern und Larven und vertreibt jeden Eindringling. Wie heißt dieses Verhalten?
+    right: Brutpflege
     wrong:
-      - Er legt besonders viele Eier auf einmal
-      - Er zieht zum Laichen weit stromauf
+      - Laichspiel
+      - Standorttreue
     why: Meist schützt das Männchen Laich und Brut, so bei Stichling, Groppe, Zander und Wels. Der Stichling baut dafür sogar ein Nest.
   - id: 20
     text: Wie hängen Eizahl und Fürsorge bei Fischen im Allgemeinen zusammen?
@@ -163,11 +163,11 @@ questions:
       - Von der Milch des Männchens
     why: Der Dottersack ernährt die Larve, bis sie schwimmen und selbst fressen kann.
   - id: 27
-    text: Was ist die wichtigste Nahrung der Fischbrut und auch mancher erwachsener Friedfische?
-    right: Winziges tierisches Plankton
+    text: In einem Teich bricht das tierische Plankton aus Wasserflöhen und Hüpferlingen zusammen. Wem fehlt nun das Hauptfutter?
+    right: Der Fischbrut und vielen Friedfischen
     wrong:
-      - Zarte Triebe von Wasserpflanzen
-      - Faulschlamm vom Gewässergrund
+      - Den großen Hechten und Welsen
+      - Den Schnecken und Graskarpfen
     why: Rädertierchen, Wasserflöhe und Hüpferlinge ernähren fast jede Fischbrut. Manche Friedfische, etwa Ukelei und Kleine Maräne, fressen dieses Zooplankton auch als Erwachsene.
   - id: 28
     text: Was sagt die Angabe „zweisömmerig“ über einen Satzfisch?
@@ -254,14 +254,14 @@ questions:
       - Nach ihrer größten Körperlänge
     why: Die Brut der Raubfische frisst noch Plankton, es zählt also die Kost der Erwachsenen. Auch der Rapfen gehört dazu, obwohl er ein Karpfenfisch ohne Kieferzähne ist.
   - id: 40
-    text: Was meinen Angler mit Anflugnahrung?
-    right: Insekten, die auf dem Wasser landen
+    text: Forellen schnappen nach Insekten, die auf dem Wasser landen oder knapp darüber tanzen. Wie heißt diese Kost?
+    right: Anflugnahrung
     wrong:
-      - Samen, die von Enten verschleppt werden
-      - Larven, die am Grund dahintreiben
+      - Aufwuchs
+      - Schwebenahrung
     why: Forelle, Äsche, Döbel und Ukelei nehmen solche Insekten von der Oberfläche. Dabei entstehen die typischen Ringe auf dem Wasser.
   - id: 42
-    text: Je nach Art fressen Fische bei Tag oder bei Nacht. Welche Räuber sind vorwiegend im Dunkeln unterwegs?
+    text: Jede Art hat ihre Fresszeit. Sie legen Ihren Köder erst nach Einbruch der Nacht aus. Mit wem rechnen Sie vor allem?
     right: Wels, Quappe und Aal
     wrong:
       - Hecht, Rapfen und Barsch
@@ -331,11 +331,11 @@ questions:
       - Wie alt ein Fisch werden kann
     why: "Er setzt Gewicht und Länge ins Verhältnis: Gramm mal 100, geteilt durch die dritte Potenz der Länge in Zentimetern."
   - id: 52
-    text: Welche dieser Arten kann 40 Jahre und älter und weit über 10 kg schwer werden?
-    right: Der Karpfen
+    text: Ein Karpfen von 15 kg soll seit 40 Jahren im selben See leben. Kann das stimmen?
+    right: Ja, beides kommt bei Karpfen vor
     wrong:
-      - Die Rotfeder
-      - Die Äsche
+      - Nein, so alt werden Karpfen nicht
+      - Nein, so schwer werden Karpfen nicht
     why: Karpfen können um die 40 Jahre alt und über 20 kg schwer werden, auch Wels und Stör sind sehr langlebig. Kleinfische leben meist wenige Jahre.
   - id: 53
     text: Welchen Nutzen hat ein Jungfisch vom Leben im Schwarm?
@@ -352,11 +352,11 @@ questions:
       - Laich wird von den Pflanzen abgesammelt
     why: Der Züchter mischt Rogen und Milch in einer Schüssel und erbrütet die befruchteten Eier in fließendem Wasser.
   - id: 56
-    text: Wie heißen die beiden Geschlechter in der Sprache der Fischer?
-    right: Männchen Milchner, Weibchen Rogner
+    text: Ein Züchter bestellt drei Rogner und einen Milchner. Was wird geliefert?
+    right: Drei Weibchen und ein Männchen
     wrong:
-      - Männchen Rogner, Weibchen Milchner
-      - Männchen Laicher, Weibchen Brütling
+      - Drei Männchen und ein Weibchen
+      - Drei Laichfische und ein Jungtier
     why: Der Milchner liefert die Milch, also den Samen. Der Rogner trägt den Rogen, die Eier.
   - id: 57
     text: Wie heißt die aufgebogene Spitze des Unterkiefers bei älteren Männchen von Bachforelle, Bachsaibling und Lachs?
@@ -366,11 +366,11 @@ questions:
       - Griffel
     why: Diese Verformung entsteht bei den Milchnern vieler Salmoniden zur Laichzeit und dient dem Drohen und Kämpfen. Huchen und Äsche bilden keinen ausgeprägten Haken.
   - id: 58
-    text: Wessen Laichzeit fällt in die kalten Monate von Oktober bis Januar?
-    right: Die der Bachforelle und der meisten Salmoniden
+    text: Warum watet man von Oktober bis Januar nicht über die Kiesbänke eines Bachs?
+    right: Bachforellen laichen dann, wie die meisten Salmoniden
     wrong:
-      - Die der Barbe und der meisten anderen Flussfische
-      - Die des Zanders und der meisten Barschartigen
+      - Barben laichen dann, wie die meisten Karpfenfische
+      - Aale halten dann im flachen Kies ihre Winterruhe
     why: Bach-, See- und Meerforelle, Lachs und Saiblinge sind Herbst- und Winterlaicher. Äsche und Huchen laichen dagegen im Frühjahr.
   - id: 59
     text: Karpfen, Schleie und viele andere Karpfenartige heißen Sommerlaicher. Welche Monate sind damit gemeint?
@@ -422,11 +422,11 @@ questions:
       - Bastardierung
     why: Die kleinwüchsigen Hungerformen entstehen, wenn zu viele Fische um das Futter konkurrieren. Auch Barsch, Plötze und Blei neigen dazu.
   - id: 66
-    text: In Prozent wachsen Jungfische am stärksten. Wann erreicht der jährliche Zuwachs in Gramm gewöhnlich seinen Gipfel, bevor er wieder abflaut?
-    right: Im mittleren Alter
+    text: Ein Karpfen wird sein Leben lang jeden Herbst gewogen. Wie verläuft der jährliche Zuwachs in Gramm?
+    right: Er steigt bis ins mittlere Alter und sinkt dann
     wrong:
-      - Im zweiten Sommer
-      - Im ersten Sommer
+      - Er ist im ersten Sommer am höchsten und sinkt dann
+      - Er fällt mit der ersten Laichreife auf null
     why: Brut kann ihr Gewicht vervielfachen und gewinnt doch nur wenige Gramm. Sehr alte Fische brauchen ihr Futter fast ganz für Erhaltung und Laich.
   - id: 67
     text: Was ist am Eierstock von Flussbarsch und Bachneunauge ungewöhnlich?

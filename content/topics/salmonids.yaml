@@ -93,11 +93,11 @@ questions:
       - Muscheln und Faulschlamm
     why: Sie frisst Insektenlarven, Bachflohkrebse und Anflug. Große Bachforellen erbeuten außerdem Groppen, Elritzen und junge Artgenossen.
   - id: 14
-    text: Was ist eine Steinforelle?
-    right: Eine kleinwüchsige Bachforelle
+    text: In einem kalten, kargen Bergbach werden die Bachforellen kaum 20 cm lang. Wie heißen solche Fische?
+    right: Steinforellen
     wrong:
-      - Eine Kreuzung aus Forelle und Äsche
-      - Eine Zuchtform des Saiblings
+      - Grundforellen
+      - Schwebforellen
     why: In kalten, nahrungsarmen Bergbächen wachsen Bachforellen sehr langsam und bleiben zeitlebens klein. Eine eigene Art sind diese Fische nicht.
   - id: 15
     text: Wie sind Bach-, See- und Meerforelle miteinander verwandt?
@@ -247,11 +247,11 @@ questions:
       - Die Fettflosse
     why: Die hohe, lange und bunt gebänderte Rückenflosse macht die Äsche unverwechselbar. Hinter ihr sitzt wie bei den Forellen eine Fettflosse.
   - id: 37
-    text: Zwei erwachsene Äschen sind gleich lang. Welche ist der Milchner?
-    right: Die mit der größeren Rückenflosse
+    text: Die Rückenflosse einer Äsche ist hinten zu einer besonders langen Fahne ausgezogen. Was verrät das?
+    right: Der Fisch ist ein Männchen
     wrong:
-      - Die mit dem kräftigen Laichhaken
-      - Die mit den roten Tupfen am Bauch
+      - Der Fisch ist ein Weibchen
+      - Der Fisch stammt aus einer Zucht
     why: Beim Männchen ist die Rückenflosse höher und hinten lang ausgezogen. Einen Laichhaken bilden Äschen nicht.
   - id: 38
     text: Welcher Lachsverwandte laicht erst zwischen März und Mai?
@@ -261,12 +261,12 @@ questions:
       - Die Kleine Maräne
     why: Die Äsche ist wie der Huchen ein Frühjahrslaicher und legt ihre Eier in überströmten Kies. Bach- und Meerforelle, Lachs und die meisten Maränen laichen im Herbst und Winter.
   - id: 39
-    text: Welcher Fisch verdankt seinen Gattungsnamen einem Geruch, der an Thymian erinnert?
-    right: Die Äsche
+    text: Worauf spielt Thymallus an, der wissenschaftliche Name der Äsche?
+    right: Auf ihren Geruch nach Thymian
     wrong:
-      - Der Stint
-      - Der Lachs
-    why: Die Äsche heißt wissenschaftlich Thymallus thymallus. Der Stint riecht dagegen nach frischer Gurke.
+      - Auf ihre aschgraue Färbung
+      - Auf ihre hohe, bunte Rückenflosse
+    why: Frisch gefangene Äschen duften leicht nach Thymian, daher der Name Thymallus thymallus. Der Stint riecht dagegen nach frischer Gurke.
   - id: 40
     text: Was fällt am Auge von Äsche und Renke (Felchen) auf, wenn man es mit dem des Karpfens vergleicht?
     right: Die Pupille läuft nach vorn spitz zu
@@ -317,11 +317,11 @@ questions:
       - Der Maifisch
     why: Der Schnäpel steigt im Spätherbst zum Laichen auf. Von Nase und Zährte, die eine ähnliche Schnauze haben, unterscheidet ihn die Fettflosse.
   - id: 49
-    text: Ein schlanker, fast durchscheinender Fisch mit Fettflosse duftet stark nach Gurke. Wie heißt er?
-    right: Stint
+    text: Woran merkt man schon mit geschlossenen Augen, dass frische Stinte im Eimer liegen?
+    right: Am Geruch nach Gurke
     wrong:
-      - Ukelei
-      - Sprotte
+      - Am Geruch nach Thymian
+      - An ihrem lauten Knurren
     why: Der Geruch verrät den Stint sofort. Er hat ein großes, bezahntes Maul und ist eine wichtige Beute des Zanders.
   - id: 50
     text: Wann ziehen Stinte in großen Schwärmen in die Unterläufe der Flüsse?

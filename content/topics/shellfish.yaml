@@ -16,11 +16,11 @@ questions:
       - Dicht mit Haaren besetzte Scheren
     why: Die rote Unterseite trennt ihn von Stein- und Kamberkrebs. Der Signalkrebs ist dort ebenfalls rot, hat aber glatte Scheren mit hellem Gelenkfleck.
   - id: 3
-    text: Welches Gewässer eignet sich für Edelkrebse?
-    right: Ein sommerwarmer Bach mit vielen Verstecken
+    text: Ein ruhig fließender Bach voller Wurzeln und Uferhöhlen erreicht im Sommer 18 °C. Taugt er für Edelkrebse?
+    right: Ja, Wärme und Verstecke passen
     wrong:
-      - Ein eiskalter Gletscherbach mit Geschiebe
-      - Ein betonierter Graben mit Faulschlamm
+      - Nein, er ist ihnen viel zu warm
+      - Nein, sie brauchen reißende Strömung
     why: Edelkrebse brauchen sauberes, ruhig fließendes oder stehendes Wasser, das im Sommer mindestens etwa 15 °C erreicht. Sie wohnen unter Wurzeln und in Uferhöhlen.
   - id: 4
     text: Welcher heimische Krebs bleibt meist unter 10 cm und bewohnt sommerkalte, steinige Oberläufe?
@@ -51,11 +51,11 @@ questions:
       - Ein Kalkvorrat für die Häutung
     why: Nach der Paarung im Herbst trägt das Weibchen die Eier den Winter über an den Schwimmbeinen des Hinterleibs. Die Jungen schlüpfen erst im Frühsommer.
   - id: 8
-    text: Was fressen Flusskrebse?
-    right: Pflanzen, Kleintiere und Aas
+    text: Warum lassen sich Flusskrebse mit Fischresten ebenso anlocken wie mit einer Möhre?
+    right: Sie sind Allesfresser und nehmen auch Aas
     wrong:
-      - Vor allem lebende Fische
-      - Gefiltertes Plankton
+      - Sie sammeln Baustoff für ihre Wohnhöhlen
+      - Sie suchen eine Unterlage für ihre Eier
     why: Flusskrebse sind Allesfresser und gehen in der Dämmerung und nachts auf Nahrungssuche. Dabei beseitigen sie auch Falllaub und tote Tiere.
   - id: 9
     text: Wie viele Schreitbeine hat ein Flusskrebs, die Scherenbeine mitgezählt?
@@ -114,12 +114,12 @@ questions:
       - Sie saugen Blut an Fischkiemen
     why: Mit den Kiemen halten sie Plankton und feine Teilchen zurück. So klären Großmuscheln das Wasser, nehmen aber auch Schadstoffe auf.
   - id: 18
-    text: Wo leben Glochidien, die Larven der Bachmuschel und der anderen heimischen Großmuscheln?
-    right: An Kiemen oder Haut von Fischen
+    text: Warum bleibt bei der Bachmuschel und anderen Großmuscheln der Nachwuchs aus, wenn die Fische verschwinden?
+    right: Ihre Larven, die Glochidien, schmarotzen an Kiemen oder Haut
     wrong:
-      - Im Darm von Wasservögeln
-      - Unter Seerosenblättern
-    why: Sie schmarotzen eine Zeit lang an einem Wirtsfisch, der sie zugleich verbreitet, und fallen dann als Jungmuscheln ab. Ohne passende Fische überaltern und erlöschen die Bestände von Bach-, Teich- und Malermuschel.
+      - Ihre Larven, die Querder, ernähren sich vom Kot der Fische
+      - Ihre Eier reifen nur in den Laichgruben der Fische heran
+    why: Glochidien schmarotzen eine Zeit lang an einem Wirtsfisch, der sie zugleich verbreitet, und fallen dann als Jungmuscheln ab. Ohne passende Fische überaltern und erlöschen die Bestände von Bach-, Teich- und Malermuschel.
   - id: 19
     text: Auf welchen Wirtsfisch ist die Flussperlmuschel in deutschen Bächen angewiesen?
     right: Auf die Bachforelle
@@ -138,8 +138,8 @@ questions:
     text: Welche Muschel hat eine dicke, fast schwarze Schale, die am Wirbel oft tief zerfressen ist?
     right: Die Flussperlmuschel
     wrong:
+      - Die Körbchenmuschel
       - Die Große Teichmuschel
-      - Die Dreikantmuschel
     why: Das weiche, leicht saure Wasser greift den ältesten Teil der schweren Schale an. Teichmuscheln haben dünne, zerbrechliche Schalen.
   - id: 22
     text: Woran scheitert der Nachwuchs von Bach- und Flussperlmuschel heute häufig?

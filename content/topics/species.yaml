@@ -9,11 +9,11 @@ questions:
       - Mittig über den Bauchflossen
     why: Sie hat keine Stachelstrahlen und verstärkt mit der Afterflosse den Schwanzschlag. So schießt der pfeilförmige Körper aus dem Stand auf die Beute zu.
   - id: 2
-    text: Welcher Raubfisch hat eine lange, flache Schnauze, die an einen Entenschnabel erinnert?
-    right: Der Hecht
+    text: Womit vergleicht man den flachen Kopf des Hechts mit seinem oberständigen Maul?
+    right: Mit einem Entenschnabel
     wrong:
-      - Der Zander
-      - Der Rapfen
+      - Mit einem Schweinerüssel
+      - Mit einem Papageienschnabel
     why: Das Maul des Hechts ist weit gespalten und oberständig. Im Unterkiefer stehen große Fangzähne, am Gaumen viele nach hinten gerichtete Hechelzähne.
   - id: 3
     text: Wie jagt der tagaktive Hecht gewöhnlich?
@@ -51,11 +51,11 @@ questions:
       - Sie stecken sich sonst gegenseitig an
     why: Hechte sind von klein auf Kannibalen und Einzelgänger. Wie viele überleben, hängt von der Zahl der Unterstände ab.
   - id: 9
-    text: Welcher dieser Fische hat das magerste Fleisch?
-    right: Hecht
+    text: Warum wird Hechtfilet in der Pfanne schnell trocken?
+    right: Es enthält sehr wenig Fett
     wrong:
-      - Aal
-      - Lachs
+      - Es enthält sehr viel Salz
+      - Es enthält kaum Eiweiß
     why: Hechtfleisch enthält etwa ein Prozent Fett, das des Aals oft über zwanzig. Typisch für den Hecht sind auch die y-förmigen Zwischenmuskelgräten.
   - id: 10
     text: Welche Arten bilden mit dem Flussbarsch eine Familie?
@@ -128,11 +128,11 @@ questions:
       - Mit der Aufzucht der Winterbrut
     why: Der Zander laicht vor allem im April und Mai bei etwa 10 bis 15 °C, also nach dem Hecht. Je nach Witterung beginnt er schon im März oder endet erst im Juni.
   - id: 22
-    text: Was trennt den Kaulbarsch sicher von einem kleinen Flussbarsch?
-    right: Seine Rückenflossen sind verwachsen
+    text: Ein vermeintlicher kleiner Flussbarsch hat statt zweier getrennter Rückenflossen eine durchgehende. Was ist er wirklich?
+    right: Ein Kaulbarsch
     wrong:
-      - Er hat glatte Rundschuppen
-      - Ihm fehlen die Stachelstrahlen
+      - Ein junger Zander
+      - Eine Schwarzmundgrundel
     why: Beim Kaulbarsch gehen Stachel- und Weichteil ineinander über, beim Flussbarsch sind sie getrennt. Kammschuppen und einen Dorn am Kiemendeckel haben beide.
   - id: 23
     text: Welcher kleine Grundfisch gibt mit der Flunder der Mündungsregion der Flüsse den Namen?
@@ -142,11 +142,11 @@ questions:
       - Die Groppe
     why: Der meist unter 20 cm lange, olivbraun gesprenkelte Kaulbarsch verträgt Brackwasser. Er frisst Bodentiere und Fischlaich.
   - id: 24
-    text: Welcher heimische Raubfisch kann mehr als zwei Meter lang werden?
-    right: Der Wels
+    text: Kein Raubfisch unserer Binnengewässer wird größer als der Wels. Welche Länge erreichen die stärksten Tiere?
+    right: Zwei bis knapp drei Meter
     wrong:
-      - Der Hecht
-      - Der Zander
+      - Höchstens anderthalb Meter
+      - Fünf bis sechs Meter
     why: Der Wels oder Waller ist der größte Raubfisch mitteleuropäischer Binnengewässer. Er bewohnt warme Seen und große, ruhig fließende Flüsse.
   - id: 25
     text: Wie verteilen sich die Barteln des Europäischen Welses (Waller)?
@@ -233,11 +233,11 @@ questions:
       - Er hat schon gelaicht
     why: Männliche Aale bleiben unter etwa 50 cm und leben häufiger in Küstennähe. Weibchen können über einen Meter lang werden.
   - id: 38
-    text: Wovon hängt es vor allem ab, ob ein Aal zum Breitkopf oder zum Spitzkopf wird?
-    right: Von seiner Nahrung
+    text: Ein Aal frisst jahrelang vor allem Fische, ein anderer Würmer und Larven. Wie wirkt sich die Nahrung aus?
+    right: Der erste wird zum Breitkopf, der zweite zum Spitzkopf
     wrong:
-      - Von seinem Laichgebiet
-      - Von der Wassertiefe
+      - Der erste wird zum Spitzkopf, der zweite zum Breitkopf
+      - Der erste wird zum Meeraal, der zweite zum Flussaal
     why: Beide Formen gehören zur selben Art. Breitköpfe fressen vorwiegend Fische und größere Krebse, Spitzköpfe Würmer, Larven und andere Kleintiere.
   - id: 41
     text: Wie verbringen Gelbaale den Winter?
@@ -254,18 +254,18 @@ questions:
       - Aus künstlich erbrüteten Eiern
     why: Der Europäische Aal lässt sich bisher nicht in nutzbarem Umfang nachzüchten. Besetzt wird, weil wenige Jungaale ankommen und Wehre ihren Aufstieg behindern.
   - id: 43
-    text: Welcher Süßwasserfisch zählt wie Kabeljau und Seelachs zu den Dorschartigen?
-    right: Die Quappe
+    text: Was verbindet die Quappe (Rutte) mit Kabeljau und Seelachs?
+    right: Alle drei sind Dorschartige
     wrong:
-      - Der Wels
-      - Die Groppe
+      - Alle drei laichen im Meer
+      - Alle drei sind schuppenlos
     why: Die Quappe, auch Rutte oder Trüsche genannt, ist der einzige Dorschartige unserer Binnengewässer. Das zeigen ihre kehlständigen Bauchflossen.
   - id: 44
-    text: Ein braun marmorierter Fisch trägt mitten am Kinn einen einzelnen Bartfaden. Welche Art ist es?
-    right: Quappe
+    text: Sie schwanken bei einem Fang zwischen jungem Wels und Quappe (Rutte). Was spricht für die Quappe?
+    right: Ein einzelner Bartfaden am Kinn
     wrong:
-      - Zwergwels
-      - Bachschmerle
+      - Zwei lange Bartfäden am Oberkiefer
+      - Eine winzige Rückenflosse
     why: Unter den heimischen Süßwasserfischen hat allein die Quappe eine einzelne Kinnbartel. Sie besitzt außerdem sehr kleine Rundschuppen und feine Hechelzähne.
   - id: 45
     text: Welche Beschreibung passt zu den Flossen der Quappe (Rutte)?
@@ -275,11 +275,11 @@ questions:
       - Eine kurze Rückenflosse, Gabelschwanz
     why: Auf die kurze erste Rückenflosse folgt eine sehr lange zweite, beide ohne Stacheln. Die Schwanzflosse ist abgerundet.
   - id: 46
-    text: Welcher Raubfisch beißt im Winter am besten und laicht dann bei weniger als 5 °C?
-    right: Die Quappe
+    text: Warum sitzt man auf Quappen (Rutten) gerade im Winter an, bei Wasser unter 5 °C?
+    right: Der Fisch beißt und laicht in der Kälte
     wrong:
-      - Der Flussbarsch
-      - Der Wels
+      - Der Fisch steigt nur dann aus dem Meer auf
+      - Der Fisch sonnt sich dann im Flachwasser
     why: Die Quappe ist in der kalten Jahreszeit am aktivsten und beißt dann am besten. Zum Laichen zieht sie flussauf, weshalb Wehre ihren Beständen schaden.
   - id: 47
     text: Welches Organ der Quappe (Rutte) ist auffallend groß und fettreich?
@@ -367,9 +367,9 @@ questions:
     why: Die Rückenstacheln stehen einzeln und sind nicht durch Flossenhaut verbunden. Statt Schuppen trägt er an den Seiten knöcherne Schilde.
   - id: 60
     text: Welcher dieser Fische verbringt gewöhnlich sein ganzes Leben im selben verkrauteten Graben?
-    right: Der Zwergstichling
+    right: Der Neunstachlige Stichling
     wrong:
-      - Das Flussneunauge
+      - Das erwachsene Flussneunauge
       - Der Europäische Aal
     why: Der rund 5 bis 7 cm lange Zwergstichling oder Neunstachlige Stichling unternimmt keine Laichwanderung. Sein Nest hängt zwischen Wasserpflanzen.
   - id: 61
@@ -534,11 +534,11 @@ questions:
       - Es saugt als Erwachsenes an Fischen
     why: Das Bachneunauge wandelt sich im Bach um, laicht dort und stirbt. Seine größeren Verwandten wachsen im Meer heran.
   - id: 85
-    text: Forelle und Blaufelchen haben eine Fettflosse, der Europäische Wels nicht. Welcher Fisch trägt ebenfalls eine?
-    right: Der Zwergwels
+    text: Worin gleicht der Zwergwels eher Forelle und Blaufelchen als dem Europäischen Wels?
+    right: Er trägt eine Fettflosse
     wrong:
-      - Der Kaulbarsch
-      - Der Steinbeißer
+      - Er trägt Rundschuppen
+      - Er laicht im Winter
     why: Der aus Nordamerika stammende Zwerg- oder Katzenwels ist kein Salmonide und hat trotzdem eine Fettflosse. Sie unterscheidet ihn sicher von einem jungen heimischen Wels.
   - id: 86
     text: Welcher Fisch trägt acht Barteln?
@@ -569,18 +569,18 @@ questions:
       - Der Wels
     why: Der Zander beginnt bei etwa 10 bis 15 °C, also nach dem Hecht, und ist spätestens im Juni fertig. Die Quappe laicht im Winter, der Wels im Frühsommer.
   - id: 90
-    text: Welcher Barschartige liebt warme, flache, trübe Seen und wird als einziger über einen Meter lang?
-    right: Der Zander
+    text: Ein Verein pachtet einen warmen, flachen, trüben See. Wie stehen dort die Aussichten für den Zander, unseren größten Barschartigen?
+    right: Gut, solche Seen sagen ihm zu
     wrong:
-      - Der Flussbarsch
-      - Der Zingel
+      - Schlecht, er braucht klares Wasser
+      - Schlecht, er braucht starke Strömung
     why: Der Zander ist die größte heimische Barschart. Im sommertrüben Wasser ist er dem Hecht dank seiner lichtstarken Augen überlegen.
   - id: 91
-    text: Ein Hechtweibchen laicht zum ersten Mal. Wie alt ist es gewöhnlich?
-    right: Drei bis vier Jahre
+    text: Warum bringt ein Besatz mit Hechtbrut nicht schon im nächsten Frühjahr Nachwuchs?
+    right: Die Weibchen reifen meist erst mit drei Jahren
     wrong:
-      - Ein bis anderthalb Jahre
-      - Sieben bis acht Jahre
+      - Die Weibchen reifen meist erst mit acht Jahren
+      - Besetzte Hechte bleiben zeitlebens unfruchtbar
     why: Die Rogner werden meist nach dem dritten Lebensjahr reif, die Milchner etwa ein Jahr früher. Bei reichlich Futter kann es schneller gehen.
   - id: 92
     text: Woraus besteht der durchgehende Flossensaum des Aals?
@@ -632,11 +632,11 @@ questions:
       - Eine Saugscheibe
     why: Kabeljau, Schellfisch und Quappe tasten und schmecken mit einer einzelnen Kinnbartel. Beim Seelachs ist sie winzig oder fehlt.
   - id: 99
-    text: Welcher Bachfisch hat einen gekrümmten Dorn am Kiemendeckel und in der ersten Rückenflosse Stacheln, die eine Haut verbindet?
-    right: Die Groppe (Mühlkoppe)
+    text: Eine Groppe (Mühlkoppe) wirkt weich und wehrlos. Was spüren Sie trotzdem, wenn Sie sie anfassen?
+    right: Krumme Kiemendeckeldornen und häutig verbundene Rückenstacheln
     wrong:
-      - Die Schmerle (Bartgrundel)
-      - Die Elritze (Pfrille)
+      - Raue Kammschuppen und lange, spitze Hundszähne im Unterkiefer
+      - Harte Knochenschilde und drei frei stehende Stacheln am Rücken
     why: Der Dorn der Groppe sitzt seitlich am breiten Kopf, genau genommen am Vorkiemendeckel. Anders als beim Stichling stehen ihre Rückenstacheln nicht frei.
   - id: 100
     text: Welcher Kleinfisch verteidigt zur Laichzeit ein Revier, lebt sonst aber im Schwarm?
@@ -674,12 +674,12 @@ questions:
       - Er beendet seine Winterruhe
     why: Der Heringsverwandte steigt im Frühjahr aus dem Meer auf und laicht nachts über Kiesbänken. Die Jungfische wandern bis zum Herbst flussab.
   - id: 105
-    text: Welche eingewanderte Grundel verrät ein schwarzer Fleck hinten auf der ersten Rückenflosse?
-    right: Die Schwarzmundgrundel
+    text: Sie vermuten eine Schwarzmundgrundel und richten ihre erste Rückenflosse auf. Was bestätigt den Verdacht?
+    right: Ein schwarzer Fleck
     wrong:
-      - Die Kesslergrundel
-      - Die Marmorierte Grundel
-    why: Die Kesslergrundel fällt durch ihren breiten Kopf auf, die Marmorierte Grundel durch röhrenförmige Nasenöffnungen. Bei allen dreien sind die Bauchflossen verwachsen.
+      - Ein roter Saum
+      - Ein gesägter Strahl
+    why: Der schwarze Fleck hinten auf der ersten Rückenflosse kennzeichnet die Schwarzmundgrundel. Die Kesslergrundel fällt durch ihren breiten Kopf auf, die Marmorierte Grundel durch röhrenförmige Nasenöffnungen.
   - id: 106
     text: Deutschland hat etwa 80 bis 90 heimische Süßwasserfischarten. Welcher Teil davon kommt in Thüringen vor?
     right: Etwa die Hälfte, keine 50 Arten
