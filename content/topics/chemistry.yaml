@@ -310,7 +310,7 @@ questions:
       - Fische atmen im Dunkeln viel schneller
     why: Pflanzen atmen rund um die Uhr und bei jeder Temperatur. Nachts fehlt die Fotosynthese, die diesen Verbrauch am Tag mehr als ausgleicht.
   - id: 49
-    text: In abgekochtem, wieder abgekühltem Wasser könnten Fische und andere Wassertiere nicht atmen. Was ist daraus entwichen?
+    text: In abgekochtem, wieder abgekühltem Wasser könnten Fische und andere Wassertiere nicht atmen. Welches Gas fehlt ihnen darin?
     right: Sauerstoff
     wrong:
       - Stickstoff

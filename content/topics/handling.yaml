@@ -670,10 +670,10 @@ questions:
     why: Der Schlag nimmt dem Fisch das Bewusstsein, erst das Entbluten tötet ihn sicher. Statt des Herzstichs kommt auch der Kiemenschnitt infrage.
   - id: 108
     text: Ein Schlag aufs Gehirn hat den Fisch betäubt. Welchen Schnitt nennt die Thüringer Prüfung zum Töten?
-    right: Einer durch die Wirbelsäule hinter dem Kopf
+    right: Einen durch die Wirbelsäule hinter dem Kopf
     wrong:
-      - Einer durch die Haut entlang der Seitenlinie
-      - Einer durch die Schwimmblase
+      - Einen durch die Haut entlang der Seitenlinie
+      - Einen durch die Schwimmblase
     why: Die Betäubung allein genügt nicht. Die Thüringer Prüfung nennt diesen Schnitt; üblich sind auch Herzstich und Kiemenschnitt.
     states:
       - TH

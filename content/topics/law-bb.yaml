@@ -403,7 +403,7 @@ questions:
     source: § 13 Abs. 2 BbgFischG, nichtamtliche Abschrift ohne Datum
   - id: 103
     text: Das Führungszeugnis eines Brandenburger Prüflings ist nicht leer. Welche Einträge gefährden seinen Fischereischein?
-    right: Fischwilderei, Scheinfälschung, Verstöße gegen Fischereirecht
+    right: Fischwilderei, ein gefälschter Schein, Fischereiverstöße
     wrong:
       - Beleidigung, üble Nachrede, Verleumdung eines Nachbarn
       - Schwarzarbeit, Steuerhinterziehung, Insolvenzverschleppung

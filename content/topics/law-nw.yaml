@@ -294,7 +294,7 @@ questions:
     right: Beim Fischereiberechtigten oder Pächter
     wrong:
       - Beim Fischereiberater des jeweiligen Kreises
-      - Beim Ordnungsamt seines Wohnorts
+      - Beim Ordnungsamt Ihres Wohnorts
     why: Der Schein belegt einen Vertrag mit dem, der das Fischereirecht besitzt oder gepachtet hat. Verkaufsstellen handeln in dessen Auftrag.
     source: § 12 und § 38 Abs. 1 LFischG NRW, Stand 01.07.2026
   - id: 78
@@ -514,7 +514,7 @@ questions:
     why: Die Verordnung zieht nur die Untergrenze des Schutzes. Höhere Maße oder längere Schonzeiten kann der Verein im Erlaubnisschein festlegen.
     source: §§ 1 bis 3 LFischVO NRW, Stand 03.07.2026; Fragenkatalog der Fischerprüfung NRW, Stand 2015
   - id: 105
-    text: In Nordrhein-Westfalen sperrt ein Schutzgebiet das Ufer Ihres Angelgewässers für Brutvögel. An wen wenden Sie sich wegen einer Ausnahme?
+    text: In Nordrhein-Westfalen sperrt ein Schutzgebiet das Ufer Ihres Angelgewässers zum Schutz von Brutvögeln. An wen wenden Sie sich wegen einer Ausnahme?
     right: An die Naturschutzbehörde, früher Landschaftsbehörde
     wrong:
       - An die Fischereibehörde beim Kreis oder bei der Stadt

@@ -72,7 +72,7 @@ questions:
       - Sie verankert die Montage im Fluss
     why: Der Auftriebskörper sitzt auf dem Vorfach, während ein Gewicht die Montage hält. Das Wurmbündel schwebt so dort, wo der Wels raubt.
   - id: 11
-    text: Sie haben Grundrute und Tauwürmer für einen einzigen Ansitz auf Aal. Auf welchen Termin legen Sie ihn?
+    text: Sie haben Grundrute und Tauwürmer für einen einzigen Ansitz auf Aal. Wann gehen Sie ans Wasser?
     right: In einer milden, dunklen Sommernacht
     wrong:
       - An einem sonnigen, windstillen Mittag

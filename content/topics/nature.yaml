@@ -486,8 +486,8 @@ questions:
     text: In einem Wildfluss verkraftet ein Fischbestand seine Prädatoren, in der Kulturlandschaft bricht er oft dauerhaft ein. Was macht den Unterschied?
     right: In verbauten Gewässern ist das Gleichgewicht gestört
     wrong:
-      - In verbauten Gewässern wachsen die Fische viel zu schnell
-      - In verbauten Gewässern laichen die Fische zu häufig
+      - In verbauten Gewässern übertragen Räuber mehr Seuchen
+      - In verbauten Gewässern jagen Räuber allein die Laichfische
     why: Wo Verstecke, Laichplätze und Wanderwege fehlen, gleichen Fische ihre Verluste nicht mehr aus.
   - id: 82
     text: Welches Säugetier frisst Fische, Krebse und Lurche und setzt mit seiner Ausbreitung vielen Fischbeständen zu?
@@ -548,7 +548,7 @@ questions:
     right: Er ist Lebensraum, in dem auch Wasservögel brüten
     wrong:
       - Er gehört allein den Berufsfischern für ihre Reusen
-      - Er wächst sonst noch dichter nach
+      - Er hält die Raubfische vom Ufer fern
     why: Geknickte Halme laufen voll Wasser und faulen, aufgescheuchte Vögel verlassen ihre Nester. Röhrichte sind gesetzlich geschützte Biotope.
     source: § 30 Abs. 2 und § 39 Abs. 5 BNatSchG, Stand 19.08.2026
   - id: 90

@@ -745,7 +745,7 @@ questions:
     why: Barschruten messen etwa 1,80 bis 2,70 m. Kurz und leicht führen sie kleine Köder am genauesten.
   - id: 115
     text: Mit Ihrer neuen Rute ermüdet der Arm, Würfe misslingen, und im Drill knackt sie. Was hätte sie sein sollen?
-    right: Leicht, stabil, gut in Wurf und Drill
+    right: Leicht, stabil und ausgewogen
     wrong:
       - Kopflastig, mit möglichst vielen Ringen
       - Dickwandig, mit höchstem Wurfgewicht
@@ -758,11 +758,11 @@ questions:
       - Bambus
     why: Die teure Kohlefaser ist ein elektrischer Leiter. Bei Gewitter legt man aber jede Rute weg, denn nass leiten auch die anderen.
   - id: 117
-    text: Ihre Steckrute lag den Winter über im Keller. Welche Teile können beim ersten Drill versagen und werden deshalb vorher geprüft?
+    text: Ihre Steckrute lag den Winter über im Keller. Was nehmen Sie sich vor dem ersten Angeltag vor?
     right: Verbindungen, Ringe, Schnur, Rolle und Bremse
     wrong:
-      - Griffkork, Lackierung, Aufschrift und Futteral
-      - Hakenöse, Endkappe, Zierwicklung und Klettband
+      - Die Schnur genügt, Ringe und Rolle altern nicht
+      - Rolle und Bremse genügen, der Rest ist wartungsfrei
     why: Lose Teile, gerissene Ringe, raue Schnur oder eine festsitzende Bremse kosten im Drill den Fisch. Den Abschluss bildet die Zugprobe.
   - id: 118
     text: Der Schnurfangbügel springt mitten im Wurf zurück. Was ist oft die Folge?

@@ -476,7 +476,7 @@ questions:
       - Das Plankton des Bachs
     why: Der Bagger nimmt den Kies samt Eiern und Nährtieren mit. Eine Grundräumung bleibt deshalb die seltene Ausnahme.
   - id: 76
-    text: Nach einem langen Winter treiben in einem flachen See erstickte Fische; Fischer sprechen von Ausstickung. Was ging voraus?
+    text: Nach einem langen Winter treiben in einem flachen See erstickte Fische; Fischer sprechen von Ausstickung. Wie kommt es dazu?
     right: Eis und Schnee sperren Luft und Licht aus
     wrong:
       - Streusalz und Schmelzwasser verätzen die Kiemen

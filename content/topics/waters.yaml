@@ -219,8 +219,8 @@ questions:
       - Die Linie des höchsten Wasserstands am Seeufer
     why: An der Scharkante endet die flache Uferbank, und die Halde fällt in die Tiefe ab. Raubfische ziehen gern an ihr entlang.
   - id: 37
-    text: Ein Echolot zeigt mitten im See, fern von Ufer und Grund, Schwärme im Freiwasser. Wer kann das außer Renken sein?
-    right: Maräne und Ukelei
+    text: Ein Echolot zeigt mitten im See, fern von Ufer und Grund, Schwärme im Freiwasser. Wer kann das sein?
+    right: Maräne (Renke) und Ukelei
     wrong:
       - Schleie und Karausche
       - Gründling und Steinbeißer
