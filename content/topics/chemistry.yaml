@@ -296,7 +296,7 @@ questions:
       - Für die Messung sind viele Liter Wasser nötig
     why: Schon auf dem Heimweg würde die Probe andere Werte annehmen. Alle drei Größen kann ein Verein mit einfachen Geräten regelmäßig selbst messen, und sie warnen früh vor Gefahr.
   - id: 47
-    text: Über Unterwasserpflanzen und pflanzlichem Plankton steigt der Sauerstoffgehalt viele Stunden, dann fällt er wieder. Wie lange liefern sie Nachschub?
+    text: Unterwasserpflanzen und pflanzliches Plankton lassen den Sauerstoffgehalt viele Stunden steigen, dann fällt er wieder. Wie lange liefern sie Nachschub?
     right: Solange sie Licht bekommen
     wrong:
       - Solange der Wind das Wasser bewegt

@@ -37,12 +37,12 @@ questions:
       - Der Landehaken trägt zu wenig Gewicht
     why: Ein Gaff wird in den Körper gezogen. Es kommt allenfalls für große Fische infrage, die sicher entnommen werden.
   - id: 6
-    text: Nach der Landung bluten die Kiemen des Hechts und die Finger des Anglers. Was ist wohl geschehen?
+    text: Beim Landen schlägt ein Hecht um sich, danach bluten seine Kiemen und die Finger des Anglers. Womit hat dieser das riskiert?
     right: Er hat ihn mit der Hand hinter dem Kopf gepackt
     wrong:
       - Er hat ihn in einem zu großen Kescher gelandet
       - Er hat ihn an der Schwanzwurzel festgehalten
-    why: Die Kiemen bluten leicht, und ihre bezahnten Bögen reißen die Finger auf. Sicherer ist ein großer Kescher.
+    why: Beim Griff hinter den Kopf rutscht die Hand schnell unter den Kiemendeckel. Die Kiemen bluten leicht, und ihre bezahnten Bögen reißen die Finger auf. Sicherer ist ein großer Kescher.
   - id: 8
     text: Kescher, Maßband, Schlagholz, Messer und Hakenlöser liegen bei Ihnen schon vor dem ersten Wurf bereit. Wozu?
     right: Um jeden Fang sofort waidgerecht zu versorgen
@@ -599,7 +599,7 @@ questions:
       - Tageslicht
     why: Schnelle Kiemendeckel und Notatmung sind Alarmzeichen. Die Fische brauchen sofort frisches Wasser oder werden geschlachtet.
   - id: 99
-    text: Ein Angler wickelt einen lebenden Karpfen für den kurzen Heimweg in ein nasses Tuch. Was fehlt dem Fisch, sodass das verboten ist?
+    text: Ein Angler wickelt einen lebenden Karpfen für den kurzen Heimweg in ein nasses Tuch. Das ist verboten. Was fehlt dem Fisch?
     right: Wasser zum Schwimmen und genug Sauerstoff
     wrong:
       - Eine Lage Eis und Schutz vor der Sonne
@@ -612,7 +612,7 @@ questions:
     wrong:
       - Zur Erholung erst in den Setzkescher
       - In das Aufzuchtbecken des Vereins
-    why: Jede Verzögerung und jeder Transport schaden ihm. Das gilt in der Schonzeit auch für Fische, die das Maß längst haben.
+    why: Jede Verzögerung und jeder Transport schaden einem Fisch, der zurückgesetzt werden muss. Das gilt in der Schonzeit auch für Fische, die das Maß längst haben.
   - id: 101
     text: Ein Koch schneidet Filets eng ein, weil sie vor allem im Schwanzstück voller Zwischenmuskelgräten stecken. Welcher Fisch liegt vor ihm?
     right: Der Karpfen

@@ -50,7 +50,7 @@ questions:
     why: Das Gesetz bestraft neben der rohen Misshandlung auch erhebliche Schmerzen oder Leiden, die länger andauern oder sich wiederholen.
     source: § 17 Nr. 2 Buchst. b TierSchG, Stand 19.08.2026
   - id: 7
-    text: Ein Feriengast hat nie gelernt, wie man einen Fisch betäubt und tötet. Was fehlt ihm nach dem Tierschutzgesetz, um es zu dürfen?
+    text: Ein Feriengast will seine Forelle selbst betäuben und töten. Was setzt das Tierschutzgesetz bei ihm voraus?
     right: Das dafür nötige Wissen und Können
     wrong:
       - Die Zustimmung des Gewässerpächters
@@ -106,7 +106,7 @@ questions:
     why: Ohne Betäubung ist der Stich zulässig, wenn gleich danach die Eingeweide mit dem Herzen entfernt werden. Die Ausnahme gilt für höchstens 30 Aale am Tag.
     source: § 12 Abs. 10 Satz 2 Nr. 2 TierSchlV, Stand 19.08.2026
   - id: 14
-    text: Ein Koch lässt einen großen Topf Wasser stark kochen und gibt Speisekrebse nur einzeln hinein. Welche Tierschutzvorgabe hält er so ein?
+    text: Ein Koch nimmt für Speisekrebse den größten Topf und gibt sie nur einzeln hinein. Welche Tierschutzvorgabe hält er so ein?
     right: Das Wasser muss sie ganz bedecken und stark weiterkochen
     wrong:
       - Das Wasser muss nach jedem Krebs ein wenig abkühlen
@@ -522,12 +522,12 @@ questions:
     why: Wer fahrlässig fremdes Eigentum verletzt, schuldet Ersatz. Der Erlaubnisschein verlagert diese Haftung auf niemanden.
     source: § 823 Abs. 1 BGB, Stand 19.08.2026
   - id: 66
-    text: Jedes Bundesland hat eigene Mindestmaße. Ein Gastangler hält sich an die von daheim und bekommt ein Bußgeld. Was hätte er nachlesen müssen?
+    text: Ein Angler nimmt im Urlaub in einem anderen Bundesland einen Hecht mit und bekommt ein Bußgeld. Was hätte er nachlesen müssen?
     right: Die dortigen Schonzeiten, Maße, Grenzen und Auflagen
     wrong:
       - Die neuesten Schonzeiten und Maße seines Heimatlands
       - Die Empfehlungen seines Verbands zu Maßen und Schonzeiten
-    why: Es gilt das Recht des Landes, in dem das Gewässer liegt, ergänzt um die Bedingungen des Berechtigten. Sich kundig zu machen, ist Sache des Anglers.
+    why: Mindestmaße und Schonzeiten sind von Land zu Land verschieden. Es gilt das Recht des Landes, in dem das Gewässer liegt, ergänzt um die Bedingungen des Berechtigten. Sich kundig zu machen, ist Sache des Anglers.
     source: Art. 70 Abs. 1 GG, Stand 19.08.2026; amtliche Fragenkataloge Brandenburg (2010) und Thüringen (2020 oder früher)
   - id: 67
     text: Über welche EU-Vorgaben wirken Ziele für Gewässergüte und Naturschutz bis in die Angelfischerei hinein?

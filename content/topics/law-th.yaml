@@ -242,12 +242,12 @@ questions:
     why: Gebäude, der Wohn- und Hofbereich und Betriebsgelände bleiben geschützt. Dasselbe gilt für dauerhaft eingefriedete Grundstücke.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
   - id: 73
-    text: Am Ufer eines Thüringer Flusses liegen eine umzäunte Viehweide und ein Campingplatz. Wo kommen Sie als berechtigter Angler durch?
-    right: Auf beiden, sie gelten nicht als eingefriedet
+    text: Am Ufer eines Thüringer Flusses liegen eine umzäunte Viehweide und ein Campingplatz. Auf welchem Grundstück dürfen Sie als berechtigter Angler ans Ufer?
+    right: Auf beiden, das Betretungsrecht gilt auch dort
     wrong:
       - Allein auf der Weide, solange kein Vieh dort steht
       - Auf keinem, denn jeder Zaun sperrt Angler aus
-    why: Ein Weidezaun soll Tiere halten und keine Menschen aussperren. Auch über einen Campingplatz darf der Angler ans Ufer.
+    why: Ein Weidezaun soll Tiere halten und zählt nicht als Einfriedung. Auch über einen Campingplatz darf der Angler ans Ufer.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
   - id: 74
     text: Ein Angler mit Erlaubnisschein bringt in Thüringen einen Freund mit, der bloß den Fischereischein hat. Wer kann sich auf das Uferbetretungsrecht berufen?
@@ -334,7 +334,7 @@ questions:
     right: Verpackt und nicht fangbereit
     wrong:
       - Fertig montiert, aber ohne Köder
-      - Beködert, solange sie trocken bleibt
+      - Beködert, aber noch nicht ausgeworfen
     why: An fremden Gewässern darf Angelgerät nicht einsatzbereit sein. Zerlegt im Futteral ist der Transport erlaubt.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
   - id: 85
@@ -487,7 +487,7 @@ questions:
     wrong:
       - Einem gehakten Fisch in die Nachbarstrecke zu folgen
       - Nach Beginn der Schonzeit eine Woche weiterzufischen
-    why: Er darf seinen Fischen im Rahmen des Gesetzes folgen, wenn der Fluss über die Ufer tritt.
+    why: Der Fischereiberechtigte darf seinen Fischen im Rahmen des Gesetzes folgen, wenn der Fluss über die Ufer tritt.
     source: Amtlicher Fragenkatalog Thüringen, Stand 2020 oder früher; Vorschrift nicht eingesehen
   - id: 104
     text: Was ist dem Eigentümer einer überfluteten Wiese in Thüringen untersagt, wenn das Hochwasser fällt?

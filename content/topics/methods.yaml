@@ -371,7 +371,7 @@ questions:
     wrong:
       - Er zählt vor dem Anhieb bis zehn
       - Er wartet die erste Flucht ab
-    why: Der Fisch bemerkt die Täuschung schnell und spuckt den Köder aus. Auch bei Naturködern ist ein früher Anhieb richtig, damit der Haken nicht geschluckt wird.
+    why: Einen Kunstköder spuckt die Forelle schnell wieder aus. Auch bei Naturködern ist ein früher Anhieb richtig, damit der Haken nicht geschluckt wird.
   - id: 60
     text: Wie „pumpt“ man einen schweren Fisch heran?
     right: Rute anheben, beim Senken kurbeln

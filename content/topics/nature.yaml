@@ -23,7 +23,7 @@ questions:
       - Die Uferschwalbe
     why: Der braune Vogel mit weißem Latz lebt an klaren, steinigen Oberläufen der Mittelgebirge und Alpen. Dem Fischbestand schadet er nicht.
   - id: 4
-    text: Ein Kormoran, ein reiner Fischfresser, verschwindet beim Schwimmen und taucht erst 30 m weiter wieder auf. Was tut er so lange?
+    text: Ein Kormoran verschwindet beim Schwimmen und taucht erst 30 m weiter wieder auf. Was tut er so lange?
     right: Er verfolgt Fische unter Wasser
     wrong:
       - Er weidet Laichkraut am Grund ab
@@ -567,7 +567,7 @@ questions:
       - Sie finden kaum Futter
     why: Bleiben die Eltern dem Nest fern, kühlen Eier und Küken aus. Halten Sie in dieser Zeit großen Abstand.
   - id: 92
-    text: Eisvögel an der Brutröhre und Sumpfschildkröten vertragen keinen Angler in ihrer Nähe. Was folgt daraus, wenn Sie schon aufgebaut haben?
+    text: Erst nach dem Aufbauen entdecken Sie neben sich einen Eisvogel an seiner Brutröhre oder eine Sumpfschildkröte. Wie geht Ihr Angeltag weiter?
     right: Sofort weit entfernt einen anderen Platz suchen
     wrong:
       - Ruhig sitzen bleiben, bis sich das Tier an Sie gewöhnt

@@ -555,7 +555,7 @@ questions:
       - Um Knoten in der Hauptschnur zu sichern
     why: Mit ihr fädelt man tote Köderfische, Würmer oder Boilies auf. Sie ergänzt die Grundausrüstung aus Kescher, Maßband, Schlagholz, Messer und Hakenlöser.
   - id: 88
-    text: Ein Karpfen passt kaum in Ihren Kescher und springt wieder heraus. Was braucht der nächste?
+    text: Ein Karpfen passt kaum in Ihren Kescher und springt wieder heraus. Was braucht Ihr nächster Kescher?
     right: Einen weiten Bügel und ein tiefes Netz
     wrong:
       - Einen kürzeren und dünneren Stiel
@@ -744,7 +744,7 @@ questions:
       - Eine weiche von 3,90 bis 4,50 m
     why: Barschruten messen etwa 1,80 bis 2,70 m. Kurz und leicht führen sie kleine Köder am genauesten.
   - id: 115
-    text: Mit Ihrer neuen Rute ermüdet der Arm, Würfe misslingen, und im Drill knackt sie. Was hätte sie sein sollen?
+    text: Mit Ihrer neuen Rute ermüdet der Arm, Würfe misslingen, und im Drill knackt sie. Wie sollte eine Rute stattdessen sein?
     right: Leicht, stabil und ausgewogen
     wrong:
       - Kopflastig, mit möglichst vielen Ringen
@@ -758,11 +758,11 @@ questions:
       - Bambus
     why: Die teure Kohlefaser ist ein elektrischer Leiter. Bei Gewitter legt man aber jede Rute weg, denn nass leiten auch die anderen.
   - id: 117
-    text: Ihre Steckrute lag den Winter über im Keller. Was nehmen Sie sich vor dem ersten Angeltag vor?
+    text: Ihre Steckrute lag den Winter über im Keller. Welche Teile sehen Sie nach, damit im ersten Drill nichts versagt?
     right: Verbindungen, Ringe, Schnur, Rolle und Bremse
     wrong:
-      - Die Schnur genügt, Ringe und Rolle altern nicht
-      - Rolle und Bremse genügen, der Rest ist wartungsfrei
+      - Griffkork, Lack, Hakenöse und Abschlusskappe
+      - Futteral, Rutenhalter, Kurbelknauf und Schnurclip
     why: Lose Teile, gerissene Ringe, raue Schnur oder eine festsitzende Bremse kosten im Drill den Fisch. Den Abschluss bildet die Zugprobe.
   - id: 118
     text: Der Schnurfangbügel springt mitten im Wurf zurück. Was ist oft die Folge?
@@ -821,11 +821,11 @@ questions:
       - Backing
     why: "Das Vorfach wird dem Zielfisch angepasst, ohne dass man die Hauptschnur wechseln muss: fein für Friedfische, bissfest für den Hecht."
   - id: 126
-    text: Ein Hecht hat den toten Köderfisch tief genommen und oberhalb des kurzen Stahlvorfachs die Schnur gekappt. Was hätte gereicht?
+    text: Ein Hecht hat den toten Köderfisch tief genommen und oberhalb des kurzen Stahlvorfachs die Schnur gekappt. Welche Vorfachlänge wird dafür empfohlen?
     right: Mindestens 30, besser 40 cm
     wrong:
-      - Etwa eine Handbreit Stahl vor dem Haken
-      - Ein Stück Stahl, so lang wie der Köder
+      - Mindestens 15, besser 20 cm
+      - Mindestens 8, besser 12 cm
     why: Das bissfeste Stück muss noch aus dem Maul ragen, wenn der Hecht sich dreht. Die Prüfung in Brandenburg erwartet etwa 30 cm, die in Nordrhein-Westfalen mindestens 40 cm.
   - id: 127
     text: Sie wollen Nasen, Haseln und Rotaugen fangen. Was binden Sie zusammen?

@@ -388,7 +388,7 @@ questions:
     wrong:
       - Das Verbrennen im Lagerfeuer
       - Das offene Auslegen
-    why: Ins Wasser dürfen sie nie, weil sie Erreger verbreiten. Wer sie verpackt mit nach Hause nimmt, macht ebenfalls nichts falsch.
+    why: Ins Wasser dürfen Innereien nie, weil sie Erreger verbreiten. Wer sie verpackt mit nach Hause nimmt, macht ebenfalls nichts falsch.
     states: [TH]
     source: Thüringer Prüfungskatalog, Stand 2020 oder früher
   - id: 64
@@ -427,12 +427,12 @@ questions:
       - Fahrrinnen weiter vertiefen
     why: Zahllose Wehre und Abstürze zerschneiden die Flüsse. Ihr Rück- oder Umbau verbindet Laichplätze, Futtergründe und Winterlager wieder.
   - id: 69
-    text: Ein Stauwehr bleibt stehen, trotzdem ziehen seit dem Umbau wieder Fische flussauf. Welche Fischwege wurden angelegt?
+    text: Ein Stauwehr bleibt stehen, trotzdem ziehen seit dem Umbau wieder Fische flussauf. Was wurde gebaut?
     right: Fischpass (Fischtreppe) und Umgehungsgerinne
     wrong:
       - Buhne, Leitwerk und Spundwand
-      - Grobrechen, Tosbecken und Hochwasserüberlauf
-    why: Sie teilen den Höhenunterschied in kleine Stufen oder führen als Bach um das Hindernis. Für Jungaale gibt es eigene Aalleitern.
+      - Fischrechen, Tosbecken und Hochwasserüberlauf
+    why: Solche Fischwege teilen den Höhenunterschied in kleine Stufen oder führen als Bach um das Hindernis. Für Jungaale gibt es eigene Aalleitern.
   - id: 70
     text: Warum muss durch eine Fischwanderhilfe reichlich Wasser fließen?
     right: Damit eine Leitströmung zum Einstieg führt
