@@ -558,7 +558,7 @@ questions:
     text: Ein Karpfen passt kaum in Ihren Kescher und springt wieder heraus. Was braucht Ihr nächster Kescher?
     right: Einen weiten Bügel und ein tiefes Netz
     wrong:
-      - Einen kürzeren und dünneren Stiel
+      - Einen längeren Stiel und ein feinmaschiges Netz
       - Ein flacheres, straff gespanntes Netz
     why: Der Fisch muss beim ersten Versuch ganz hineinpassen, und ein Klappgelenk darf unter Last nicht nachgeben. Gummierte, knotenlose Maschen schonen die Haut und fangen kaum Haken ein.
   - id: 89
