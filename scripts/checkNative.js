@@ -33,6 +33,13 @@ function checkAndroid(folder) {
     .filter((tag) => !tag.includes('tools:node="remove"'))
     .map((tag) => tag.match(/permission\.(\w+)/)[1]);
   assert.deepEqual(asked.sort(), ['POST_NOTIFICATIONS', 'VIBRATE']);
+  const opens = manifest
+    .match(/<intent-filter.*?<\/intent-filter>/gs)
+    .find((filter) => /action\.VIEW.*android:scheme="content"/s.test(filter));
+  for (const type of ['pdf', 'sheet', 'document', 'csv', 'json', 'zip']) {
+    assert.match(opens, new RegExp(`android:mimeType="[^"]+${type}"`));
+  }
+  assert.match(opens, /category\.DEFAULT/);
   assert.match(manifest, /android:allowBackup="false"/);
   assert.match(read('gradle.properties'), /^AsyncStorage_db_size_in_MB=\d+$/m);
   assert.match(read('gradle.properties'), /@notifee\/react-native\/android\/libs/);
@@ -47,6 +54,9 @@ function checkIos(folder) {
   const plist = read('Info.plist');
   assert.doesNotMatch(plist, /UsageDescription|UIBackgroundModes|LSApplicationQueriesSchemes/);
   assert.match(plist, /<key>RCTAsyncStorageExcludeFromBackup<\/key>\s*<true\/>/);
+  assert.match(plist, /CFBundleDocumentTypes.*com\.adobe\.pdf.*public\.zip-archive/s);
+  // The app moves a file that it is handed, which is safe only for a copy.
+  assert.match(plist, /<key>LSSupportsOpeningDocumentsInPlace<\/key>\s*<false\/>/);
   // Built with Xcode 27, an app without scenes crashes at launch.
   assert.match(plist, /UIApplicationSceneManifest.*EXExpoAppSceneDelegate/s);
   assert.match(read('AppDelegate.swift'), /ExpoReactNativeFactoryProvider/);

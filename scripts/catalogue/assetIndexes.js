@@ -1,6 +1,7 @@
 import { join } from 'node:path';
 import { headerOf } from '../../src/catalogue/header.js';
 import { bundledIds, readBundled } from './bundled.js';
+import { poolAssets } from './poolAssets.js';
 import { fileNames, readText, writeFile } from './project.js';
 
 export const PICTURE_FILE = /\.(png|jpe?g|webp|gif)$/i;
@@ -14,17 +15,23 @@ const indexModule = (entries) =>
     .join('')}${entries.length > 0 ? '\n' : ''}};\n`;
 
 // With the header here, listing the states and noticing an update load no catalogue.
-function catalogueEntry(project, id) {
+function catalogueEntry(project, id, pools) {
   const { catalogue } = readBundled(project, id);
   const header = JSON.stringify(catalogue && headerOf(catalogue));
-  return `${id}: {\n    header: ${header},\n    load: () => import('./${id}.json'),\n  }`;
+  const fields = [`header: ${header}`, `load: () => import('./${id}.json')`];
+  if (pools.some(({ stateId }) => stateId === id)) {
+    fields.push(`loadPool: () => import('../pools/${id}.json')`);
+  }
+  return `${id}: {\n${fields.map((field) => `    ${field},\n`).join('')}  }`;
 }
 
 // Metro bundles only the files that some module names literally.
 function indexes(project) {
-  const catalogues = bundledIds(project).map((id) => catalogueEntry(project, id));
+  const pools = poolAssets(project);
+  const catalogues = bundledIds(project).map((id) => catalogueEntry(project, id, pools));
   const pictures = bundledPictures(project).map((name) => `'${name}': require('./${name}')`);
   return [
+    ...pools,
     { path: join(project.catalogues, 'index.js'), text: indexModule(catalogues) },
     { path: join(project.pictures, 'index.js'), text: indexModule(pictures) },
   ];

@@ -62,6 +62,8 @@ export function checkBundled({ project, report, hasPicture }) {
     ...faults,
     ...contentFaults(project, bundled, report),
     ...staleDrawings(project).map((name) => `${name}.png is stale against content/. ${REBUILD}`),
-    ...(indexesAreFresh(project) ? [] : [`An index.js in src/assets is stale. ${REBUILD}`]),
+    ...(indexesAreFresh(project)
+      ? []
+      : [`An index.js or a pool in src/assets is stale. ${REBUILD}`]),
   ]);
 }

@@ -13,6 +13,7 @@ export const projectAt = (root = THIS_PROJECT) => ({
   drawings: join(root, 'content/pictures'),
   catalogues: join(root, 'src/assets/catalogues'),
   pictures: join(root, 'src/assets/pictures'),
+  poolAssets: join(root, 'src/assets/pools'),
   digests: join(root, 'scripts/catalogue/digests.json'),
 });
 

@@ -25,6 +25,7 @@
 //
 // `groupProblems` in problems.js and `describeGroup` in describeProblem.js show problems by kind.
 export { composeCatalogue } from './match/composeCatalogue.js';
+export { planImport, relate, withStoredNames } from './ownImport.js';
 export { draftFrom } from './read/draftFrom.js';
 export { openFile } from './read/openFile.js';
 export { COLUMN_ROLES, proposeRoles, sampleColumns } from './read/roles/proposeRoles.js';

@@ -9,14 +9,19 @@ import { Button } from './Button.js';
 import { ConfirmDialog } from './Dialog.js';
 import { Notice } from './Notice.js';
 
-/** Picks a backup, shows what it holds, and restores it once that is confirmed. */
-export function RestoreBackup() {
+/** Shows what a backup holds, and restores it once that is confirmed. Without `file` it picks one. */
+export function RestoreBackup({ file }) {
   const { t } = useTranslation();
   const { pickBackup, restoreBackup, forgetBackup } = useActions();
   const backup = useAppState((state) => state.pickedBackup);
   return (
     <>
-      <Button variant="plain" icon="download" title={t('backup.restore')} onPress={pickBackup} />
+      <Button
+        variant={file ? 'filled' : 'plain'}
+        icon="download"
+        title={t('backup.restore')}
+        onPress={() => pickBackup(file)}
+      />
       {backup && (
         <ConfirmDialog
           title={t('backup.restoreTitle')}

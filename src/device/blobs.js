@@ -7,6 +7,13 @@ export const blobs = {
   get: async (name) => (await get(name, database)) ?? null,
   // A copy, since a view would be stored with the whole buffer behind it.
   set: (name, bytes) => set(name, bytes.slice(), database),
+  /** An address that an Image can show until it is released. */
+  async locate(name) {
+    const bytes = await get(name, database);
+    if (!bytes) return null;
+    const uri = URL.createObjectURL(new Blob([bytes]));
+    return { uri, release: () => URL.revokeObjectURL(uri) };
+  },
   remove: (name) => del(name, database),
   keys: () => keys(database),
 };

@@ -12,6 +12,7 @@ export const blobs = {
     folder().create({ idempotent: true });
     writeWhole(fileOf(name), bytes);
   },
+  locate: async (name) => (fileOf(name).exists ? { uri: fileOf(name).uri } : null),
   async remove(name) {
     if (fileOf(name).exists) fileOf(name).delete();
   },

@@ -12,3 +12,6 @@ export async function offerFile({ name, bytes }) {
   Object.assign(document.createElement('a'), { href, download: name }).click();
   setTimeout(() => URL.revokeObjectURL(href), KEEP_ADDRESS_MS);
 }
+
+/** No other app can hand a file to a web page. */
+export const onFileOpened = () => () => {};

@@ -1,6 +1,6 @@
 import { getDocumentAsync } from 'expo-document-picker';
 
-import { offerFile, openPickedFile } from './fileAccess';
+import { offerFile, onFileOpened, openPickedFile } from './fileAccess';
 
 // The picker would copy a file of any size. There is no type filter, since Android's file providers
 // give tables many different MIME types.
@@ -15,4 +15,7 @@ export const files = {
 
   /** Lets the learner keep or send a file: a download in a browser, the share sheet on a phone. */
   offer: offerFile,
+
+  /** Calls its listener with a promise of each file that another app opens with this one. */
+  onOpened: onFileOpened,
 };

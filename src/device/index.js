@@ -2,6 +2,7 @@ import { setStringAsync } from 'expo-clipboard';
 import { NotificationFeedbackType, notificationAsync } from 'expo-haptics';
 import { AppState } from 'react-native';
 
+import bundledPictures from '../assets/pictures/index.js';
 import { blobs } from './blobs';
 import { files } from './files.js';
 import { mail } from './mail';
@@ -19,6 +20,7 @@ export const device = {
   reminder,
   now: () => Date.now(),
   random: Math.random,
+  isBundledPicture: (name) => Object.keys(bundledPictures).includes(name),
   copyText: setStringAsync,
 
   vibrateVerdict(correct) {

@@ -12,14 +12,22 @@ import { RootStack } from './RootStack.js';
 
 const TICK_MS = 5000;
 
-function Screens({ navigator }) {
+function Screens({ app: { actions, device, navigator } }) {
   const started = useAppState((state) => state.started);
+  const openImport = useAppState(
+    ({ study }) => study && `${study.catalogue.stateId} ${study.catalogue.revision}`,
+  );
+  useEffect(() => void actions.loadOfficialNotes(), [actions, openImport]);
+  useEffect(
+    () => (started ? device.files.onOpened(actions.receiveFile) : undefined),
+    [started, device, actions],
+  );
   return started && <RootStack navigator={navigator} />;
 }
 
 /** Shows a started `app` as a phone-wide column, and keeps it in step with the clock. */
 export function AppShell({ app }) {
-  const { actions, device, navigator } = app;
+  const { actions, device } = app;
 
   useEffect(() => device.onForeground(actions.returnToForeground), [device, actions]);
   useEffect(() => device.turns.onOthersWrite(actions.followOtherTab), [device, actions]);
@@ -34,7 +42,7 @@ export function AppShell({ app }) {
         <View role="main" style={styles.column}>
           <TapFilterProvider>
             <CrashBoundary onChangeState={actions.closeStudy}>
-              <Screens navigator={navigator} />
+              <Screens app={app} />
             </CrashBoundary>
           </TapFilterProvider>
           <Toast />

@@ -3,7 +3,9 @@ import { createStore } from 'zustand/vanilla';
 import { backupActions } from './actions/backup.js';
 import { examActions } from './actions/exam.js';
 import { feedbackActions } from './actions/feedback.js';
+import { importActions } from './actions/importing.js';
 import { lifecycleActions } from './actions/lifecycle.js';
+import { officialNoteActions } from './actions/officialNotes.js';
 import { ownCatalogueActions } from './actions/ownCatalogues.js';
 import { progressActions } from './actions/progress.js';
 import { reminderActions } from './actions/reminder.js';
@@ -16,7 +18,9 @@ const ACTION_GROUPS = [
   backupActions,
   examActions,
   feedbackActions,
+  importActions,
   lifecycleActions,
+  officialNoteActions,
   ownCatalogueActions,
   progressActions,
   reminderActions,

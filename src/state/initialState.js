@@ -19,6 +19,8 @@ export const initialState = (now) => ({
   savedExam: null,
   unsavedExamChanges: [],
   pastExams: null,
+  /** What we add to the open catalogue's official questions; see `notesFrom`. */
+  officialNotes: null,
   pickedFile: null,
   pickedBackup: null,
   reminderHint: null,

@@ -1,15 +1,7 @@
 import { expect } from '@playwright/test';
 
 import { catalogueDocument } from '../../src/state/storage/formats.js';
-import {
-  answer,
-  chooseState,
-  pick,
-  practise,
-  practiseNumber,
-  startExam,
-  startingWith,
-} from '../acceptance/steps.js';
+import { answer, pick, practise, practiseNumber, startExam } from '../acceptance/steps.js';
 import { hasOfficialCatalogues, officialRows, officialTable } from '../support/official.js';
 import { DAY, START_TIME } from '../support/time.js';
 import { test } from './browserUser.js';
@@ -40,14 +32,13 @@ function tableCatalogue(stateId) {
 
 async function importTable(user, stateId) {
   await user.pickFile('Import a catalogue', officialTable(stateId));
-  await user.tap(STATE_NAMES[stateId], 'radio');
+  await expect(user.control(STATE_NAMES[stateId], 'radio')).toBeChecked();
   await user.tap('Import');
   await user.sees(`“${stateId}” was imported.`);
 }
 
 async function openBavarianTable(user) {
   await importTable(user, 'BY');
-  await chooseState(user, 'BY');
   return tableCatalogue('BY');
 }
 
@@ -68,9 +59,11 @@ test('the four tables import beside the six, with every answer as in the table',
   user,
 }) => {
   for (const [stateId, count] of Object.entries({ BB: 600, BY: 1027, NW: 359, TH: 598 })) {
-    await user.reopenAt(START_TIME + count);
+    await user.page.clock.setFixedTime(START_TIME + count);
     await importTable(user, stateId);
-    await user.seesLabel(startingWith(`${stateId}, ${count} questions`));
+    await user.seesLabel(`Answered: 0/${count}`);
+    await user.tap('Settings');
+    await user.tap(/^Change state/);
 
     const stored = await storedCatalogue(user, `own-${START_TIME + count}`);
     const answers = ({ questions }) =>
@@ -126,6 +119,7 @@ for (const { right, score, outcome } of [
 
     const shares = subjects.map((name) => asked.filter(({ subject }) => subject === name).length);
     expect(shares).toEqual([12, 12, 12, 12, 12]);
+    expect(asked.filter(({ picture }) => picture)).toEqual([]);
     await user.sees(outcome);
     await user.seesLabel(`Score: ${score} / 60`);
     if (outcome === 'Failed') await user.sees(`${subjects[2]}: 5 of 12, but 6 are needed.`);

@@ -16,6 +16,11 @@ const CLUB_TABLE = table('Verein.csv', [
   '3;Vereinsgewässer;Wann ist Arbeitseinsatz?;Im März;Im Juli;Im Dezember;',
 ]);
 
+const NEWER_TABLE = table('Verein 2028.csv', [
+  'Nummer;Frage;Antwort A;Antwort B;Richtig',
+  '1;Wer stellt den Erlaubnisschein aus?;Der Verein;Die Polizei;A',
+]);
+
 async function tourCatalogues(user, visit) {
   await user.control('Katalog importieren', 'button').waitFor();
   await visit('picker');
@@ -28,10 +33,24 @@ async function tourCatalogues(user, visit) {
   await user.tap('Bayern', 'radio');
   await user.tap(/weglassen/, 'checkbox');
   await visit('import-ready');
+  await user.tap('Eigene Regeln', 'radio');
+  await visit('import-own-rules');
+  await user.tap('Spalten und Lösung zuordnen');
+  await visit('import-roles');
+  await user.tap('Zur Vorschau');
+  await user.tap('Bayern', 'radio');
+  await user.tap(/weglassen/, 'checkbox');
   await user.tap('Importieren');
+  await user.tap('Einstellungen');
+  await user.tap(/^Bundesland wechseln/);
   await user.tap('Verein bearbeiten');
   await visit('own-catalogue');
+  await user.pickFile('Neuere Datei importieren', NEWER_TABLE);
+  await user.tap('1 neu');
+  await visit('import-update');
   await user.reopenAt(START_TIME);
+  await user.tap('Einstellungen');
+  await user.tap(/^Bundesland wechseln/);
   await user.tap(/^Mecklenburg-Vorpommern,/);
   await user.sees('Ihr Tagesplan');
   await visit('home-empty');

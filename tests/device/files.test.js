@@ -2,6 +2,7 @@
 import { getDocumentAsync } from 'expo-document-picker';
 import { Directory, File, Paths } from 'expo-file-system';
 import { shareAsync } from 'expo-sharing';
+import { Linking } from 'react-native';
 
 import { blobs } from '../../src/device/blobs';
 import { files } from '../../src/device/files.js';
@@ -101,4 +102,42 @@ describe.each([
     expect(await save().catch(isStorageFull)).toBe(isFull);
     expect([Paths.cache, Paths.document].flatMap(filesIn)).toEqual([]);
   });
+});
+
+describe('"Open with"', () => {
+  const [ANDROID, IOS] = ['content://mail/Verein.csv', 'file:///tmp/Inbox/Verein.csv'];
+
+  /** The files that the app hears of, given the link that launched it and a later one. */
+  async function opened(launchedBy, later) {
+    for (const uri of [ANDROID, IOS]) {
+      new File(uri).create({ intermediates: true, overwrite: true });
+      new File(uri).write(BYTES);
+    }
+    const remove = jest.fn();
+    jest.spyOn(Linking, 'getInitialURL').mockResolvedValue(launchedBy);
+    const listen = jest.spyOn(Linking, 'addEventListener').mockReturnValue({ remove });
+    const heard = [];
+    const stop = files.onOpened((coming) => heard.push(coming));
+    await Linking.getInitialURL();
+    listen.mock.lastCall[1]({ url: later });
+    stop();
+    expect(remove).toHaveBeenCalled();
+    return Promise.all(heard);
+  }
+
+  test.each([
+    ['launches the app on Android', ANDROID, 'exp://home'],
+    ['reaches the running app on iOS', null, IOS],
+  ])('hands over a file that %s, and ignores other links', async (_, launchedBy, later) => {
+    const [file, ...others] = await opened(launchedBy, later);
+    expect([file.name, file.size, others]).toEqual(['Verein.csv', 4, []]);
+    expect(await file.readBytes()).toEqual(BYTES);
+    expect([new File(ANDROID).exists, filesIn(Paths.cache)]).toEqual([true, []]);
+  });
+});
+
+test('a stored picture is shown from its file', async () => {
+  await blobs.set('picture-1.png', BYTES);
+  const { uri } = await blobs.locate('picture-1.png');
+  expect([await new File(uri).bytes(), await blobs.locate('picture-2.png')]).toEqual([BYTES, null]);
 });

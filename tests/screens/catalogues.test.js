@@ -1,20 +1,8 @@
 import { chooseState, goHome, practise } from '../acceptance/steps.js';
 import { makeCatalogue } from '../support/catalogues.js';
 import { START_TIME } from '../support/time.js';
+import { CARP, EEL, openPicker, PIKE, table } from './importSteps.js';
 import { openApp, openSmallApp, SMALL } from './screenUser.js';
-
-const PIKE = 'Fische;Was frisst der Hecht?;Fische;Algen;Falllaub;A';
-const CARP = 'Fische;Wie viele Barteln hat der Karpfen?;Zwei;Vier;Sechs;B';
-const EEL = 'Fische;Wo laicht der Aal?;Im Bach;Im Teich;Im Meer;C';
-
-const table = (...rows) => ({
-  name: 'Club.csv',
-  buffer: Buffer.from(
-    ['Nummer;Sachgebiet;Frage;Antwort A;Antwort B;Antwort C;Richtig']
-      .concat(rows.map((row, index) => `${index + 1};${row}`))
-      .join('\n'),
-  ),
-});
 
 async function withClubCatalogue() {
   const user = await openApp({ catalogues: { BB: SMALL } });
@@ -36,17 +24,20 @@ test('a preview comes first, and a faulty row is left out only if the learner sa
   expect(user.store.written).toEqual([]);
   await user.tap(/^Leave out/, 'checkbox');
   await user.tap('Import');
+  user.seesLabel('Answered: 0/2');
+  await openPicker(user);
   user.seesLabel('Club, 2 questions · your own · 2027-01-11');
 });
 
 test('our JSON brings its own name and rules, and never replaces the bundled state', async () => {
   const user = await openApp({ catalogues: { BB: SMALL } });
-  const file = makeCatalogue({ name: 'Course', size: 50, examDurationMin: 75, version: '2099.1' });
+  const file = makeCatalogue({ name: 'Course', size: 70, examDurationMin: 75, version: '2099.1' });
   await user.pickFile('Import a catalogue', {
     name: 'a.json',
     buffer: Buffer.from(JSON.stringify(file)),
   });
   await user.tap('Import');
+  await openPicker(user);
   user.seesLabel(/^Brandenburg, 60 questions/);
   await chooseState(user, 'Course');
   await user.tap('Exam');
@@ -55,7 +46,6 @@ test('our JSON brings its own name and rules, and never replaces the bundled sta
 
 test('a renumbered file shows its difference first, and progress follows the question', async () => {
   const user = await withClubCatalogue();
-  await chooseState(user, 'Club');
   await user.tap('Categories', 'tab');
   await user.tap(/^Fische:/);
   await user.tap('Start');
@@ -63,11 +53,11 @@ test('a renumbered file shows its difference first, and progress follows the que
   await user.tap('Check');
   await user.reopenAt(START_TIME);
 
-  await user.tap('Settings');
-  await user.tap(/^Change state/);
+  await openPicker(user);
   await user.tap('Edit Club');
   await user.pickFile('Import a newer file', table(EEL, PIKE, CARP));
-  user.sees(/^1 added, 0 changed, 0 removed/);
+  await user.tap('1 added');
+  user.sees('1. Wo laicht der Aal?');
   await user.tap('Import');
 
   await user.tap('Search', 'tab');
@@ -79,10 +69,12 @@ test('a renumbered file shows its difference first, and progress follows the que
 
 test('an own catalogue can be renamed, and removed after confirmation', async () => {
   const user = await withClubCatalogue();
+  await openPicker(user);
   await user.tap('Edit Club');
   await user.type('Name of the catalogue', ' <b>{{x}} $t(common.back) ');
   await user.tap('Rename');
   await user.reopenAt(START_TIME);
+  await openPicker(user);
   await user.tap('Edit <b>{{x}} $t(common.back)');
 
   await user.tap('Remove catalogue');

@@ -24,10 +24,11 @@ export async function openApp({ catalogues, language = 'en', store = createFault
   setUpLanguage(language);
   const device = createStandInDevice({ store, time: START_TIME, random: seededRandom('screens') });
   const control = (name, role = 'button') => screen.getAllByRole(role, { name }).at(-1);
+  let app;
 
   async function launch(bundled) {
     const index = bundled ? loadersOf(bundled) : bundledCatalogues;
-    const app = createApp({ device, bundled: index, navigator: createNavigator() });
+    app = createApp({ device, bundled: index, navigator: createNavigator() });
     render(<AppShell app={app} />);
     await act(app.actions.start);
     await wait(DOUBLE_TAP_MS);
@@ -46,6 +47,8 @@ export async function openApp({ catalogues, language = 'en', store = createFault
       await press(name, role, {});
       await wait(DOUBLE_TAP_MS);
     },
+    /** A short cut past the screens: `task` gets the app's actions. */
+    act: (task) => act(async () => void (await task(app.actions))),
     type: (label, value) =>
       act(async () => fireEvent.changeText(screen.getByLabelText(label), value)),
     sees: (text) => expect(screen.getAllByText(text)[0]).toBeVisible(),

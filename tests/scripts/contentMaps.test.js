@@ -5,7 +5,7 @@ import { parse } from 'yaml';
 import { wordingHash } from '../../src/catalogue/contentId.js';
 import { rightOption } from '../catalogue/tables.js';
 import { hasOfficialCatalogues, officialRows } from '../support/official.js';
-import { runScript, scratchProject } from './commands.js';
+import { runScript, scratchProject, topicQuestion } from './commands.js';
 
 const project = scratchProject();
 const TABLE = 'content/protection/MV.yaml';
@@ -90,6 +90,32 @@ describe('the maps of official pools', () => {
     expect(coreOf('TH')).toEqual(['anatomy-7']);
     expect(project.bundled('TH').questions).toHaveLength(2);
     expect(coreOf('MV')).toEqual(['anatomy-2', 'anatomy-7', 'law-1']);
+  });
+
+  test('tell the app of explanations, but of none about a marker or another state’s figure', () => {
+    const why = [
+      ['11', 'Er raubt.', ''],
+      ['12', 'Nummer 2 ist die Fettflosse.', ', picture: fin'],
+      ['13', 'In Mecklenburg gelten 45 cm.', ''],
+      ['14', 'Hier gelten 45 cm.', ', states: [BB]'],
+    ];
+    const topic = 'content/topics/anatomy.yaml';
+    const added = why.map(([id, text, more]) => topicQuestion(id, more).replace('Darum', text));
+    project.write(topic, project.read(topic) + added.join(''));
+    const entries = why.map(
+      ([id]) => `  - { number: ${id}, subject: fish, hash: h${id}, drilledBy: anatomy-${id} }\n`,
+    );
+    project.write('content/pools/BB.yaml', `questions:\n${entries.join('')}`);
+    project.content();
+    expect(JSON.parse(project.read('src/assets/pools/BB.json'))).toEqual({
+      h11: { id: 'anatomy-11' },
+      h12: {},
+      h13: {},
+      h14: { id: 'anatomy-14', isLocal: true },
+    });
+
+    project.edit('content/pools/BB.yaml', 'h11,', 'h11, overtaken: Seitdem,');
+    expect(project.catalogue('check').stderr).toContain('a pool in src/assets is stale');
   });
 
   test('count coverage without the overtaken and the doubtful', () => {

@@ -10,8 +10,9 @@ const PICTURE = ['picture-1a.png', new Uint8Array([1, 2, 3])];
 
 async function backedUp() {
   const app = await launchIn('BB');
-  await app.saveOwnCatalogue(makeCatalogue({ stateId: 'own-1', origin: 'own', name: 'Verein' }));
-  await app.store.blobs.set(...PICTURE);
+  const own = makeCatalogue({ stateId: 'own-1', origin: 'own', name: 'Verein' });
+  own.questions[0].imageAsset = PICTURE[0];
+  await app.saveOwnCatalogue(own, new Map([PICTURE]));
   await app.answer('q1', true);
   await app.answer('q60', false);
   await app.setGoal({ examDate: '2027-02-01' });

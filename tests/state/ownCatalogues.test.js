@@ -50,7 +50,10 @@ test('a file over the limit is refused without being read', async () => {
   const readBytes = jest.fn();
   app.device.pickedFile = { name: 'film.mp4', size: MAX_FILE_BYTES + 1, readBytes };
   await app.pickCatalogueFile();
-  expect(app.get().pickedFile).toMatchObject({ draft: null, problems: [{ code: 'fileTooLarge' }] });
+  expect(app.get().pickedFile).toMatchObject({
+    step: 'refused',
+    problems: [{ code: 'fileTooLarge' }],
+  });
   expect(readBytes).not.toHaveBeenCalled();
 });
 
@@ -95,4 +98,18 @@ test('old editions keep only what an exam shows, however often a file is importe
 
   await reopened.resetProgress({ deleteExams: true });
   expect([...reopened.store.values.keys()].filter((key) => key.includes('edition'))).toEqual([]);
+});
+
+test('a stored catalogue whose exam cannot be passed gets rules that fit, once', async () => {
+  const old = await launchIn('BB');
+  await old.saveOwnCatalogue(own({ size: 20 }));
+  await old.selectState('own-1');
+  await old.answer('q1', true);
+
+  const app = await old.relaunch();
+  expect(app.get().study.catalogue).toMatchObject({
+    ...{ examQuestionCount: 20, passMinCorrect: 15, categoryPassMin: 2 },
+  });
+  expect(app.card('q1')).toEqual(old.card('q1'));
+  expect((await app.relaunch()).store.written).toEqual([]);
 });

@@ -19,17 +19,16 @@ function inheritSubjects(categories, previous) {
   );
 }
 
-/** The `unclaimed` old questions that the draft's faulty rows were meant to be. */
+/** The `unclaimed` old questions that the draft's faulty rows may have been meant to be. */
 function behindFaultyRows(unclaimed, previous, { leftOut = [] }) {
   if (leftOut.length === 0) return [];
   const rows = { categories: [], questions: leftOut };
   const matches = matchQuestions({ ...previous, questions: unclaimed }, rows);
   const found = new Set([...matches.values()].map(({ before }) => before));
   const unplaced = leftOut.filter((row) => !matches.has(row));
-  const [texts, numbers] = [takenBy(unplaced, 'text'), takenBy(unplaced, 'number')];
-  return unclaimed.filter(
-    (old) => found.has(old) || texts.has(old.text) || numbers.has(old.number),
-  );
+  const marksOf = ({ text, number, options }) => [text, number, options.join('\n')];
+  const marks = new Set(unplaced.flatMap(marksOf));
+  return unclaimed.filter((old) => found.has(old) || marksOf(old).some((mark) => marks.has(mark)));
 }
 
 /** A correction leaves the question in its place, with what the file says nothing about. */
@@ -37,12 +36,13 @@ function asCorrection(before, after, previous) {
   const isKnownSubject = previous.categories.some(({ id }) => id === after.categoryId);
   const { explanation, source, topic, core } = before;
   const kept = Object.entries({
-    ...{ topic, core },
+    topic,
     ...(changeOf(before, after) !== 'answer' && { explanation, source }),
   }).filter(([field, value]) => value && !after[field]);
   return {
     ...after,
     ...Object.fromEntries(kept),
+    core,
     number: before.number,
     categoryId: isKnownSubject ? after.categoryId : before.categoryId,
   };
@@ -55,11 +55,22 @@ function withUniqueNumbers(first, second) {
   return inNaturalOrder([...first, ...renumbered]);
 }
 
-function usedSubjects(subjects, questions) {
+/** Where only one of two lists marks a core, all of the other belongs to it. */
+function withAgreeingCores(...lists) {
+  const marksCore = (questions) => questions.some(({ core }) => core);
+  if (!lists.some(marksCore)) return lists;
+  return lists.map((list) =>
+    marksCore(list) ? list : list.map((one) => ({ ...one, core: true })),
+  );
+}
+
+/** `{ categories, questions }`, with each of `subjects` once that a question has. */
+export function withUsedSubjects(subjects, questions) {
   const used = new Set(questions.map(({ categoryId }) => categoryId));
-  return subjects
+  const categories = subjects
     .filter(({ id }) => used.delete(id))
     .map((subject, sortIndex) => ({ ...subject, sortIndex }));
+  return { categories, questions };
 }
 
 /**
@@ -93,11 +104,8 @@ export function mergeDraft(draft, previous, options = {}) {
   });
 
   const questions = adds
-    ? withUniqueNumbers([...unclaimed, ...survivors], newcomers)
+    ? withUniqueNumbers(...withAgreeingCores([...unclaimed, ...survivors], newcomers))
     : withUniqueNumbers(fromFile, behindFaultyRows([...unclaimed], previous, draft));
   const inOrder = [[...subjects.values()], previous.categories];
-  return {
-    categories: usedSubjects((adds ? inOrder.reverse() : inOrder).flat(), questions),
-    questions,
-  };
+  return withUsedSubjects((adds ? inOrder.reverse() : inOrder).flat(), questions);
 }

@@ -3,13 +3,13 @@ import { useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, useWindowDimensions, View } from 'react-native';
 
-import pictures from '../../assets/pictures/index.js';
 import { colors } from '../../styles/colors.js';
 import { RADIUS, shared } from '../../styles/shared.js';
 import { AppText } from '../AppText.js';
 import { Icon } from '../Icon.js';
 import { Tappable } from '../Tappable.js';
 import { PictureDialog } from './PictureDialog.js';
+import { usePictureSource } from './usePictureSource.js';
 
 const USUAL_ASPECT_RATIO = 3 / 2;
 /** A picture gets half of what header, question and footer leave, so that options show below it. */
@@ -17,12 +17,13 @@ const maxHeightIn = (windowHeight) => Math.max(100, (windowHeight - 340) / 2);
 
 export function QuestionPicture({ name }) {
   const { t } = useTranslation();
+  const { source, isMissing } = usePictureSource(name);
   const [failed, setFailed] = useState(false);
   const [enlarged, setEnlarged] = useState(false);
   const [aspectRatio, setAspectRatio] = useState(USUAL_ASPECT_RATIO);
   const maxHeight = maxHeightIn(useWindowDimensions().height);
 
-  if (failed || !Object.keys(pictures).includes(name)) {
+  if (failed || isMissing) {
     return (
       <View style={[styles.frame, shared.row, styles.placeholder]}>
         <Icon name="image" size={28} color={colors.muted} />
@@ -36,7 +37,7 @@ export function QuestionPicture({ name }) {
   // The label says nothing of the content, which would give the answer away.
   const picture = (style) => (
     <Image
-      source={pictures[name]}
+      source={source}
       contentFit="contain"
       accessibilityLabel={t('picture.label')}
       onLoad={({ source: { width, height } }) => setAspectRatio(width / height)}

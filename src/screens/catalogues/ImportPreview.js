@@ -1,158 +1,118 @@
-import { useNavigation } from '@react-navigation/native';
 import { useMemo, useState } from 'react';
 import { useTranslation } from 'react-i18next';
-import { View } from 'react-native';
 
-import { describeProblem } from '../../catalogue/describeProblem.js';
-import { indexCatalogue } from '../../catalogue/indexCatalogue.js';
+import { ownHeader } from '../../catalogue/ownCatalogue.js';
 import { AppText } from '../../components/AppText.js';
 import { Button } from '../../components/Button.js';
-import { Card } from '../../components/Card.js';
-import { CatalogueNameField } from './CatalogueNameField.js';
-import { Checkbox, Choices } from '../../components/Choices.js';
-import { EmptyState } from '../../components/EmptyState.js';
-import { Notice } from '../../components/Notice.js';
+import { Checkbox } from '../../components/Choices.js';
+import { ConfirmedButton } from '../../components/ConfirmedButton.js';
 import { QuestionView } from '../../components/question/QuestionView.js';
-import { ScreenFooter, ScreenList } from '../../components/Screen.js';
+import { ScreenBody, ScreenFooter } from '../../components/Screen.js';
 import { useActions } from '../../state/hooks.js';
 import { shared } from '../../styles/shared.js';
+import { CatalogueNameField } from './CatalogueNameField.js';
+import { ExamRulesChoice } from './ExamRulesChoice.js';
+import { ImportContents, MissingPictures } from './ImportContents.js';
+import { ImportTarget } from './ImportTarget.js';
+import { ProblemGroups } from './ProblemGroups.js';
+import { Section } from './Section.js';
+import { useExamRules } from './useExamRules.js';
 import { useImportForm } from './useImportForm.js';
 
-function Problem({ problem }) {
+function Sample({ file: { draft, hasColumns } }) {
   const { t } = useTranslation();
-  return <Notice tone={problem.severity} text={describeProblem(problem, t)} />;
-}
-
-function ProblemList({ problems, children }) {
-  const errorsFirst = useMemo(
-    () =>
-      ['error', 'warning'].flatMap((level) =>
-        problems.filter(({ severity }) => severity === level),
-      ),
-    [problems],
-  );
+  const { editRoles } = useActions();
+  // Pictures can be shown only once they are stored.
+  const question = draft.questions.find(({ imageAsset }) => !imageAsset) ?? draft.questions[0];
   return (
-    <ScreenList
-      data={errorsFirst}
-      keyExtractor={(_, index) => String(index)}
-      renderItem={({ item }) => <Problem problem={item} />}
-      ListHeaderComponentStyle={{ gap: 14 }}
-      ListHeaderComponent={<>{children}</>}
-    />
+    <Section title={t('import.sample')}>
+      <QuestionView question={{ ...question, imageAsset: null }} revealed />
+      {hasColumns && (
+        <Button variant="plain" icon="columns" title={t('roles.edit')} onPress={editRoles} />
+      )}
+    </Section>
   );
 }
 
-function Contents({ file: { draft, fileName } }) {
+/** The key of the sentence that says why the import cannot go ahead yet, if it cannot. */
+function obstacleIn({ plan, name }, rules) {
+  if (plan.isTooLarge) return 'import.tooLarge';
+  if (plan.pool.questions.length === 0) return 'import.onlyPictureless';
+  if (!rules) return 'import.chooseRules';
+  return name.value.trim() === '' ? 'own.nameMissing' : null;
+}
+
+function ImportFooter({ file, form, rules }) {
   const { t } = useTranslation();
-  const { byCategory } = useMemo(() => indexCatalogue(draft), [draft]);
-  return (
-    <Card>
-      <AppText variant="heading">{t('count.questions', { count: draft.questions.length })}</AppText>
-      <AppText variant="small">{fileName}</AppText>
-      {draft.categories.map(({ id, name }) => (
-        <View key={id} style={shared.row}>
-          <AppText german style={shared.fill}>
-            {name}
-          </AppText>
-          <AppText variant="strong">{byCategory.get(id).length}</AppText>
-        </View>
-      ))}
-    </Card>
-  );
-}
-
-function Section({ title, children }) {
-  return (
-    <Card>
-      <AppText variant="heading">{title}</AppText>
-      {children}
-    </Card>
-  );
-}
-
-function Preview({ file, replacesId }) {
-  const { t } = useTranslation();
-  const navigation = useNavigation();
-  const { saveOwnCatalogue, showToast } = useActions();
-  const form = useImportForm(file, replacesId);
-  const [leaveOut, setLeaveOut] = useState(false);
+  const { importCatalogue, readClock } = useActions();
+  const [leavesOut, setLeavesOut] = useState(false);
   const [saving, setSaving] = useState(false);
-  const { draft, problems, faultyCount } = file;
+  const { intake, draft, faultyCount } = file;
+  const { plan, name, previous, lost } = form;
+  const obstacle = obstacleIn(form, rules);
 
   const store = async () => {
     setSaving(true);
-    const saved = await saveOwnCatalogue(form.catalogue);
+    const header = ownHeader({ draft, name: name.value, rules, previous, now: readClock() });
+    await importCatalogue(intake.composeCatalogue(plan.body, header).catalogue, draft.pictures);
     setSaving(false);
-    if (!saved) return;
-    showToast('toast.imported', { name: form.catalogue.name });
-    if (navigation.isFocused()) navigation.popTo('StatePicker');
   };
-
+  const button = {
+    variant: 'filled',
+    title: t(saving ? 'import.saving' : 'import.confirm'),
+    disabled: saving || Boolean(obstacle) || (faultyCount > 0 && !leavesOut),
+  };
+  const dialog = {
+    title: t('import.lossTitle'),
+    text: t('import.lossText', { count: lost.length }),
+    confirmTitle: t('import.lossConfirm'),
+  };
   return (
-    <>
-      <ProblemList problems={problems}>
-        <Contents file={file} />
-        {form.target.options.length > 1 && (
-          <Section title={t('import.target')}>
-            <Choices label={t('import.target')} {...form.target} />
-            {form.changes && <Notice text={t('import.changes', form.changes)} />}
-          </Section>
-        )}
-        <Section title={t('import.rules')}>
-          <Choices label={t('import.rules')} {...form.ruleChoice} />
-          {form.rules && (
-            <AppText variant="small">{t('import.ruleSummary', { replace: form.rules })}</AppText>
-          )}
-          {form.problems.map((problem, index) => (
-            <Problem key={index} problem={problem} />
-          ))}
-          <CatalogueNameField {...form.name} />
-        </Section>
-        <Section title={t('import.sample')}>
-          <QuestionView question={draft.questions[0]} revealed />
-        </Section>
-        {problems.length > 0 && (
-          <AppText variant="heading">{t('import.problems', { count: problems.length })}</AppText>
-        )}
-      </ProblemList>
-      <ScreenFooter>
-        {faultyCount > 0 && (
-          <Checkbox
-            label={t('import.leaveOut', { count: faultyCount })}
-            checked={leaveOut}
-            onChange={setLeaveOut}
-          />
-        )}
-        {!form.rules && (
-          <AppText variant="small" style={shared.centredText}>
-            {t('import.chooseRules')}
-          </AppText>
-        )}
-        <Button
-          title={t(saving ? 'import.saving' : 'import.confirm')}
-          disabled={saving || !form.catalogue || (faultyCount > 0 && !leaveOut)}
-          onPress={store}
+    <ScreenFooter>
+      {faultyCount > 0 && (
+        <Checkbox
+          label={t('import.leaveOut', { count: faultyCount })}
+          checked={leavesOut}
+          onChange={setLeavesOut}
         />
-      </ScreenFooter>
-    </>
+      )}
+      {obstacle && (
+        <AppText variant="small" style={shared.centredText}>
+          {t(obstacle)}
+        </AppText>
+      )}
+      {lost.length > 0 ? (
+        <ConfirmedButton {...button} dialog={dialog} onConfirm={store} />
+      ) : (
+        <Button {...button} onPress={store} />
+      )}
+    </ScreenFooter>
   );
 }
 
-function Refusal({ file, replacesId }) {
-  const { t } = useTranslation();
-  const { pickCatalogueFile } = useActions();
+export function ImportPreview({ file }) {
+  const form = useImportForm(file);
+  const { pool, pictureless } = form.plan;
+  const examRules = useExamRules(file, form.previous, pool);
+  // Which pictures are missing depends on the catalogue that is updated, so the plan says that.
+  const problems = useMemo(
+    () => file.problems.filter(({ code }) => code !== 'missingPicture'),
+    [file],
+  );
   return (
     <>
-      <ProblemList problems={file.problems}>
-        <EmptyState icon="file-minus" text={t('import.refused')} hint={file.fileName} />
-      </ProblemList>
-      <ScreenFooter>
-        <Button title={t('import.another')} onPress={() => pickCatalogueFile(replacesId)} />
-      </ScreenFooter>
+      <ScreenBody>
+        <ImportContents file={file} />
+        <ProblemGroups problems={problems} />
+        {pictureless.length > 0 && (
+          <MissingPictures questions={pictureless} {...form.dropsPictureless} />
+        )}
+        {file.targets.length > 0 && <ImportTarget targets={file.targets} form={form} />}
+        <Sample file={file} />
+        <ExamRulesChoice {...examRules} />
+        <CatalogueNameField {...form.name} />
+      </ScreenBody>
+      <ImportFooter file={file} form={form} rules={examRules.rules} />
     </>
   );
-}
-
-export function ImportPreview(props) {
-  return props.file.draft ? <Preview {...props} /> : <Refusal {...props} />;
 }

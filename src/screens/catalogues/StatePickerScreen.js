@@ -7,10 +7,11 @@ import { View } from 'react-native';
 import mark from '../../assets/brand/splash.png';
 import { describeProblem } from '../../catalogue/describeProblem.js';
 import { AppText } from '../../components/AppText.js';
-import { Button, IconButton } from '../../components/Button.js';
+import { IconButton } from '../../components/Button.js';
 import { Card, HeroCard } from '../../components/Card.js';
 import { Icon } from '../../components/Icon.js';
 import { Notice } from '../../components/Notice.js';
+import { OfficialFileHint } from '../../components/OfficialFileHint.js';
 import { RestoreBackup } from '../../components/RestoreBackup.js';
 import { Screen, ScreenBody } from '../../components/Screen.js';
 import { StorageNotices } from '../../components/StorageNotices.js';
@@ -63,7 +64,7 @@ function HiddenState({ stateId, problems }) {
 
 export function StatePickerScreen({ navigation }) {
   const { t } = useTranslation();
-  const { selectState, pickCatalogueFile, listOwnCatalogues } = useActions();
+  const { selectState, listOwnCatalogues } = useActions();
   const { bundled, own, hidden } = useShelf();
   const activeId = useAppState((state) => state.study?.catalogue.stateId);
 
@@ -104,15 +105,7 @@ export function StatePickerScreen({ navigation }) {
         {own.map((header) =>
           row(header, () => navigation.navigate('OwnCatalogue', { stateId: header.stateId })),
         )}
-        <View style={styles.importCard}>
-          <AppText variant="small">{t('picker.importHint')}</AppText>
-          <Button
-            variant="outlined"
-            icon="upload"
-            title={t('picker.import')}
-            onPress={pickCatalogueFile}
-          />
-        </View>
+        <OfficialFileHint />
         {!activeId && <RestoreBackup />}
       </ScreenBody>
     </Screen>

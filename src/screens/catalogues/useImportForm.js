@@ -1,72 +1,54 @@
-import { useEffect, useMemo, useState } from 'react';
-import { useTranslation } from 'react-i18next';
+import { useMemo, useState } from 'react';
 
-import { countChanges } from '../../catalogue/match/diff.js';
-import { ownHeader, suggestedName } from '../../catalogue/ownCatalogue.js';
-import { catalogueName } from '../../i18n/catalogueName.js';
-import { useActions } from '../../state/hooks.js';
+import { needsAskingAgain } from '../../catalogue/match/change.js';
+import { suggestedName } from '../../catalogue/ownCatalogue.js';
 import { useShelf } from './useShelf.js';
 
-const AS_NEW = 'new';
-
-function useStoredCatalogue(stateId) {
-  const { readCatalogue } = useActions();
-  const [catalogue, setCatalogue] = useState(null);
-  useEffect(() => {
-    if (stateId !== AS_NEW) readCatalogue(stateId).then(setCatalogue);
-  }, [stateId, readCatalogue]);
-  return catalogue?.stateId === stateId ? catalogue : null;
+/** Only shared questions make a file an update; a shared name does not. */
+function proposedTargetId({ targets, replacesId }) {
+  const [closest] = targets
+    .filter(({ belongs }) => belongs)
+    .sort((a, b) => b.sharedCount - a.sharedCount);
+  return replacesId ?? closest?.previous.stateId ?? null;
 }
 
-/** The learner's choices for an import, and the catalogue that they add up to so far. */
-export function useImportForm(file, replacesId) {
-  const { t } = useTranslation();
-  const { readClock } = useActions();
-  const { bundled, own } = useShelf();
-  const { draft, compose } = file;
-  const [now] = useState(readClock);
-  const [targetId, setTargetId] = useState(
-    () => replacesId ?? own.find(({ name }) => name === suggestedName(file))?.stateId ?? AS_NEW,
+function effectOn({ previous, answeredIds }, { removed, reworded, answerChanged }) {
+  const askedAgain = [...reworded, ...answerChanged].filter(
+    ({ before, after }) => answeredIds.has(after.id) && needsAskingAgain(before, after, previous),
   );
-  const [typedName, setName] = useState(null);
-  const [chosenRulesId, setRulesId] = useState(null);
-
-  const previous = useStoredCatalogue(targetId);
-  const name = typedName ?? previous?.name ?? suggestedName(file);
-  const ruleSets = [
-    previous && { value: 'kept', label: t('import.keptRules'), rules: previous },
-    draft.rules && { value: 'file', label: t('import.fileRules'), rules: draft.rules },
-    ...bundled.map((header) => ({
-      value: header.stateId,
-      label: catalogueName(header),
-      rules: header,
-    })),
-  ].filter(Boolean);
-  // A state's rules are never assumed: the learner has to choose them.
-  const rulesId = chosenRulesId ?? (previous ? 'kept' : 'file');
-  const rules = ruleSets.find(({ value }) => value === rulesId)?.rules;
-
-  const isComplete = rules && name.trim() !== '' && (targetId === AS_NEW || previous);
-  const { catalogue, problems, changes } = useMemo(() => {
-    if (!isComplete) return { catalogue: null, problems: [] };
-    const composed = compose(ownHeader({ draft, name, rules, previous, now }), previous);
-    return {
-      ...composed,
-      changes: previous && composed.catalogue && countChanges(previous, composed.catalogue),
-    };
-  }, [isComplete, draft, compose, name, rules, previous, now]);
-
-  const targets = [
-    { value: AS_NEW, label: t('import.asNew') },
-    ...own.map((header) => ({
-      value: header.stateId,
-      label: t('import.asUpdate', { name: header.name }),
-    })),
-  ];
   return {
+    lost: removed.filter(({ id }) => answeredIds.has(id)),
+    askedAgainCount: askedAgain.length,
+  };
+}
+
+/** The learner's choices for an import, each as `{ value, onChange }`, and the `plan` that follows. */
+export function useImportForm(file) {
+  const { own } = useShelf();
+  const { intake, draft, targets, hasPicture } = file;
+  const [targetId, setTargetId] = useState(() => proposedTargetId(file));
+  const [chosenAdds, setAdds] = useState(null);
+  const [dropsPictureless, setDropsPictureless] = useState(false);
+  const [typedName, setName] = useState(null);
+
+  const target = targets.find(({ previous }) => previous.stateId === targetId);
+  const adds = chosenAdds ?? target?.adds;
+  const outcome = useMemo(() => {
+    const plan = intake.planImport(draft, { target, adds, dropsPictureless, hasPicture });
+    return { plan, lost: [], ...(target && effectOn(target, plan.diff)) };
+  }, [intake, draft, target, adds, dropsPictureless, hasPicture]);
+
+  const chooseTarget = (stateId) => {
+    setTargetId(stateId);
+    setAdds(null);
+  };
+  const name = typedName ?? target?.previous.name ?? suggestedName(file, own);
+  return {
+    ...outcome,
+    previous: target?.previous,
+    targetId: { value: target ? targetId : null, onChange: chooseTarget },
+    adds: { value: adds, onChange: setAdds },
+    dropsPictureless: { checked: dropsPictureless, onChange: setDropsPictureless },
     name: { value: name, onChange: setName },
-    target: { options: targets, value: targetId, onChange: setTargetId },
-    ruleChoice: { options: ruleSets, value: rulesId, onChange: setRulesId },
-    ...{ rules, catalogue, problems, changes },
   };
 }

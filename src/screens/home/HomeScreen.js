@@ -12,6 +12,7 @@ import { PaceNotice } from './PaceNotice.js';
 import { PlanCard } from './PlanCard.js';
 import { usePlan } from './usePlan.js';
 import { UpdateNotice } from './UpdateNotice.js';
+import { OfficialFileHint } from '../../components/OfficialFileHint.js';
 import { Screen, ScreenBody } from '../../components/Screen.js';
 import { StorageNotices } from '../../components/StorageNotices.js';
 import { catalogueName } from '../../i18n/catalogueName.js';
@@ -100,6 +101,7 @@ export function HomeScreen({ navigation }) {
             onPress={() => navigation.navigate('ExamIntro')}
           />
         </View>
+        <OfficialFileHint catalogue={study.catalogue} />
       </ScreenBody>
     </Screen>
   );

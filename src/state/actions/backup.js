@@ -28,9 +28,9 @@ export function backupActions({ get, set, save, device }, actions) {
     },
 
     /** Reads a backup into `pickedBackup`, for its preview. Nothing is stored yet. */
-    async pickBackup() {
+    async pickBackup(openedFile) {
       try {
-        const file = await device.files.pick();
+        const file = openedFile ?? (await device.files.pick());
         if (!file) return;
         const { readBackup } = await loadBackupFile();
         const { backup, refusal } = await readBackup(file);

@@ -1,3 +1,4 @@
+import { examPool } from '../../catalogue/examRules.js';
 import { beginExam, holdTimeLeft, timeLeft, withAnswer } from '../../learning/exam.js';
 import { isOpen, selectCatalogueName } from '../selectors.js';
 import { endExam, expireExam, showExam, writeExam } from '../steps/exam.js';
@@ -5,6 +6,7 @@ import { chooseCatalogue } from '../steps/shelf.js';
 import { studyOf } from '../steps/study.js';
 import { readPastExams, readRunningExam } from '../storage/exams.js';
 import { runningExamDocument } from '../storage/formats.js';
+import { pictureCheck } from '../storage/pictures.js';
 
 /** How much time an exam can gain if the app is killed and the clock then set back. */
 const NOTE_TIME_EVERY_MS = 5000;
@@ -12,6 +14,16 @@ const NOTE_TIME_EVERY_MS = 5000;
 // Anywhere else the learner is in the middle of something that a result must not take away.
 const EXAM_SCREENS = ['Exam', 'ExamIntro'];
 const RESTING_SCREENS = [null, 'Tabs', 'Home', 'Categories', 'Progress', ...EXAM_SCREENS];
+
+/** A new exam, without the questions that lack their picture; null if that leaves none. */
+async function drawnExam(catalogue, device) {
+  const core =
+    catalogue.origin === 'practice'
+      ? catalogue.core
+      : examPool(catalogue, await pictureCheck(device));
+  if (core.questions.length === 0) return null;
+  return beginExam({ ...catalogue, core }, device.now(), device.random);
+}
 
 export function examActions(app) {
   const { get, set, save, device, navigator } = app;
@@ -76,7 +88,8 @@ export function examActions(app) {
       return save(async (turn) => {
         const running = await expireExam(turn, circumstances);
         const study = studyOf(turn, catalogue);
-        const exam = running ?? beginExam(study.catalogue, device.now(), device.random);
+        const exam = running ?? (await drawnExam(study.catalogue, device));
+        if (!exam) return void set({ toast: { key: 'toast.noExamQuestions' } });
         await writeExam(turn, () => exam);
         if (isOpen(get(), exam.stateId)) navigator.openOverTabs('Exam');
       });

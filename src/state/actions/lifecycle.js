@@ -1,5 +1,7 @@
 import { millisecondsInMinute } from 'date-fns/constants';
 
+import { freePictures } from '../storage/pictures.js';
+
 export function lifecycleActions({ get, set, save, device }, actions) {
   return {
     /** Shows the last catalogue as soon as it can, and does the rest behind that screen. */
@@ -9,6 +11,7 @@ export function lifecycleActions({ get, set, save, device }, actions) {
       set({ started: true });
       await device.pause();
       await save(({ documents }) => documents.releaseReserve().catch(() => {}));
+      await save(() => freePictures(device));
       await actions.listOwnCatalogues();
       await Promise.all([actions.updateOtherCatalogues(), actions.rearmReminder()]);
     },

@@ -1,56 +1,50 @@
-import { MAX_FILE_BYTES } from '../../catalogue/limits.js';
-import { error, refusal } from '../../catalogue/problems.js';
 import { compareVersions } from '../../catalogue/version.js';
 import { isOpen } from '../selectors.js';
 import { writeExam } from '../steps/exam.js';
-import { install, listCatalogue, unlistCatalogue } from '../steps/shelf.js';
-import { reopenStudy, showStudy } from '../steps/study.js';
+import { chooseCatalogue, install, listCatalogue, unlistCatalogue } from '../steps/shelf.js';
+import { changeProgress, reopenStudy, showStudy } from '../steps/study.js';
 import { removeCatalogue } from '../storage/catalogues.js';
 import { catalogueDocument } from '../storage/formats.js';
+import { addPictures, freePictures, isPicture } from '../storage/pictures.js';
 import { OutdatedStudyError } from '../storage/studies.js';
 
 export function ownCatalogueActions({ get, set, save, device, navigator }) {
-  async function read({ name, size, readBytes }) {
-    const { composeCatalogue, draftFrom, openFile, proposeRoles } =
-      await import('../../catalogue/intake.js');
-    if (size > MAX_FILE_BYTES) return { fileName: name, ...refusal([error('fileTooLarge')]) };
-    const { source, ...refused } = await openFile(await readBytes(), { pause: device.pause });
-    const { roles, isSure } = source ? proposeRoles(source) : {};
-    const contents = source ? draftFrom(source, isSure ? roles : { ...roles, key: null }) : refused;
-    const compose = (header, previous) => composeCatalogue(contents.draft, header, previous);
-    return { fileName: name, ...contents, compose };
-  }
+  /** Adds an own catalogue, or replaces the one with its id. `pictures` maps names to bytes. */
+  const saveOwnCatalogue = (catalogue, pictures = new Map()) =>
+    save(async (turn) => {
+      const stored = await turn.documents.read(catalogueDocument(catalogue.stateId));
+      if (stored && compareVersions(catalogue.version, stored.version) <= 0) {
+        throw new OutdatedStudyError();
+      }
+      try {
+        await addPictures(device, pictures);
+        await install(turn, catalogue);
+      } finally {
+        await freePictures(device);
+      }
+    }, 'toast.importFailed');
+
+  /** A step that opens a catalogue, with the open one's goal unless it has a date of its own. */
+  const openWithGoal = (stateId) => async (turn) => {
+    const { examDate, dailyAmount } = get().study?.progress ?? {};
+    await chooseCatalogue(turn, stateId);
+    const { catalogue, progress } = get().study;
+    if (examDate && !progress.examDate) {
+      await changeProgress(catalogue, (stored) => ({ ...stored, examDate, dailyAmount }))(turn);
+    }
+    navigator.restart('Tabs');
+    set({ toast: { key: 'toast.imported', values: { name: catalogue.name } } });
+  };
 
   return {
-    /** Reads a file into `pickedFile` and opens its preview. Nothing is stored yet. */
-    async pickCatalogueFile(replacesId) {
-      try {
-        const file = await device.files.pick();
-        if (!file) return;
-        set({ pickedFile: null });
-        navigator.open('Import', { replacesId });
-        set({ pickedFile: await read(file) });
-      } catch {
-        navigator.open('StatePicker');
-        set({ toast: { key: 'toast.fileUnreadable' } });
-      }
-    },
+    saveOwnCatalogue,
 
-    forgetPickedFile: () => set({ pickedFile: null }),
+    importCatalogue: async (catalogue, pictures) =>
+      (await saveOwnCatalogue(catalogue, pictures)) && save(openWithGoal(catalogue.stateId)),
 
-    /** Resolves to false if there is none. */
-    readCatalogue: (stateId) =>
-      save(async ({ documents }) => (await documents.read(catalogueDocument(stateId))) ?? false),
-
-    /** Adds an own catalogue, or replaces the one with its id. */
-    saveOwnCatalogue: (catalogue) =>
-      save(async (turn) => {
-        const stored = await turn.documents.read(catalogueDocument(catalogue.stateId));
-        if (stored && compareVersions(catalogue.version, stored.version) <= 0) {
-          throw new OutdatedStudyError();
-        }
-        await install(turn, catalogue);
-      }, 'toast.importFailed'),
+    /** Resolves to a stored picture's `{ uri, release }`, or to null. */
+    locatePicture: async (name) =>
+      isPicture(name) ? device.blobs.locate(name).catch(() => null) : null,
 
     renameCatalogue: (stateId, name) =>
       save(async (turn) => {
@@ -68,6 +62,7 @@ export function ownCatalogueActions({ get, set, save, device, navigator }) {
         if (isOpen(get(), stateId)) showStudy(turn, null);
         await removeCatalogue(turn.documents, stateId);
         unlistCatalogue(turn, stateId);
+        await freePictures(device);
       }),
   };
 }

@@ -3,6 +3,7 @@ import { showExam } from '../steps/exam.js';
 import { changeProgress } from '../steps/study.js';
 import { freeEditions } from '../storage/catalogues.js';
 import { readRunningExam, removeFiledExams } from '../storage/exams.js';
+import { freePictures } from '../storage/pictures.js';
 
 /** A step that also deletes the exams. One write decides: it counts none, not even a running one. */
 const resetWithExams = (catalogue) => async (turn) => {
@@ -19,6 +20,7 @@ const resetWithExams = (catalogue) => async (turn) => {
   await removeFiledExams(documents, catalogue.stateId)
     .then(() => freeEditions(documents, turn.get().study))
     .catch(() => {});
+  await freePictures(turn.device);
 };
 
 export function progressActions({ get, save }) {

@@ -1,4 +1,5 @@
 import { isOpen } from '../selectors.js';
+import { makePassable } from '../steps/ownCatalogues.js';
 import {
   adoptBundled,
   chooseCatalogue,
@@ -32,7 +33,9 @@ export function shelfActions(app) {
     for (const stateId of ids) {
       await device.pause();
       const catalogue = await turn.documents.read(catalogueDocument(stateId)).catch(() => null);
-      if (catalogue) listCatalogue(turn, catalogue);
+      if (!catalogue) continue;
+      listCatalogue(turn, catalogue);
+      await makePassable(turn, catalogue).catch(() => {});
     }
   }
 

@@ -7,11 +7,11 @@ import { strFromU8, strToU8, unzipSync, zipSync } from 'fflate';
 import { catalogueIdsIn } from './catalogues.js';
 import { decode, FORMAT_VERSION } from './documents.js';
 import { catalogueDocument, progressDocument } from './formats.js';
-import { isPicture } from './restore.js';
+import { isPicture } from './pictures.js';
+import { BACKUP_MANIFEST as MANIFEST } from './restore.js';
 
 export const MAX_BACKUP_BYTES = 200 * 1024 * 1024;
 
-const MANIFEST = 'fishing-licence-quiz-backup.json';
 const VALUES = 'values.json';
 
 const toJson = (data) => strToU8(JSON.stringify(data));

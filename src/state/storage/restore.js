@@ -2,11 +2,20 @@
 // first keeps the old values among the blobs, and is undone for as long as its marker stands.
 
 import { RESERVE } from './documents.js';
+import { storedPictures } from './pictures.js';
 
 const MARKER = 'restoring';
 const OLD_VALUES = 'before-restore';
 
-export const isPicture = (blobName) => /^picture-[\w.-]+$/.test(blobName);
+export const BACKUP_MANIFEST = 'fishing-licence-quiz-backup.json';
+export const BACKUP_NAME = /^fischerpruefung-\d.*\.zip$/;
+const FIRST_NAME_IN_ZIP = 30;
+
+/** A backup is a zip whose first file is its manifest. */
+export const isBackup = (bytes) =>
+  [...BACKUP_MANIFEST].every(
+    (letter, at) => bytes[FIRST_NAME_IN_ZIP + at] === letter.charCodeAt(0),
+  );
 
 const contentKeys = async (store) =>
   (await store.keys()).filter((key) => key !== MARKER && key !== RESERVE.key);
@@ -25,7 +34,7 @@ async function replaceValues(store, values) {
 /** The stored `values` as texts and the `pictures` as bytes, each a list of name and content. */
 export const readEverything = async ({ store, blobs }) => ({
   values: await readAll(await contentKeys(store), store),
-  pictures: await readAll((await blobs.keys()).filter(isPicture), blobs),
+  pictures: await readAll(await storedPictures(blobs), blobs),
 });
 
 export async function undoUnfinishedRestore({ store, blobs }) {

@@ -1,0 +1,62 @@
+// What a draft would do to the learner's own catalogues, for the preview. Nothing here is stored.
+import CRC32 from 'crc-32';
+
+import { examPool, lacksPicture } from './examRules.js';
+import { LIMITS } from './limits.js';
+import { diffCatalogues } from './match/diff.js';
+import { matchQuestions } from './match/matchQuestions.js';
+import { mergeDraft, withUsedSubjects } from './match/mergeDraft.js';
+import { fitsStorage } from './validate/storedSize.js';
+
+const storedName = ({ bytes, extension }) =>
+  `picture-${(CRC32.buf(bytes) >>> 0).toString(36)}${bytes.length.toString(36)}.${extension}`;
+
+/** The draft with its pictures named after their content. `pictures` maps those names to bytes. */
+export function withStoredNames(draft) {
+  const names = new Map();
+  const pictures = new Map();
+  draft.pictures.forEach((picture, name) => {
+    names.set(name, storedName(picture));
+    pictures.set(names.get(name), picture.bytes);
+  });
+  const questions = draft.questions.map((question) => ({
+    ...question,
+    imageAsset: names.get(question.imageAsset) ?? question.imageAsset,
+  }));
+  return { ...draft, questions, pictures };
+}
+
+/**
+ * How a draft relates to a stored catalogue, whatever their names. It `belongs` to one that has
+ * most of its questions, and `adds` to one of which it lacks most.
+ */
+export function relate(draft, previous) {
+  const matches = matchQuestions(previous, draft);
+  const sharedCount = [...matches.values()].filter(({ isSure }) => isSure).length;
+  return {
+    ...{ previous, matches, sharedCount },
+    belongs: sharedCount >= draft.questions.length / 2,
+    adds: matches.size + draft.leftOut.length < previous.questions.length / 2,
+  };
+}
+
+/**
+ * The `body` that an import would store, with its exam `pool`, the questions that are `pictureless`
+ * and, if it updates a `target` from `relate`, the `diff`.
+ */
+export function planImport(draft, { target, adds, dropsPictureless, hasPicture }) {
+  const { previous, matches } = target ?? {};
+  const merged = previous ? mergeDraft(draft, previous, { adds, matches, hasPicture }) : draft;
+  const isPictureless = (question) => lacksPicture(question, hasPicture);
+  const questions = merged.questions.filter((one) => !(dropsPictureless && isPictureless(one)));
+  const body = withUsedSubjects(merged.categories, questions);
+  return {
+    body,
+    pool: examPool(body, hasPicture),
+    pictureless: merged.questions.filter(isPictureless),
+    diff: previous && diffCatalogues(previous, body),
+    isTooLarge:
+      Boolean(previous) &&
+      (questions.length > LIMITS.questions || !fitsStorage(body, LIMITS.storedBytes)),
+  };
+}
