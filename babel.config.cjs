@@ -3,5 +3,12 @@ module.exports = (api) => {
     presets: ['babel-preset-expo'],
     // Jest loads modules with require().
     plugins: api.env('test') ? ['@babel/plugin-transform-dynamic-import'] : [],
+    overrides: [
+      {
+        test: (file) => /[\\/]pdfjs-dist[\\/]/.test(file ?? ''),
+        compact: true,
+        plugins: ['./scripts/build/withoutModuleLoading.cjs'],
+      },
+    ],
   };
 };

@@ -10,6 +10,7 @@ const UNTRANSPILED = [
   '@expo',
   '@notifee',
   '@exodus',
+  'saxen',
 ];
 const transformIgnorePatterns = [`/node_modules/(?!${UNTRANSPILED.join('|')})`];
 

@@ -9,4 +9,8 @@ config.transformer.getTransformOptions = async () => ({
   transform: { experimentalImportSupport: true, inlineRequires: true },
 });
 
+// The legacy build of pdf.js, which Node needs, would replace built-ins throughout the app.
+config.resolver.resolveRequest = (context, name, platform) =>
+  context.resolveRequest(context, name.replace(/^pdfjs-dist\/legacy\//, 'pdfjs-dist/'), platform);
+
 module.exports = config;

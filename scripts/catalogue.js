@@ -8,6 +8,7 @@ import { diff } from './catalogue/diff.js';
 import { Failure, runCommand } from './catalogue/Failure.js';
 import { projectAt } from './catalogue/project.js';
 import { LANGUAGES, problemReporter } from './catalogue/report.js';
+import { ROLE_OPTIONS } from './catalogue/roleFlags.js';
 
 const HELP = `Usage: npm run -s catalogue -- COMMAND
 
@@ -19,12 +20,19 @@ Commands
   bundle FILE --state ID    Make FILE that state's bundled catalogue, keeping the ids of
                             surviving questions and raising the version
 
-A file is catalogue JSON, a CSV or TSV table, an .xlsx workbook or Brandenburg's official PDF.
+A file is a table or numbered list as PDF, .docx, .xlsx, CSV or text, or catalogue JSON, or a zip
+of one of these with its pictures.
 Problems go to stderr. The exit code is 1 on errors, and 0 on warnings alone.
 
 Options
   --state ID          A state in content/states.yaml, or a new one if FILE is JSON
-  --images DIR        bundle: the folder with the pictures that FILE names
+  --columns ROLE,...  What each filled column holds, where that is unclear: text, option,
+                      answer (a letter, number or text), right (the right option itself), tick,
+                      number, subject, topic, explanation, source, picture, ignore
+  --key KIND          What tells the right option: columns, first, star, bold, underline,
+                      colour, highlight, italic
+  --headings yes|no   Whether the table's first row holds headings
+  --images DIR        bundle: a folder with pictures that FILE names but does not contain
   --as-of YYYY-MM-DD  convert, bundle: the edition's date (default: the file's own, or today)
   --add               diff, bundle: add and correct questions, and remove none
   --skip-faulty       convert, diff, bundle: leave faulty questions out instead of failing
@@ -33,6 +41,7 @@ Options
   -h, --help          Show this text`;
 
 const OPTIONS = {
+  ...ROLE_OPTIONS,
   state: { type: 'string' },
   images: { type: 'string' },
   'as-of': { type: 'string' },

@@ -14,7 +14,11 @@ A state's version rises only if its catalogue changed. Official catalogues are l
 
 await runCommand(async () => {
   const { values } = parseArgs({
-    options: { root: { type: 'string' }, coverage: { type: 'boolean' }, help: { type: 'boolean', short: 'h' } },
+    options: {
+      root: { type: 'string' },
+      coverage: { type: 'boolean' },
+      help: { type: 'boolean', short: 'h' },
+    },
   });
   const project = projectAt(values.root);
   if (values.help) console.log(HELP);

@@ -24,6 +24,7 @@ export async function bundle([file], context) {
   const pictures = statePictures(project, stateId, options.images && locate(options.images));
 
   const draft = await readDraft(file, { ...context, hasPicture: pictures.has });
+  pictures.supply(draft.pictures);
   const questions = draft.questions.map((question) => ({
     ...question,
     imageAsset: pictures.assetName(question.imageAsset),

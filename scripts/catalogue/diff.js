@@ -30,7 +30,7 @@ export const summarise = ({ added, removed, reworded, answerChanged, otherwise }
 
 export async function diff([oldFile, newFile], context) {
   const reading = { ...context, hasPicture: () => true };
-  const before = await readDraft(oldFile, reading);
+  const before = await readDraft(oldFile, { ...reading, onlyInDoubt: true });
   const after = await readDraft(newFile, reading);
   const changes = diffCatalogues(before, mergeDraft(after, before, { adds: context.options.add }));
   const sections = {

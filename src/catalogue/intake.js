@@ -14,6 +14,7 @@
 //                   'columns' (the answer, right or tick columns say it), 'first' (the first option
 //                   is always right), or a kind of emphasis that the file has: 'bold', 'italic',
 //                   'underline', 'colour', 'highlight', 'star'
+//    `proposeRoles(source, given)` takes any of these three as settled, and proposes the rest.
 //    `sampleColumns(source, roles)` gives `{ heading, samples }` for each column, to show beside it.
 //
 // 3. `draftFrom(source, roles, { hasPicture })` gives `{ draft, problems, faultyCount }`. The draft

@@ -1,6 +1,7 @@
 import { readdirSync } from 'node:fs';
 import writeWorkbook from 'write-excel-file/node';
 import { HEADINGS, rightOption, toText } from '../catalogue/tables.js';
+import { zipOf } from '../documents/officeFiles.js';
 import { makeCatalogue } from '../support/catalogues.js';
 import { scratchProject } from './commands.js';
 
@@ -33,8 +34,10 @@ test.each([
   ['A state id is', ['bundle', 'a.csv', '--state', '../BB']],
   ['must be a real day', ['convert', 'a.csv', '--state', 'BB', '--as-of', '1.1.2027']],
   ['no such file', ['check', 'b.csv']],
-  ['is damaged or is not laid out', ['check', 'a.pdf']],
-  ['not a readable Excel workbook', ['check', 'a.xlsx']],
+  ['is damaged', ['check', 'a.pdf']],
+  ['is damaged', ['check', 'a.xlsx']],
+  ['--key takes', ['check', 'a.csv', '--key', 'A']],
+  ['--columns needs 8 roles', ['check', 'a.csv', '--columns', 'text,option']],
 ])('fails without a stack trace, saying: %s', (message, args) => {
   writeTable('a.csv', [PIKE]);
   project.write('a.pdf', '%PDF-1.4 cut short');
@@ -72,6 +75,23 @@ describe('convert', () => {
     expect(JSON.parse(convert('a.csv', '--skip-faulty').stdout).questions).toHaveLength(1);
   });
 
+  test('proposes roles where they are unclear, as flags that then confirm them', () => {
+    project.write('a.csv', toText([PIKE, EEL, CARP]));
+    const { status, stderr } = convert('a.csv');
+    expect([status, stderr]).toEqual([1, expect.stringMatching(/text +Schonmaß Hecht\? \| Wo/)]);
+    const flags = stderr.trim().split('\n').at(-1).trim().split(' ');
+    const { questions } = JSON.parse(convert('a.csv', ...flags).stdout);
+    expect(questions.map(rightOption)).toEqual(['50 cm', 'Im Meer', 'Bodentiere']);
+  });
+
+  test('takes the first option as right only when told to', () => {
+    writeTable('a.csv', [EEL.with(4, '')]);
+    expect(convert('a.csv')).toMatchObject(failure('Nothing shows which answers are right'));
+    expect(
+      JSON.parse(convert('a.csv', '--key', 'first').stdout).questions.map(rightOption),
+    ).toEqual(['Im Meer']);
+  });
+
   describe('a workbook', () => {
     const save = (...sheets) =>
       writeWorkbook(sheets.map((data, index) => ({ sheet: `Blatt ${index + 1}`, data }))).toFile(
@@ -84,18 +104,21 @@ describe('convert', () => {
       expect(convert('a.xlsx')).toEqual({ ...convert('a.csv'), status: 0 });
     });
 
-    test('warns of cells that Excel may show differently', async () => {
+    test('names a number that Excel has made a date of', async () => {
       await save(
         tableRows([
           EEL,
           ['Wie viel?', 0.5, { value: new Date('2027-02-01'), format: 'd. mmm' }, 3, 'A'],
         ]),
       );
-      expect(convert('a.xlsx').stderr).toMatch(/Row 3: .*“0\.5”[^]*Row 3: .*“01\.02\.2027”/);
+      expect(convert('a.xlsx')).toMatchObject(failure('Row 3 (question 2): The option “01. Feb”'));
     });
 
-    test('is refused if two sheets have questions', async () => {
-      await save(tableRows([PIKE]), tableRows([EEL]));
+    test('is refused if two sheets have questions under different headings', async () => {
+      await save(
+        tableRows([PIKE]),
+        tableRows([EEL]).map((cells) => cells.slice(1)),
+      );
       expect(convert('a.xlsx')).toMatchObject(failure('Blatt 1, Blatt 2'));
     });
   });
@@ -216,6 +239,21 @@ describe('bundle', () => {
     expect(pictures()).toContain(imageAsset);
     bundle([PIKE, EEL]);
     expect(pictures().sort()).toEqual(['fin.png', 'index.js']);
+  });
+
+  test('takes pictures out of the file as it does out of a folder', () => {
+    const png = Buffer.from('\x89PNG of a pike', 'latin1');
+    project.write(
+      'a.zip',
+      zipOf({ 'a.csv': toText(tableRows([[...PIKE, 'Hecht'], EEL])), 'hecht.png': png }),
+    );
+    expect(project.catalogue('bundle', 'a.zip', '--state', 'BB')).toMatchObject({
+      status: 0,
+      stderr: '',
+    });
+    const [{ imageAsset }] = project.bundled('BB').questions;
+    expect(imageAsset).toMatch(/^official-bb-[0-9a-f]+\.png$/);
+    expect(project.read(`src/assets/pictures/${imageAsset}`)).toContain('of a pike');
   });
 
   test('a seventh state needs data only', () => {

@@ -1,6 +1,7 @@
 import { readFileSync } from 'node:fs';
 import { composeCatalogue } from '../../src/catalogue/match/composeCatalogue.js';
 import { OWN_HEADER, readRows, readText } from '../catalogue/tables.js';
+import { readInNode } from '../documents/readInNode.js';
 import { hasOfficialCatalogues, OFFICIAL_FOLDER, officialRows } from '../support/official.js';
 import { runScript } from './commands.js';
 
@@ -72,5 +73,49 @@ describeIfPresent('the official catalogues', () => {
     expect(catalogue.categories).toHaveLength(5);
     expect(catalogue.asOf).toBe('2010-01-01');
     expect(rowsOf(catalogue).filter((row) => expected.has(row)).length).toBeGreaterThanOrEqual(597);
+    expect(catalogue.questions[0].topic).toBeDefined();
+  });
+
+  describe('a state’s hunting catalogue', () => {
+    let [pdf, xlsx, csv] = [];
+    beforeAll(() => {
+      const paths = ['pdf', 'xlsx', 'csv'].map((ending) => `${OFFICIAL_FOLDER}/hunting.${ending}`);
+      [pdf, xlsx, csv] = Object.values(readInNode(paths));
+    });
+
+    function compared({ draft }, plain) {
+      const byNumber = new Map(draft.questions.map((question) => [question.number, question]));
+      const pairs = csv.draft.questions.map((question) => [
+        question,
+        byNumber.get(question.number),
+      ]);
+      expect(pairs.filter(([a, b]) => a.correctIndex !== b.correctIndex)).toEqual([]);
+      return (
+        pairs.filter(([a, b]) => plain(asRow(csv.draft, a)) === plain(asRow(draft, b))).length /
+        pairs.length
+      );
+    }
+
+    test('has 1,097 questions, of which the conversions spoil one by repeating its right option', () => {
+      expect(
+        [pdf, xlsx, csv].map(({ isSure, draft, faultyCount }) => [
+          isSure,
+          draft.questions.length,
+          faultyCount,
+        ]),
+      ).toEqual([
+        [true, 1097, 0],
+        [true, 1096, 1],
+        [true, 1096, 1],
+      ]);
+    });
+
+    test('the workbook equals the table', () =>
+      expect(compared(xlsx, String)).toBeGreaterThan(0.99));
+
+    // The table has lost hyphens and quotation marks that the PDF prints.
+    test('the PDF equals the table in its letters and digits', () => {
+      expect(compared(pdf, (row) => row.replace(/[^\p{L}\d|]/gu, ''))).toBeGreaterThan(0.98);
+    });
   });
 });

@@ -8,6 +8,11 @@ async function readAnyFormat(bytes, reading) {
   const kind = binaryKind(bytes);
   const most = reading.limits[kind ? 'fileBytes' : 'textBytes'];
   if (bytes.length > most) refuse('fileTooLarge', { maxMegabytes: most / MEGABYTE });
+  if (kind === 'pdf') return (await import('./formats/pdf/readPdf.js')).readPdf(bytes, reading);
+  if (kind === 'zip') {
+    const { readArchive } = await import('./formats/office/readArchive.js');
+    return readArchive(bytes, reading, readAnyFormat);
+  }
   if (kind) refuse('unreadableFormat', { reason: isPicture(kind) ? 'picture' : 'oldOffice' });
   return readText(bytes, reading);
 }

@@ -25,6 +25,12 @@ export function startReading({ limits, pause, onProgress, signal } = {}) {
   };
 }
 
+/** The same reading for a piece of work that takes the share from `start` to `end` of the whole. */
+export const partOf = (reading, start, end) => ({
+  ...reading,
+  advance: (done, total) => reading.advance(start + ((end - start) * done) / total, 1),
+});
+
 export function checkRowCount(found, { rows: most }) {
   if (found > most) refuse('tooManyRows', { most });
 }

@@ -1,12 +1,15 @@
 import { legacyHookDecode } from '@exodus/bytes/encoding-lite.js';
 import { excerpt } from '../../problems.js';
-import { refuse } from '../reading.js';
-import { tableSource } from '../source.js';
+import { paragraphOf } from '../paragraph.js';
+import { checkRowCount, refuse } from '../reading.js';
+import { isFilled } from '../source.js';
+import { tableOrList } from '../tableOrList.js';
 import { splitRows } from './csv.js';
 import { parseJson } from './json.js';
 
 // "[Stand 2026]" opens a table's title row, not a JSON list.
 const JSON_START = /^(\{|\[\s*[[\]{"])/;
+const WRAPPED_LINE = 65;
 const BINARY_SHOWS_WITHIN = 32;
 // What is left of umlauts after a program has read or saved them in the wrong encoding.
 const BROKEN_UMLAUTS = ['\uFFFD', 'ï¿½', 'Ã¤', 'Ã¶', 'Ã¼', 'Ÿ', '\x81'];
@@ -29,6 +32,22 @@ function refuseUnusable(text) {
   refuse('garbledText', { sample: excerpt(sample) });
 }
 
+function paragraphsOf(text, limits) {
+  const paragraphs = [];
+  text.split('\n').forEach((line, index, lines) => {
+    if (!isFilled(line)) return;
+    const before = lines[index - 1] ?? '';
+    const isIndented = /^\s/.test(line);
+    const goesOn = isIndented || /^[a-zäöüß]/.test(line) || before.length >= WRAPPED_LINE;
+    const continues = isFilled(before) && goesOn;
+    paragraphs.push(
+      paragraphOf([{ text: line }], { place: { row: index + 1 }, continues, isIndented }),
+    );
+    checkRowCount(paragraphs.length, limits);
+  });
+  return paragraphs;
+}
+
 /** Our JSON, a delimited table or a numbered list. */
 export function readText(bytes, { limits }) {
   const text = decode(bytes);
@@ -37,7 +56,9 @@ export function readText(bytes, { limits }) {
   if (JSON_START.test(content)) return { json: parseJson(content.normalize('NFC')) };
   const lines = text.includes('\r') ? text.replace(/\r\r?\n|\r/g, '\n') : text;
   const { rows, brokenRow } = splitRows(lines, limits);
+  const asList = () => paragraphsOf(lines, limits);
+  const source = tableOrList({ rows, asList }, limits);
   // After a stray quotation mark, nobody can tell where the following rows begin.
-  if (brokenRow) refuse('brokenQuotes', { row: brokenRow });
-  return tableSource({ rows }, limits);
+  if (brokenRow && !source.roles) refuse('brokenQuotes', { row: brokenRow });
+  return source;
 }

@@ -55,7 +55,13 @@ export function readHeading(cell) {
 /** The first row with enough known headings, or else the one with most, and how many those are. */
 export function findHeadings(rows) {
   let best = { index: -1, known: 0 };
-  for (let index = 0; index < Math.min(rows.length, SEARCHED_ROWS); index += 1) {
+  for (
+    let [index, searched] = [0, 0];
+    index < rows.length && searched < SEARCHED_ROWS;
+    index += 1
+  ) {
+    if (rows[index].cells.length < 2) continue;
+    searched += 1;
     const hints = rows[index].cells.map(readHeading).filter(({ role }) => role);
     // Cells such as "A" or "Richtig" also occur in questions, but beside a text that is no heading.
     const isNamed = hints.some(({ role }) => role !== 'option' && role !== 'wrong');
@@ -65,4 +71,11 @@ export function findHeadings(rows) {
     if (best.known > ENOUGH_HEADINGS) break;
   }
   return best;
+}
+
+export function hasOptionHeadings(rows) {
+  const { index } = findHeadings(rows);
+  const roles = rows[index]?.cells.map((cell) => readHeading(cell).role) ?? [];
+  const count = (role) => roles.filter((one) => one === role).length;
+  return count('option') > 1 || count('wrong') > 0;
 }

@@ -5,6 +5,9 @@ const NUMBER = /^[a-z]{0,3} ?\d[\d./-]{0,11}[a-z)]?$/i;
 const PICTURE = /\.(png|jpe?g|gif|webp|bmp)$/i;
 const QUESTION_END = /(\?|:|…|\.\.\.)$/;
 
+/** Whether a cell is a question's number or key, of which a row has just one. */
+export const isCounter = (cell) => cell.length < 16 && (KEY.test(cell) || NUMBER.test(cell));
+
 export const MOSTLY = 0.8;
 
 export const shareOf = (items, test) =>

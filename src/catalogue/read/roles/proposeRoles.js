@@ -44,9 +44,11 @@ function findTop(rows) {
   return { top, hasHeadings: standsOut(rows[top], spread(rows.slice(top + 1).filter(isWide))) };
 }
 
-function proposeColumns(source) {
-  if (source.roles) return { roles: source.roles, isSure: true };
-  const start = findTop(source.rows);
+function proposeColumns(source, given) {
+  const start = source.roles ? { ...source.roles } : findTop(source.rows);
+  start.hasHeadings = given.hasHeadings ?? start.hasHeadings;
+  const settled = given.columns ?? start.columns;
+  if (settled) return { roles: { ...start, columns: settled }, isSure: true };
   const { headings, body } = layoutOf(source, { ...start, columns: [] });
   const { columns, isSure } = columnRoles(headings, spread(body.filter(isWide)));
   return { roles: { ...start, columns }, isSure };
@@ -87,13 +89,13 @@ function proposeKey(source, roles, emphases) {
 }
 
 /** What each column of a source holds and what tells the right answer. See intake.js. */
-export function proposeRoles(source) {
+export function proposeRoles(source, given = {}) {
   if (!source.rows) return { roles: null, isSure: true, keys: [] };
-  const { roles, isSure } = proposeColumns(source);
+  const { roles, isSure } = proposeColumns(source, given);
   const emphases = emphasesIn(source, roles);
-  const key = proposeKey(source, roles, emphases);
-  // A table of headings alone leaves nothing to ask; its draft says that it has no questions.
-  const isEmpty = layoutOf(source, roles).body.length === 0;
+  const key = given.key ? { key: given.key, isSure: true } : proposeKey(source, roles, emphases);
+  // Prose or headings alone leave nothing to ask; the draft says that there are no questions.
+  const isEmpty = !source.roles && !layoutOf(source, roles).body.some(isWide);
   return {
     roles: { ...roles, key: key.key },
     isSure: isEmpty || (isSure && key.isSure),

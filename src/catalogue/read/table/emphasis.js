@@ -17,7 +17,7 @@ const channels = (colour) => [colour >> 16, (colour >> 8) & 255, colour & 255];
 /** `colour`, as 0xRRGGBB, unless it is black, white or grey. */
 export function ifColourful(colour) {
   const values = channels(colour);
-  return Math.max(...values) - Math.min(...values) > 20 ? colour : undefined;
+  return Math.max(...values) - Math.min(...values) > 12 ? colour : undefined;
 }
 
 function isGreen(colour) {

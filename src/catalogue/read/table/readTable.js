@@ -1,5 +1,6 @@
 import { claimId, contentKey, shortHash } from '../../contentId.js';
 import { error, excerpt, warning } from '../../problems.js';
+import { filledCells } from '../source.js';
 import { readKeys } from './keys.js';
 import { layoutOf } from './layout.js';
 import { editionDate, nameByLegend, notesOf } from './notes.js';
@@ -26,7 +27,7 @@ function roleProblem(layout, key) {
   const optionCount = count('option') + count('right');
   const keyKinds = ['answer', 'right', 'tick'].filter(count).length;
   const incomplete = (reason) => error('incompleteRoles', { reason });
-  if (layout.body.length === 0 || layout.headings.length < FEWEST_COLUMNS)
+  if (!layout.body.some((row) => filledCells(row).length >= FEWEST_COLUMNS))
     return error('noQuestions');
   if (count('text') === 0) return incomplete('text');
   if (optionCount < 2) return incomplete('options');

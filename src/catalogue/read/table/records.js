@@ -24,7 +24,7 @@ function readRecord(row, { column, options: optionColumns }, key) {
   const answer = cell(column.answer);
   return {
     row,
-    number: cell(column.number).replace(/[.)]$/, ''),
+    number: cell(column.number).replace(/[.)]$/, '').replace(',', '.'),
     subject: cell(column.subject),
     topic: cell(column.topic),
     text: cell(column.text),
@@ -55,7 +55,6 @@ export function readRecords(layout, key) {
       dateProblem(record.options),
       isMangledNumber(record.number) && warning('formattedCell', { cell: record.number }),
       row.pictures?.length > 1 && warning('severalPictures'),
-      row.problem,
     ].filter(Boolean);
     records.push(record);
     titles = [];
