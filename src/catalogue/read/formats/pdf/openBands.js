@@ -139,8 +139,11 @@ export function openBands({ pages, bounds }) {
   const asks = lines.filter(({ cells }) => cells.some((cell) => cell.endsWith('?'))).length;
   const anchors = lines.filter(({ isAnchor }) => isAnchor).length;
   if (!lines.some(({ isHeading }) => isHeading) && asks <= anchors / 4) return null;
-  const alignment = hasCounter ? alignmentOf(pages) : undefined;
+  // A cover or a legend may happen to fit the columns.
+  const isOfTable = ({ isHeading, cells }) => isHeading || cells.some((cell) => cell.endsWith('?'));
+  const own = pages.slice(pages.findIndex((page) => page.lines.some(isOfTable)));
+  const alignment = hasCounter ? alignmentOf(own) : undefined;
   const headingLines = new Set();
   const parted = (band) => partedFromHeadings(band, headingLines);
-  return new Map(pages.map((page) => [page, bandsOn(page, bounds, alignment).flatMap(parted)]));
+  return new Map(own.map((page) => [page, bandsOn(page, bounds, alignment).flatMap(parted)]));
 }
