@@ -1,5 +1,6 @@
 /** Text at `left` and `top` on a landscape page, in a font whose letters are all 5 points wide. */
-export const textAt = (left, top, text) => `BT /F 10 Tf ${left} ${595 - top} Td (${text}) Tj ET`;
+export const textAt = (left, top, text) =>
+  `BT /F 10 Tf ${left} ${595 - top} Td (${text.replace(/[()]/g, '\\$&')}) Tj ET`;
 
 /** A PDF of pages that are lists of operators. `/J Do` draws `jpeg`, of 60 by 40 pixels. */
 export function plainPdf(pages, { jpeg = Buffer.alloc(0), trailer = '' } = {}) {

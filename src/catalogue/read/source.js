@@ -3,6 +3,7 @@
 //   place     where people find the row: `{ row }`, `{ sheet, row }`, `{ page }` or `{ line }`
 //   styles    for each cell that has any: `{ bold, italic, underline, colour, highlight }`
 //   pictures  `{ name, bytes, extension }`, without bytes where one cannot be shown
+//   isTitle   where the reader knows, whether the row is a title or a question
 //   width     in delimited text, the number of cells including empty ones
 // `notes` are the lines around the table, each as its pieces of text. A list adds the `roles` of
 // the columns that it was laid out in, and a zip its pictures as `files`.

@@ -73,9 +73,10 @@ test('a JPEG comes out as it went in', async () => {
 });
 
 test('a picture that cannot be decoded is named as missing', () => {
-  expect(codesOf(read(plainPdf([[...LIST, 'q 120 0 0 80 60 400 cm /J Do Q']])))).toEqual([
-    'missingPicture',
-  ]);
+  const pdf = plainPdf([[...LIST, 'q 120 0 0 80 60 400 cm /J Do Q']], {
+    jpeg: Buffer.from('no JPEG'),
+  });
+  expect(codesOf(read(pdf))).toEqual(['missingPicture']);
 });
 
 test('a very large picture is scaled down', async () => {

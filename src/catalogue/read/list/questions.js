@@ -68,7 +68,7 @@ export function questionsOf(items) {
       const title = wholeText(item);
       const pairs = item.pairs ?? keyPairs(title);
       if (pairs) keyLines.push(pairs);
-      else if (item.number && title.includes('?')) entries.push(questionOf([item]));
+      else if (item.number && /\?| a\) /.test(title)) entries.push(questionOf([item]));
       else if (title && !KEY_TITLE.test(title.replace(/:$/, '')))
         entries.push({ title, ...item.first });
     }

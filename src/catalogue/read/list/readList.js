@@ -61,7 +61,13 @@ function layOut({ entries, questions }) {
       field === 'answer' ? answerCell(entry) : (entry[field] ?? ''),
     );
     const cells = [number, text, ...options.map(optionText), ...values].map(tidy);
-    return { cells, styles: [undefined, style, ...optionStyles(options)], pictures, place };
+    return {
+      cells,
+      styles: [undefined, style, ...optionStyles(options)],
+      pictures,
+      place,
+      isTitle: false,
+    };
   });
   const top = Math.max(
     0,

@@ -33,7 +33,7 @@ export function layoutOf({ rows, columnCount }, { top, hasHeadings, columns }) {
 
 /** Whether a row is meant as a question, sound or not, and is no title or note. */
 export function isQuestionRow({ cells, isTitle }, { column, options }) {
-  if (isTitle) return false;
+  if (isTitle !== undefined) return !isTitle;
   const text = cells[column.text];
   const answers = [...options, column.answer].filter((at) => cells[at]).length;
   if (text) return answers > 0 || text.endsWith('?');

@@ -37,7 +37,7 @@ function rowHandlers(rows, limits) {
     onParagraph(lines) {
       if (!cell && lines.length > 0) count += 1;
       for (const line of lines) {
-        if (cell) cell.content.push(line);
+        if (cell) checkRowCount(cell.content.push(line), limits);
         else addRow([[line]]);
       }
     },
@@ -105,7 +105,10 @@ export async function readDocx(archive, body, reading) {
     ...table,
     named: readNamedStyles(archive),
     labelFor: readNumbering(archive),
-    pictureFor: (id) => pictures[pictures.push({ part: parts.get(id) }) - 1],
+    pictureFor(id) {
+      checkRowCount(pictures.push({ part: parts.get(id) }), reading.limits);
+      return pictures.at(-1);
+    },
   });
   await walkXml(archive.read(body), bodyHandlers(table, paragraphs), partOf(reading, 0, 0.9));
   await loadPictures(pictures, archive, partOf(reading, 0.9, 1));

@@ -1,5 +1,5 @@
 import { styleOf } from '../../paragraph.js';
-import { checkRowCount } from '../../reading.js';
+import { checkRowCount, refuse } from '../../reading.js';
 import { isFilled } from '../../source.js';
 import { walkXml } from './xml.js';
 
@@ -57,6 +57,7 @@ function columnOf(reference) {
 export async function readSheet(bytes, { strings, styles }, reading) {
   const collector = stringCollector(styles);
   const rows = [];
+  let length = 0;
   let [row, cell, column] = [{ place: { row: 0 } }, {}, -1];
 
   function addCell() {
@@ -64,6 +65,9 @@ export async function readSheet(bytes, { strings, styles }, reading) {
     const { t: type = 'n', s: format = 0 } = cell;
     const runs = (type === 's' ? strings[own[0]?.text] : own) ?? [];
     let text = runs.length === 1 ? runs[0].text : runs.map((run) => run.text).join('');
+    // A small file can name one long shared string in every cell.
+    length += text.length + runs.length;
+    if (length > reading.limits.textBytes) refuse('tooLargeToStore');
     if (!isFilled(text) || !row.filled) return;
     if (type === 'n') text = styles.show(text, format);
     if (type === 'b') text = text === '1' ? 'Wahr' : 'Falsch';
