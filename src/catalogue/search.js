@@ -63,6 +63,8 @@ export function searchQuestions(index, query) {
     const places = placesOf(parts, terms);
     if (number !== wanted && !places.includes(-1)) ranks[Math.max(...places)].push(question);
   }
+  // Several words describe one question, and the shortest that has them all is most about them.
+  if (terms.length > 1) ranks[QUESTION].sort((one, other) => one.text.length - other.text.length);
   return numbered.concat(...ranks);
 }
 

@@ -47,6 +47,12 @@ test.each(['5', '5.', 'Frage 5', 'Nr. 5'])('"%s" leads to question 5 of those fr
   expect(search(query, questions)[0].id).toBe('q5');
 });
 
+test('of questions that have several typed words, the shortest comes first', () => {
+  const texts = ['Warum hat der Hecht eine Schonzeit?', 'Hecht: Welche Schonzeit?'];
+  const questions = texts.map((text) => makeQuestion(7, { text }));
+  expect(search('Schonzeit Hecht', questions)).toEqual([questions[1], questions[0]]);
+});
+
 test('a decimal comma stays in its number', () => {
   const questions = ['1,5 m?', '5 oder 1 m?'].map((text) => makeQuestion(7, { text }));
   expect(search('1,5', questions)).toEqual([questions[0]]);
