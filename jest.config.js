@@ -31,5 +31,7 @@ export default {
       transformIgnorePatterns,
     },
   ],
+  // A worker that has grown to a gigabyte takes longer to exit than Jest waits for it.
+  workerIdleMemoryLimit: '500MB',
   testTimeout: 60_000,
 };

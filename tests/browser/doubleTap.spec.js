@@ -6,7 +6,7 @@ import { browserUser } from './browserUser.js';
 import { tour } from './tour.js';
 
 const GAPS_MS = [120, 160, 200];
-const TOGGLES = ['checkbox', 'switch'];
+const TOGGLES = '[role=checkbox], [role=switch], [aria-expanded]';
 
 /** Playwright's clock stamps an event when it is first read, which a busy machine delays. */
 function keepEventTimes() {
@@ -60,10 +60,12 @@ function inLockstep(calm, hasty) {
   async function tap(name, role = 'button') {
     tapCount += 1;
     await both(({ page }) => page.evaluate((seed) => (window.seed = seed), tapCount));
-    const spot = await hasty.aimAt(hasty.control(name, role).last());
+    const control = hasty.control(name, role).last();
+    const spot = await hasty.aimAt(control);
+    const isToggle = await control.evaluate((element, kinds) => element.matches(kinds), TOGGLES);
     const gap = GAPS_MS[tapCount % GAPS_MS.length];
     await Promise.all([calm.tap(name, role), doubleTapAt(hasty.page, spot, gap)]);
-    if (TOGGLES.includes(role)) {
+    if (isToggle) {
       // Both taps count on a control that stays in place, so a third brings it level.
       await hasty.page.waitForTimeout(DOUBLE_TAP_MS);
       await hasty.tap(name, role);
