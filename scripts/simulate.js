@@ -1,20 +1,17 @@
 import { parseArgs } from 'node:util';
 
-import { MAIN_CASES, SEEDS, VARIATIONS } from './simulation/cases.js';
-import { runCase } from './simulation/comparison.js';
-import {
-  casesTable,
-  targetsTable,
-  variationDetailsTable,
-  variationScoresTable,
-} from './simulation/report.js';
+import { indexCatalogue } from '../src/catalogue/indexCatalogue.js';
+import { readBundled } from './catalogue/bundled.js';
+import { projectAt } from './catalogue/project.js';
+import { readPools } from './content/sources.js';
+import { DAYS, LEARNERS, runCase, SEEDS } from './simulation/cases.js';
+import { resultsTable } from './simulation/report.js';
 
 const USAGE = `Usage: npm run -s simulate [-- --tuning]
 
-Compares the daily plan with other ways to study, on simulated learners.
-  --tuning  only the main cases, on the seeds meant for choosing constants`;
-
-const SEEDS_PER_VARIATION = 2;
+Compares the daily plan with other ways to study, on simulated learners,
+and prints the table of docs/learning.md.
+  --tuning  on the seeds meant for choosing constants`;
 
 function readOptions() {
   try {
@@ -26,21 +23,20 @@ function readOptions() {
   }
 }
 
+/** Each state whose official questions are mapped, as its bundled `catalogue` and its `pool`. */
+function mappedStates(project) {
+  return [...readPools(project)].map(([stateId, pool]) => ({
+    catalogue: indexCatalogue(readBundled(project, stateId).catalogue),
+    pool,
+  }));
+}
+
 function simulate({ tuning }) {
   const seeds = tuning ? SEEDS.tuning : SEEDS.reporting;
-  console.log(`Exam scores out of 60 for simulated learners, seeds ${seeds.join(', ')}\n`);
-  const main = MAIN_CASES.map((setup) => runCase(setup, seeds));
-  console.log(`${casesTable(main)}\n\n${targetsTable(main)}`);
-  if (tuning) return;
-
-  const fewerSeeds = seeds.slice(0, SEEDS_PER_VARIATION);
-  console.log(`\nThe same cases with one thing changed, seeds ${fewerSeeds.join(', ')}\n`);
-  const variations = Object.entries(VARIATIONS).map(([name, cases]) => [
-    name,
-    cases.map((setup) => runCase(setup, fewerSeeds)),
-  ]);
-  const all = [['None (main cases)', main], ...variations];
-  console.log(`${variationScoresTable(all)}\n\n${variationDetailsTable(all)}`);
+  console.log(`Scores on the official questions after ${DAYS} days, seeds ${seeds.join(', ')}\n`);
+  const states = mappedStates(projectAt());
+  const results = LEARNERS.flatMap((traits) => states.map((one) => runCase(one, traits, seeds)));
+  console.log(resultsTable(results));
 }
 
 const options = readOptions();

@@ -1,33 +1,35 @@
-const LEARNERS = {
-  'Knows a quarter': { knownShare: 0.25 },
-  'Knows nothing': {},
-  'Forgets fast': { forgetting: 3 },
-  'Takes in 60 %': { uptake: 0.6 },
+import { simulateCourse } from './course.js';
+import { mean } from './statistics.js';
+
+export const DAYS = 21;
+
+export const SEEDS = {
+  tuning: [1, 2, 3, 4, 5, 6],
+  reporting: [101, 102, 103, 104, 105, 106],
 };
 
-export const SEEDS = { tuning: [1, 2, 3, 4], reporting: [101, 102, 103, 104] };
+export const LEARNERS = ['FSRS', 'Exponential'].flatMap((memory) => [
+  { memory, name: 'a quarter', knownShare: 0.25 },
+  { memory, name: 'nothing', knownShare: 0 },
+]);
 
-export const MAIN_CASES = Object.entries(LEARNERS).flatMap(([learner, traits]) =>
-  [21, 30].flatMap((days) =>
-    [40, 80].map((dailyAmount) => ({
-      learner,
-      traits,
-      days,
-      dailyAmount,
-      size: 600,
-      missedShare: 0,
-    })),
-  ),
-);
-
-const vary = ({ traits, ...changes }) =>
-  MAIN_CASES.map((main) => ({ ...main, ...changes, traits: { ...main.traits, ...traits } }));
-
-/** Reported only: no constant of the plan is chosen on these. */
-export const VARIATIONS = {
-  '359 questions': vary({ size: 359 }),
-  '1,027 questions': vary({ size: 1027 }),
-  'A quarter of the days missed': vary({ missedShare: 0.25 }),
-  'One weak subject': vary({ traits: { weakCategoryId: 's3' } }),
-  'Always taps Good': vary({ traits: { alwaysGood: true } }),
-};
+/** The means over the seeds for one kind of learner in one state. */
+export function runCase({ catalogue, pool }, traits, seeds) {
+  function run(strategy, takesProposal = false) {
+    const courses = seeds.map((number) => {
+      const seed = [number, catalogue.stateId].join('/');
+      return simulateCourse({ catalogue, pool, traits, strategy, seed, days: DAYS, takesProposal });
+    });
+    const meanOf = (figure) => mean(courses.map(figure));
+    return {
+      amount: courses[0].amount,
+      score: meanOf(({ score }) => score),
+      forecastBias: meanOf(({ forecastErrors }) => mean(forecastErrors)),
+      lastForecastBias: meanOf(({ forecastErrors }) => forecastErrors.at(-1)),
+    };
+  }
+  return {
+    ...{ catalogue, traits },
+    ...{ sm2: run('sm2'), order: run('order'), plan: run('plan'), proposed: run('plan', true) },
+  };
+}

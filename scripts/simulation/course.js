@@ -1,80 +1,65 @@
 import { addDays } from 'date-fns/addDays';
+import { millisecondsInHour } from 'date-fns/constants';
 import { format } from 'date-fns/format';
 
 import { forecastExam } from '../../src/learning/plan/forecast.js';
-import { answerQuestion, emptyProgress, rateAnswer } from '../../src/learning/progress.js';
-import { QUALITY } from '../../src/learning/sm2.js';
-import { simulatedCatalogue } from './catalogue.js';
+import { amountOn, DEFAULT_GOAL, withGoal } from '../../src/learning/plan/goal.js';
+import { buildPlan } from '../../src/learning/plan/plan.js';
+import { answerQuestion, emptyProgress } from '../../src/learning/progress.js';
+import { examScore, mockFacts, officialFacts } from './exams.js';
 import { createLearner } from './learner.js';
 import { seededRandom } from './random.js';
-import { mean } from './statistics.js';
 import { STRATEGIES } from './strategies.js';
 
-const HOUR_MS = 3_600_000;
 const ANSWER_MS = 20_000;
 const FIRST_MORNING = new Date(2027, 0, 4, 9);
 
 const morningOf = (day) => addDays(FIRST_MORNING, day).getTime();
 
-function answerAsTheAppDoes(progress, learner, question, now) {
-  const { answerIndex, quality } = learner.answer(question, now);
-  const answered = answerQuestion(progress, question, answerIndex, now);
-  if (answerIndex !== question.correctIndex || quality === QUALITY.good) return answered;
-  const cardBefore = progress.cards.get(question.id);
-  return rateAnswer(answered, { questionId: question.id, cardBefore, answeredAt: now }, quality);
-}
-
-/** The exact mean over all exam draws, which adds no noise of its own. */
-function trueScores(catalogue, learner, now) {
-  const share = catalogue.examQuestionCount / catalogue.byCategory.size;
-  const subjects = [...catalogue.byCategory.values()].map(
-    (questions) => share * mean(questions.map((question) => learner.chanceOfRight(question, now))),
-  );
-  return { score: mean(subjects) * subjects.length, lowestSubject: Math.min(...subjects) };
+/** The progress of a learner who has just set the date, and perhaps taken what that proposes. */
+function setDate(catalogue, examAt, takesProposal) {
+  const now = morningOf(0);
+  const examDate = format(examAt, 'yyyy-MM-dd');
+  const progress = withGoal({ ...emptyProgress(), ...DEFAULT_GOAL }, { examDate }, now);
+  const proposal = takesProposal && buildPlan({ catalogue, progress, now }).proposal;
+  return proposal ? withGoal(progress, { dailyAmount: proposal.amount }, now) : progress;
 }
 
 /**
  * One learner's preparation: a sitting each evening between 17:00 and 21:00, then the exam at
- * 09:00. A seed gives every strategy the same learner, the same evenings and the same days off.
+ * 09:00. A seed gives every strategy the same learner and the same evenings.
  */
-export function simulateCourse({ strategy, seed, traits, days, dailyAmount, size, missedShare }) {
-  const catalogue = simulatedCatalogue(size);
-  const start = morningOf(0);
-  const learner = createLearner({ catalogue, traits, start, random: seededRandom(seed, 'mind') });
+export function simulateCourse({ catalogue, pool, traits, strategy, seed, days, takesProposal }) {
+  const [mock, official] = [mockFacts(catalogue), officialFacts(pool)];
+  const ids = [...new Set([...mock, ...official].map(({ id }) => id))];
+  const [start, examAt] = [morningOf(0), morningOf(days)];
+  const learner = createLearner({ ids, ...traits, start, random: seededRandom(seed, 'mind') });
   const calendar = seededRandom(seed, 'calendar');
-  const random = seededRandom(seed, 'strategy');
-  const examAt = morningOf(days);
-  const examDate = format(examAt, 'yyyy-MM-dd');
   const forecastErrors = [];
-  let progress = emptyProgress();
-  let answerCount = 0;
+  let progress = setDate(catalogue, examAt, takesProposal);
+  const amount = amountOn(progress, start);
 
   for (let day = 0; day < days; day += 1) {
-    let now = morningOf(day) + Math.round((8 + 4 * calendar()) * HOUR_MS);
-    let left = calendar() < missedShare ? 0 : dailyAmount;
-    while (left > 0) {
-      const state = { catalogue, progress, examDate, dailyAmount, now, random, learner, examAt };
-      const round = STRATEGIES[strategy](state).slice(0, left);
+    let now = morningOf(day) + Math.round((8 + 4 * calendar()) * millisecondsInHour);
+    for (let left = amount; left > 0;) {
+      const round = STRATEGIES[strategy]({ catalogue, progress, now }).slice(0, left);
       if (round.length === 0) throw new Error(`"${strategy}" ran out of questions on day ${day}`);
-      for (const id of round) {
-        progress = answerAsTheAppDoes(progress, learner, catalogue.byId.get(id), now);
+      for (const question of round.map((id) => catalogue.byId.get(id))) {
+        progress = answerQuestion(progress, question, learner.answer(question, now), now);
         now += ANSWER_MS;
       }
       left -= round.length;
-      answerCount += round.length;
     }
 
-    const nextMorning = morningOf(day + 1);
-    const forecast = forecastExam({ catalogue, progress, now: nextMorning });
-    if (forecast) {
-      forecastErrors.push(forecast.score - trueScores(catalogue, learner, nextMorning).score);
-    }
+    const morning = morningOf(day + 1);
+    const forecast = forecastExam({ catalogue, progress, now: morning });
+    if (forecast)
+      forecastErrors.push(forecast.score - examScore(catalogue, mock, learner, morning));
   }
 
   return {
-    ...trueScores(catalogue, learner, examAt),
-    seenShare: progress.records.size / size,
-    answerCount,
+    amount,
+    score: examScore(catalogue, official, learner, examAt),
     forecastErrors,
   };
 }

@@ -36,7 +36,8 @@ export const acceptanceChecks = {
     await user.tap('Start');
     const question = await pick(user, BB, true);
     await user.tap('Check');
-    await user.tap('Good, tomorrow', 'radio');
+    await user.tap('Good', 'radio');
+    await user.sees('Due again: tomorrow');
     await user.tap('Next');
     await user.sees(/^2 \/ /);
     await user.tap('Back');

@@ -138,11 +138,11 @@ async function tourSettings(user, visit) {
   await user.tap('Tägliche Erinnerung', 'switch');
   await visit('settings');
   await user.tap(/^Prüfungstermin/);
-  await user.type('Prüfungstermin (optional)', '2027-02-06');
+  await user.type('Prüfungstermin (optional)', '2027-01-26');
   await visit('goal');
   await user.tap(/am Tag erhöhen/);
   await user.reopenAt(START_TIME + DAY);
-  await user.sees('Noch 25 Tage');
+  await user.sees('Noch 14 Tage');
   await visit('home');
 }
 

@@ -4,11 +4,10 @@ import assert from 'node:assert/strict';
 import { millisecondsInMinute } from 'date-fns/constants';
 import fc from 'fast-check';
 
-import { buildPlan } from '../../src/learning/plan/plan.js';
 import { emptyProgress } from '../../src/learning/progress.js';
 import { MAX_INTERVAL_DAYS, QUALITY, scheduleCard } from '../../src/learning/sm2.js';
 import '../support/seed.js';
-import { catalogueOf, practise } from './study.js';
+import { catalogueOf, planOf, practise } from './study.js';
 
 const DAY_MINUTES = 1440;
 
@@ -82,7 +81,7 @@ fc.assert(
     const now = answeredAt + minutes * millisecondsInMinute;
     const progress = practise(emptyProgress(), [catalogue.questions[0]], true, answeredAt);
     const examDate = localDate(examAt);
-    const plan = buildPlan({ catalogue, progress, examDate, dailyAmount: 40, now });
+    const plan = planOf({ catalogue, progress, examDate, now });
     assert.equal(plan.daysLeft, dayNumber(examAt) - dayNumber(now));
     assert.equal(plan.doneCount, dayNumber(answeredAt) === dayNumber(now) ? 1 : 0);
   }),

@@ -86,6 +86,25 @@ test('rating right answers as Hard lowers it', () => {
   expect(score(rated, 10)).toBeLessThan(asGood);
 });
 
+test('the preselected Good counts for no more than an answer that nobody could rate', () => {
+  const inExam = sitExam(emptyProgress(), questions.slice(0, 100), true, evening(0));
+  const inPractice = firstAnswers(questions.slice(0, 100), true);
+  const withMistakes = (progress) => practise(progress, questions.slice(100), false, evening(0));
+  expect(score(withMistakes(inPractice), 20)).toBe(score(withMistakes(inExam), 20));
+});
+
+test('it is about the core, whatever is answered or included beyond it', () => {
+  const own = catalogueOf({
+    questions: questions.map((question, index) => ({ ...question, core: index < 100 })),
+  });
+  const [core, extras] = [own.questions.slice(0, 100), own.questions.slice(100)];
+  expect(forecast(firstAnswers(extras, true), 1, own)).toBeNull();
+
+  const progress = markChanged(firstAnswers(own.questions, true), extras);
+  expect(score({ ...progress, includesExtras: true }, 1, own)).toBeGreaterThan(57);
+  expect(score(markChanged(firstAnswers(own.questions, true), core), 1, own)).toBe(20);
+});
+
 test('a question whose answer has changed counts as a guess', () => {
   expect(score(markChanged(firstAnswers(questions, true), questions))).toBe(20);
 });

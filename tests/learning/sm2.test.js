@@ -2,12 +2,11 @@ import { millisecondsInMinute } from 'date-fns/constants';
 import { supermemo } from 'supermemo';
 
 import { indexCatalogue } from '../../src/catalogue/indexCatalogue.js';
-import { buildPlan } from '../../src/learning/plan/plan.js';
 import { answerQuestion, emptyProgress } from '../../src/learning/progress.js';
 import { reviewOutlook, reviewQueue } from '../../src/learning/review.js';
 import { isMastered, QUALITY, scheduleCard } from '../../src/learning/sm2.js';
 import { makeCatalogue, makeQuestion } from '../support/catalogues.js';
-import { evening } from './study.js';
+import { evening, planOf } from './study.js';
 
 const { wrong, hard, good, easy } = QUALITY;
 
@@ -156,8 +155,6 @@ test.each([null, '2027-01-25'])(
 
     expect(reviewQueue(progress.cards, now)).toEqual([]);
     expect(reviewOutlook(progress.cards, now).nextDueAt).toBe(Date.parse('2027-01-05T21:00+01:00'));
-    expect(
-      buildPlan({ catalogue, progress, examDate, dailyAmount: 40, now }).questionIds,
-    ).toContain(question.id);
+    expect(planOf({ catalogue, progress, examDate, now }).questionIds).toContain(question.id);
   },
 );

@@ -1,7 +1,9 @@
 import { format } from 'date-fns/format';
 
 import { indexCatalogue } from '../../src/catalogue/indexCatalogue.js';
-import { answerQuestion, recordAnswer } from '../../src/learning/progress.js';
+import { DEFAULT_GOAL } from '../../src/learning/plan/goal.js';
+import { buildPlan } from '../../src/learning/plan/plan.js';
+import { answerQuestion, emptyProgress, recordAnswer } from '../../src/learning/progress.js';
 import { makeCatalogue } from '../support/catalogues.js';
 
 /** 19:00 local time, so many days after 4 January 2027. */
@@ -10,6 +12,10 @@ export const evening = (day) => new Date(2027, 0, 4 + day, 19).getTime();
 export const dateOf = (day) => format(evening(day), 'yyyy-MM-dd');
 
 export const catalogueOf = (options) => indexCatalogue(makeCatalogue(options));
+
+/** The plan for a progress under a goal, whose fields stand beside the other options. */
+export const planOf = ({ catalogue, progress = emptyProgress(), now = evening(0), ...goal }) =>
+  buildPlan({ catalogue, progress: { ...DEFAULT_GOAL, ...progress, ...goal }, now });
 
 const choice = ({ correctIndex, options }, correct) =>
   correct ? correctIndex : (correctIndex + 1) % options.length;

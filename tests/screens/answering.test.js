@@ -1,4 +1,4 @@
-import { act } from '@testing-library/react-native';
+import { act, screen } from '@testing-library/react-native';
 
 import { makeCatalogue, makeQuestion } from '../support/catalogues.js';
 import {
@@ -39,7 +39,7 @@ describe('with writes that take 500 ms, a double tap acts once', () => {
 
     await doubleTap(user, 'Check', 'Next');
     user.sees('Correct!');
-    await user.press('Easy, tomorrow', 'radio', { pageX: 0, pageY: -60 });
+    await user.press('Easy', 'radio', { pageX: 0, pageY: -60 });
     await doubleTap(user, 'Next');
     user.sees('2 / 12');
 
@@ -114,14 +114,16 @@ test('a wrong answer is told in words, with the right one and its explanation', 
   expect(user.device.sentMails[0].body).toMatch(/id q1/);
 });
 
-test('the ratings say when the question comes back, and so does its detail', async () => {
+test('a right answer asks how hard it was and names one date, which its detail repeats', async () => {
   const user = await openSmallApp();
   await practise(user, SMALL, [true]);
   await user.reopenAt(START_TIME + DAY);
   await user.tap('Review due');
   await pick(user, SMALL, true);
   await user.tap('Check');
-  expect(user.control('Good, in 6 days', 'radio')).toBeChecked();
+  expect(user.control('Good', 'radio')).toBeChecked();
+  user.sees('How hard was it?');
+  expect(screen.getAllByText(/in 6 days/)).toHaveLength(1);
   await user.tap('Back');
 
   await user.tap('Search', 'tab');

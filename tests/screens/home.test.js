@@ -1,17 +1,8 @@
-import { fireEvent, screen } from '@testing-library/react-native';
-import DateTimePicker from '@react-native-community/datetimepicker';
-
 import { APP_VERSION, SUPPORT_ADDRESS } from '../../src/config/index.js';
 import * as search from '../../src/catalogue/search.js';
 import { answer, goHome, practise, startExam, storedProgress } from '../acceptance/steps.js';
 import { START_TIME } from '../support/time.js';
-import { openSmallApp, SMALL } from './screenUser.js';
-
-async function chooseInPicker(user, label, date) {
-  await user.tap(new RegExp(`^${label}`));
-  fireEvent(screen.UNSAFE_getByType(DateTimePicker), 'valueChange', {}, new Date(date));
-  await user.wait(0);
-}
+import { chooseInPicker, openSmallApp, SMALL } from './screenUser.js';
 
 test("one tap starts today's plan, which carries on after a restart", async () => {
   const user = await openSmallApp();
@@ -21,20 +12,7 @@ test("one tap starts today's plan, which carries on after a restart", async () =
   expect(new Set(questions.map(({ categoryId }) => categoryId)).size).toBe(3);
 
   await user.reopenAt(START_TIME);
-  ['3 / 40', 'Today: 37 new, 0 to review'].forEach(user.sees);
-});
-
-test('a date too near for the daily amount brings the offer of one that would do', async () => {
-  const user = await openSmallApp();
-  await user.tap('Set your exam date');
-  await chooseInPicker(user, 'Exam date', '2027-01-13T12:00');
-  await user.tap('20', 'radio');
-  await user.tap('Done');
-  user.sees('2 days to the exam');
-
-  await user.tap('Raise to 30 a day');
-  user.sees('0 / 30');
-  user.seesNo(/will not see every question/);
+  ['3 / 40', 'For today: 37 new'].forEach(user.sees);
 });
 
 test('the reminder follows its switch and time, and a refusal turns it back off', async () => {

@@ -1,3 +1,4 @@
+import DateTimePicker from '@react-native-community/datetimepicker';
 import { act, fireEvent, render, screen, within } from '@testing-library/react-native';
 
 import { seededRandom } from '../../scripts/simulation/random.js';
@@ -88,4 +89,10 @@ export async function openSmallApp(options) {
   const user = await openApp({ catalogues: { BB: SMALL }, ...options });
   await user.tap(/^Brandenburg,/);
   return user;
+}
+
+export async function chooseInPicker(user, label, date) {
+  await user.tap(new RegExp(`^${label}`));
+  fireEvent(screen.UNSAFE_getByType(DateTimePicker), 'valueChange', {}, new Date(date));
+  await user.wait(0);
 }

@@ -1,52 +1,66 @@
 import { millisecondsInDay } from 'date-fns/constants';
 
-import { QUALITY } from '../sm2.js';
+import {
+  FORGETTING_POWER,
+  FRESH_FRAGILITY,
+  GUESS_ODDS_BY_QUALITY,
+  STRENGTHENING,
+  TELLING_GAP_DAYS,
+} from './constants.js';
 
-/** Fragility is the odds of having forgotten after one day. This is its value after a first look. */
-export const FRESH_FRAGILITY = 0.28;
-
-/** Recall strengthens a memory the more, the nearer it was to being lost. */
-const STRENGTHENING = 8;
-
-/** A repeat within the same sitting says nothing about how fast the learner forgets. */
-const MIN_TELLING_GAP_DAYS = 0.25;
-
-/** How much likelier a rating is after a lucky guess than after real recall. */
-const GUESS_ODDS_BY_QUALITY = { [QUALITY.hard]: 4, [QUALITY.good]: 0.5, [QUALITY.easy]: 0.1 };
-
-/** The chance of having forgotten, whose odds grow with the square root of time. */
+/** The chance of having forgotten, whose odds grow with a power of time. */
 export function forgottenAfter(days, fragility) {
-  const odds = days > 0 ? fragility * Math.sqrt(days) : 0;
+  const odds = days > 0 ? fragility * days ** FORGETTING_POWER : 0;
   return odds / (1 + odds);
 }
 
-export const noRepeats = () => ({ count: 0, expectedForgotten: 0, forgotten: 0 });
+const noRepeats = () => ({ count: 0, expectedForgotten: 0, forgotten: 0 });
+
+/** First tries net of guessing, and expected against actual forgetting between answers. */
+export const noEvidence = () => ({
+  firstTries: 0,
+  knownAtFirstTry: 0,
+  afterWrong: noRepeats(),
+  afterRight: noRepeats(),
+});
 
 const answersOf = ({ history, updatedAt, lastCorrect }) =>
   history.length > 0 ? history : [{ at: updatedAt, correct: lastCorrect, inExam: false }];
 
-function replay(record, lastQuality, guessChance) {
-  const { attempts, correctCount } = record;
+function tellingGap(earlier, later) {
+  const days = (later.at - earlier.at) / millisecondsInDay;
+  return days >= TELLING_GAP_DAYS.min && days <= TELLING_GAP_DAYS.max ? days : 0;
+}
+
+/**
+ * Adds what one question's answers reveal about the learner to `evidence`, and returns:
+ * - `fragility`, for a typical learner who first met the question here;
+ * - `wasRecalled`, whether it was right after a real pause, and never wrong since;
+ * - `chanceIfUnknown`, how likely its faultless run is without earlier knowledge (null if faulty).
+ */
+export function replayAnswers({ record, card, guessChance }, evidence) {
   const history = answersOf(record);
-  const isWhole = attempts === history.length;
-  const afterWrong = noRepeats();
-  const afterRight = noRepeats();
   const lastIndex = history.length - 1;
-  const guessOddsOfLast = history[lastIndex].inExam ? 1 : (GUESS_ODDS_BY_QUALITY[lastQuality] ?? 1);
+  const guessOddsOfLast =
+    (!history[lastIndex].inExam && GUESS_ODDS_BY_QUALITY[card?.lastQuality]) || 1;
   let fragility = FRESH_FRAGILITY;
   let chanceIfUnknown = guessChance * (lastIndex === 0 ? guessOddsOfLast : 1);
   let hasMissed = !history[0].correct;
   let wasRecalled = false;
 
+  if (record.attempts === history.length) {
+    evidence.firstTries += 1;
+    evidence.knownAtFirstTry += (Number(history[0].correct) - guessChance) / (1 - guessChance);
+  }
+
   for (let index = 1; index <= lastIndex; index += 1) {
-    const { at, correct } = history[index];
-    const days = (at - history[index - 1].at) / millisecondsInDay;
-    const isTelling = days >= MIN_TELLING_GAP_DAYS;
+    const { correct } = history[index];
+    const days = tellingGap(history[index - 1], history[index]);
     const forgotten = forgottenAfter(days, fragility);
 
     // Before the first mistake, a right answer may be earlier knowledge rather than learning.
-    if (hasMissed && isTelling) {
-      const repeats = wasRecalled ? afterRight : afterWrong;
+    if (hasMissed && days > 0) {
+      const repeats = wasRecalled ? evidence.afterRight : evidence.afterWrong;
       repeats.count += 1;
       repeats.expectedForgotten += forgotten;
       // Each wrong answer also stands for the lapses that a lucky guess hid.
@@ -63,36 +77,9 @@ function replay(record, lastQuality, guessChance) {
       fragility = FRESH_FRAGILITY;
       hasMissed = true;
     }
-    wasRecalled = correct && (wasRecalled || isTelling);
+    wasRecalled = correct && (wasRecalled || days > 0);
   }
 
-  return {
-    lastQuality,
-    fragility,
-    wasRecalled,
-    chanceIfUnknown: correctCount === attempts ? chanceIfUnknown : null,
-    firstTries: isWhole ? 1 : 0,
-    knownAtFirstTry: isWhole ? (Number(history[0].correct) - guessChance) / (1 - guessChance) : 0,
-    afterWrong,
-    afterRight,
-  };
-}
-
-const traces = new WeakMap();
-
-/**
- * What one question's answers reveal, before allowing for who gave them:
- * - `fragility`, for a typical learner who first met the question here;
- * - `wasRecalled`, whether it was right after a real pause, and never wrong since;
- * - `chanceIfUnknown`, how likely its faultless run is without earlier knowledge (null if faulty);
- * - `firstTries` and `knownAtFirstTry`, its first answer net of guessing, while the history has it;
- * - `afterWrong` and `afterRight`, expected and actual forgetting between its answers.
- */
-export function traceOf(record, lastQuality, guessChance) {
-  let trace = traces.get(record);
-  if (trace === undefined || trace.lastQuality !== lastQuality) {
-    trace = replay(record, lastQuality, guessChance);
-    traces.set(record, trace);
-  }
-  return trace;
+  const isFaultless = record.correctCount === record.attempts;
+  return { fragility, wasRecalled, chanceIfUnknown: isFaultless ? chanceIfUnknown : null };
 }

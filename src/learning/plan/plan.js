@@ -1,149 +1,94 @@
 import { millisecondsInDay } from 'date-fns/constants';
-import { addDays } from 'date-fns/addDays';
-import { differenceInCalendarDays } from 'date-fns/differenceInCalendarDays';
-import { parseISO } from 'date-fns/parseISO';
-import { startOfDay } from 'date-fns/startOfDay';
 
-import { isExamMistake, recallAt } from './knowledge.js';
-import { amountToSeeAll, finalPassDays, newPerDay } from './pace.js';
-import { highest, interleave, withoutHighest } from './selection.js';
-import { subjectOutlook } from './subjectOutlook.js';
+import { EXTRA_WEIGHT, MAX_HORIZON_DAYS, SHAKY_BELOW_RECALL, WARM_UP_AMOUNT } from './constants.js';
+import { drawChances } from './drawChances.js';
+import { amountOn, daysUntilExam } from './goal.js';
+import { daysSinceAnswer, estimateKnowledge, recallAt } from './knowledge.js';
+import { highest, mixedIds, spreadOverTopics } from './order.js';
+import { isEnough, leftOutCount, phaseOf, proposalFor, quotasFor } from './pace.js';
+import { surveyDay } from './survey.js';
 
-export const DEFAULT_DAILY_AMOUNT = 40;
-
-/** Risk is judged at the exam, or this far ahead if that is sooner. */
-const MAX_HORIZON_DAYS = 21;
-const FAILING_SUBJECT_BOOST = 4;
-
-/** The rest of the later days' room is left for the questions that go wrong until then. */
-const KEPT_SHARE_OF_LATER_DAYS = 0.8;
-
-/** What a question of each subject is worth: its chance to be drawn, and more near the minimum. */
-const subjectWeights = (subjects) =>
-  new Map(
-    subjects.map(({ categoryId, items, drawn, chanceToFail }) => [
-      categoryId,
-      (drawn / items.length) * (1 + FAILING_SUBJECT_BOOST * chanceToFail),
-    ]),
-  );
-
-function countPractised({ history }, dayStart, dayEnd) {
-  let count = 0;
-  for (let index = history.length - 1; index >= 0 && history[index].at >= dayStart; index -= 1) {
-    if (!history[index].inExam && history[index].at < dayEnd) count += 1;
-  }
-  return count;
+/** The next unseen items: the core, and after it the extras that are in scope. */
+function nextUnseen(catalogue, items, count) {
+  const chances = drawChances(catalogue);
+  const [core, extras] = [true, false].map((side) => items.filter(({ isCore }) => isCore === side));
+  const ofCore = spreadOverTopics(core, count, (categoryId) => chances.get(categoryId));
+  return ofCore.concat(spreadOverTopics(extras, count - ofCore.length, () => 1));
 }
 
-/** Counts what today has done, and sorts every other question into one of four piles. */
-function surveyDay(subjects, now) {
-  const dayStart = startOfDay(now).getTime();
-  const dayEnd = startOfDay(addDays(now, 1)).getTime();
-  const day = { doneCount: 0, newDoneCount: 0, unseen: [], urgent: [], due: [], notDue: [] };
-  for (const { items } of subjects) {
-    for (const item of items) {
-      const { record, card } = item;
-      const practised = record ? countPractised(record, dayStart, dayEnd) : 0;
-      day.doneCount += practised;
-      if (!record) day.unseen.push(item);
-      else if (record.answerChanged) day.urgent.push(item);
-      else if (practised === record.attempts) day.newDoneCount += 1;
-      else if (practised > 0) continue;
-      else if (isExamMistake(record)) day.urgent.push(item);
-      else if (card ? card.dueAt < dayEnd : record.updatedAt < dayStart) day.due.push(item);
-      else day.notDue.push(item);
-    }
-  }
-  return day;
+/** A changed answer counts as the very latest mistake. */
+const mistakeTime = ({ record }) => (record.answerChanged ? Number.MAX_VALUE : record.updatedAt);
+
+/** What fills the `room` that the quotas leave, each pile only once those before it are used up. */
+function fillRoom({ mistakes, due, notDue, unseen }, room, { phase, daysLeft, now }) {
+  const daysAhead = phase === 'open' ? MAX_HORIZON_DAYS : Math.min(daysLeft, MAX_HORIZON_DAYS);
+  const horizon = now + daysAhead * millisecondsInDay;
+  const isShaky = (item) => recallAt(item, horizon) < SHAKY_BELOW_RECALL;
+  // A repeat gains the more, the likelier the answer is to be lost and the longer it has rested.
+  const gainOf = (item) =>
+    (item.isCore ? 1 : EXTRA_WEIGHT) *
+    (1 - recallAt(item, horizon)) *
+    Math.sqrt(daysSinceAnswer(item, now));
+
+  const early = phase === 'open' ? [] : notDue;
+  const wanted = due.concat(early.filter(isShaky));
+  const picked = [];
+  const take = (pile) => picked.push(...highest(pile, room - picked.length, gainOf));
+  (phase === 'lastDays' ? [mistakes, wanted] : [mistakes.concat(wanted)]).forEach(take);
+  picked.push(...unseen.slice(0, room - picked.length));
+  take(early.filter((item) => !isShaky(item)));
+  return picked;
 }
 
-/** In catalogue order within a subject; subjects share by their weight and by what they have left. */
-function pickNew(unseen, count, weights) {
-  const left = new Map();
-  for (const { categoryId } of unseen) left.set(categoryId, (left.get(categoryId) ?? 0) + 1);
-  const places = new Map();
-  return highest(unseen, count, ({ categoryId }) => {
-    const place = places.get(categoryId) ?? 0;
-    places.set(categoryId, place + 1);
-    return (weights.get(categoryId) * left.get(categoryId)) / (place + 0.5);
-  });
+/** Today's items: the latest mistakes and the new questions up to their quotas, then the rest. */
+function chooseItems({ catalogue, items, day, amount, doneCount, quotas, timing }) {
+  const latest = highest(day.mistakes, quotas.mistakes - day.done.mistakes, mistakeTime);
+  const upcoming = nextUnseen(catalogue, items, amount);
+  const fresh = upcoming.slice(0, Math.max(0, quotas.fresh - day.done.fresh));
+  const room = Math.max(0, amount - doneCount - latest.length - fresh.length);
+  const taken = new Set(latest);
+  const mistakes = day.mistakes.filter((item) => !taken.has(item));
+  const unseen = upcoming.slice(fresh.length);
+  return [...latest, ...fresh, ...fillRoom({ ...day, mistakes, unseen }, room, timing)];
 }
 
-/** The best `count` items, taking a pile only when those before it are used up. */
-function pickReviews(piles, count, priorityOf) {
-  return piles.reduce(
-    (picked, pile) => picked.concat(highest(pile, count - picked.length, priorityOf)),
-    [],
-  );
-}
+/**
+ * What is left to answer today, and how the time until the exam looks. It depends on the progress
+ * alone, so nothing of it is stored. `knowledge` may be passed in, to share it with the forecast.
+ */
+export function buildPlan({ catalogue, progress, now, knowledge }) {
+  const items = knowledge ?? estimateKnowledge({ catalogue, progress });
+  const daysLeft = daysUntilExam(progress, now);
+  const phase = phaseOf(daysLeft);
+  const amount = Math.min(amountOn(progress, now), phase === 'examDay' ? WARM_UP_AMOUNT : Infinity);
+  const day = surveyDay(items, now);
+  const doneCount = day.done.fresh + day.done.mistakes + day.done.known;
+  const quotas = quotasFor(day, amount, daysLeft);
 
-/** Exam mistakes and changed answers, then due cards, then the rest if an exam is ahead. */
-function dueFirstReviews({ urgent, due, notDue }, count, { weights, horizon, hasExamAhead }) {
-  const marksAtRisk = (item) => weights.get(item.categoryId) * (1 - recallAt(item, horizon));
-  return pickReviews([urgent, due, hasExamAhead ? notDue : []], count, marksAtRisk);
-}
+  const timing = { phase, daysLeft, now };
+  const chosen = chooseItems({ catalogue, items, day, amount, doneCount, quotas, timing });
+  const wrong = new Set(day.mistakes);
+  const fresh = chosen.filter(({ record }) => !record);
+  const mistakes = chosen.filter((item) => wrong.has(item));
+  const known = chosen.filter((item) => item.record && !wrong.has(item));
+  const unseenAfterToday = day.unseenCount - fresh.filter(({ isCore }) => isCore).length;
 
-/** A question that has often been wrong does not stay for long, whatever its last answer was. */
-function shakiness(item, horizon) {
-  const mistakes = item.record.attempts - item.record.correctCount;
-  return (1 - recallAt(item, horizon)) * (1 + mistakes);
-}
-
-/** The shakiest questions are kept for later days: from today they would not last until the exam. */
-function finalPassReviews({ urgent, due, notDue }, count, { weights, horizon, now, laterRoom }) {
-  const seen = due.concat(notDue);
-  const keptCount = Math.min(Math.floor(KEPT_SHARE_OF_LATER_DAYS * laterRoom), seen.length - count);
-  const forToday = withoutHighest(seen, keptCount, (item) => shakiness(item, horizon));
-  return pickReviews([urgent, forToday], count, (item) => {
-    const restedDays = Math.max(0, now - item.record.updatedAt) / millisecondsInDay;
-    return weights.get(item.categoryId) * (1 - recallAt(item, horizon)) * Math.sqrt(restedDays);
-  });
-}
-
-function mixedIds(subjects, fresh, reviews) {
-  const bySubject = new Map(subjects.map(({ categoryId }) => [categoryId, []]));
-  for (const { id, categoryId } of interleave([reviews, fresh])) bySubject.get(categoryId).push(id);
-  return interleave([...bySubject.values()]);
-}
-
-/** What is left to answer today. It depends on the progress alone, so nothing of it is stored. */
-export function buildPlan({ catalogue, progress, examDate, dailyAmount, now }) {
-  const daysLeft = examDate ? differenceInCalendarDays(parseISO(examDate), now) : null;
-  const hasExamAhead = daysLeft !== null && daysLeft >= 0;
-  const studyDays = hasExamAhead ? Math.max(1, daysLeft) : Infinity;
-  const questionCount = catalogue.questions.length;
-
-  const subjects = subjectOutlook(catalogue, progress, now);
-  const weights = subjectWeights(subjects);
-  const day = surveyDay(subjects, now);
-  const { doneCount, newDoneCount, unseen, urgent, due } = day;
-  const room = Math.max(0, dailyAmount - doneCount);
-
-  const unseenAtDawn = unseen.length + newDoneCount;
-  const pace = newPerDay({ unseenCount: unseenAtDawn, questionCount, studyDays, dailyAmount });
-  const newShare = Math.max(
-    pace.required - newDoneCount,
-    Math.min(pace.wanted - newDoneCount, room - urgent.length),
-    room - urgent.length - due.length,
-  );
-  const fresh = pickNew(unseen, Math.min(room, newShare), weights);
-
-  const inFinalPass = unseenAtDawn === 0 && studyDays <= finalPassDays(questionCount, dailyAmount);
-  const reviews = (inFinalPass ? finalPassReviews : dueFirstReviews)(day, room - fresh.length, {
-    weights,
-    now,
-    hasExamAhead,
-    horizon: now + Math.min(studyDays, MAX_HORIZON_DAYS) * millisecondsInDay,
-    laterRoom: (studyDays - 1) * dailyAmount,
-  });
-
-  const needed = amountToSeeAll({ unseenCount: unseen.length, doneCount, studyDays });
+  // The pace that the plan would have kept without the missed days.
+  const earlierPace =
+    phase === 'learning' ? quotasFor(day, amount, daysLeft + day.missedDays).fresh : Infinity;
+  const hasSpedUp = earlierPace < quotas.fresh && fresh.length === quotas.fresh;
   return {
-    questionIds: mixedIds(subjects, fresh, reviews),
-    newCount: fresh.length,
-    reviewCount: reviews.length,
+    questionIds: mixedIds(catalogue, [mistakes, known, fresh]),
+    counts: { fresh: fresh.length, mistakes: mistakes.length, known: known.length },
     doneCount,
+    amount,
     daysLeft,
-    neededAmount: needed > dailyAmount ? needed : null,
+    phase,
+    isEnough: phase === 'learning' && isEnough(day, amount, daysLeft),
+    proposal: proposalFor(day, amount, daysLeft),
+    leftOutCount: leftOutCount(unseenAfterToday, amount, daysLeft),
+    missedDays: day.missedDays,
+    earlierPace: hasSpedUp ? earlierPace : null,
+    hasSatExam: day.hasSatExam,
   };
 }

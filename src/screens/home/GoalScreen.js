@@ -5,21 +5,24 @@ import { Button } from '../../components/Button.js';
 import { Card } from '../../components/Card.js';
 import { Choices } from '../../components/Choices.js';
 import { DateTimeField } from '../../components/DateTimeField';
-import { PaceNotice } from './PaceNotice.js';
-import { usePlan } from './usePlan.js';
 import { Screen, ScreenBody, ScreenFooter } from '../../components/Screen.js';
+import { AMOUNT_CHOICES } from '../../learning/plan/constants.js';
+import { amountOn } from '../../learning/plan/goal.js';
+import { minutesFor } from '../../learning/plan/pace.js';
 import { useActions, useAppState } from '../../state/hooks.js';
 import { selectNow, selectStudy } from '../../state/selectors.js';
-
-const AMOUNTS = [20, 30, 40, 60, 80, 100, 150, 200];
+import { usePlan } from '../../state/usePlan.js';
+import { GoalNotice } from './PlanNotice.js';
 
 export function GoalScreen({ navigation }) {
   const { t } = useTranslation();
   const { setGoal } = useActions();
   const study = useAppState(selectStudy);
-  const { neededAmount, daysLeft } = usePlan(study, useAppState(selectNow));
+  const now = useAppState(selectNow);
+  const { plan } = usePlan(study, now);
   const { examDate, dailyAmount } = study.progress;
-  const amounts = [...new Set([...AMOUNTS, dailyAmount])].sort((a, b) => a - b);
+  const amount = amountOn(study.progress, now);
+  const amounts = [...new Set([...AMOUNT_CHOICES, dailyAmount, amount])].sort((a, b) => a - b);
 
   return (
     <Screen title={t('goal.title')}>
@@ -32,7 +35,7 @@ export function GoalScreen({ navigation }) {
             value={examDate}
             onChange={(date) => setGoal({ examDate: date })}
           />
-          {daysLeft < 0 && <AppText variant="small">{t('goal.datePassed')}</AppText>}
+          {plan.daysLeft < 0 && <AppText variant="small">{t('goal.datePassed')}</AppText>}
           {examDate && (
             <Button
               variant="plain"
@@ -41,17 +44,21 @@ export function GoalScreen({ navigation }) {
             />
           )}
         </Card>
+        <GoalNotice study={study} plan={plan} />
         <Card>
           <AppText variant="label">{t('goal.amount')}</AppText>
           <Choices
             label={t('goal.amount')}
-            basis="20%"
+            basis={amounts.length % 4 === 0 ? '20%' : '30%'}
             options={amounts.map((value) => ({ value, label: String(value) }))}
-            value={dailyAmount}
-            onChange={(amount) => setGoal({ dailyAmount: amount })}
+            value={amount}
+            onChange={(chosen) => setGoal({ dailyAmount: chosen })}
           />
+          <AppText variant="small">
+            {t('goal.minutes', { minutes: minutesFor(amount) })}
+            {amount !== dailyAmount && ` ${t('goal.untilExam', { amount: dailyAmount })}`}
+          </AppText>
         </Card>
-        <PaceNotice neededAmount={neededAmount} />
       </ScreenBody>
       <ScreenFooter>
         <Button title={t('common.done')} onPress={navigation.goBack} />

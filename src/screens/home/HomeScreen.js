@@ -8,9 +8,8 @@ import { Button, IconButton } from '../../components/Button.js';
 import { Card } from '../../components/Card.js';
 import { RunningExamNotice } from '../../components/RunningExamNotice.js';
 import { Figures } from '../../components/Figures.js';
-import { PaceNotice } from './PaceNotice.js';
 import { PlanCard } from './PlanCard.js';
-import { usePlan } from './usePlan.js';
+import { PlanNotice } from './PlanNotice.js';
 import { UpdateNotice } from './UpdateNotice.js';
 import { OfficialFileHint } from '../../components/OfficialFileHint.js';
 import { Screen, ScreenBody } from '../../components/Screen.js';
@@ -18,18 +17,32 @@ import { StorageNotices } from '../../components/StorageNotices.js';
 import { catalogueName } from '../../i18n/catalogueName.js';
 import { formatMoment } from '../../i18n/dates.js';
 import { tally } from '../../learning/progress.js';
+import { countDueLaterToday } from '../../learning/returns.js';
 import { reviewOutlook } from '../../learning/review.js';
 import { inScope } from '../../learning/scope.js';
 import { useActions, useAppState } from '../../state/hooks.js';
 import { selectNow, selectStudy } from '../../state/selectors.js';
+import { usePlan } from '../../state/usePlan.js';
 import { styles } from '../../styles/HomeScreen.style.js';
 import { shared } from '../../styles/shared.js';
 
-function Overview({ study, now }) {
+/** Why the due count and the plan differ, where that could puzzle. */
+function dueNote({ amount }, dueCount, earlyCount, t) {
+  if (dueCount > amount) return t('review.backlog');
+  return earlyCount > 0 ? t('review.inPlan', { count: earlyCount }) : null;
+}
+
+function Overview({ study, plan, now }) {
   const { t } = useTranslation();
   const { progress } = study;
   const counts = useMemo(() => tally(inScope(study).questions, study.progress.records), [study]);
   const { dueCount, nextDueAt } = reviewOutlook(progress.cards, now);
+  const note = dueNote(
+    plan,
+    dueCount,
+    countDueLaterToday(plan.questionIds, progress.cards, now),
+    t,
+  );
   return (
     <Card>
       <Figures
@@ -43,6 +56,7 @@ function Overview({ study, now }) {
       {dueCount === 0 && nextDueAt !== null && (
         <AppText variant="small">{t('review.next', { date: formatMoment(nextDueAt) })}</AppText>
       )}
+      {note && <AppText variant="small">{note}</AppText>}
     </Card>
   );
 }
@@ -53,8 +67,9 @@ export function HomeScreen({ navigation }) {
   const study = useAppState(selectStudy);
   const now = useAppState(selectNow);
   const runningExam = useAppState((state) => state.runningExam);
-  const plan = usePlan(study, now);
+  const { plan, forecast } = usePlan(study, now);
   const { unseenChanges } = study.progress;
+  const openExam = () => navigation.navigate('ExamIntro');
 
   return (
     <Screen
@@ -76,14 +91,15 @@ export function HomeScreen({ navigation }) {
           </RunningExamNotice>
         )}
         <PlanCard
-          study={study}
+          catalogue={study.catalogue}
           plan={plan}
-          now={now}
+          forecast={forecast}
           onStart={() => actions.startRound('plan', plan.questionIds)}
           onEditGoal={() => navigation.navigate('Goal')}
+          onOpenExam={openExam}
         />
-        <PaceNotice neededAmount={plan.neededAmount} />
-        <Overview study={study} now={now} />
+        <PlanNotice study={study} plan={plan} onOpenExam={openExam} />
+        <Overview study={study} plan={plan} now={now} />
         <Button icon="repeat" title={t('home.review')} onPress={actions.startReview} />
         <View style={shared.wrap}>
           <Button
@@ -98,7 +114,7 @@ export function HomeScreen({ navigation }) {
             icon="clock"
             title={t('home.exam')}
             style={styles.halfButton}
-            onPress={() => navigation.navigate('ExamIntro')}
+            onPress={openExam}
           />
         </View>
         <OfficialFileHint catalogue={study.catalogue} />

@@ -10,20 +10,20 @@ import { Figures } from '../../components/Figures.js';
 import { Screen, ScreenBody, ScreenFooter } from '../../components/Screen.js';
 import { daysFromNow } from '../../i18n/dates.js';
 import { returnsByDay } from '../../learning/returns.js';
+import { reviewOutlook } from '../../learning/review.js';
 import { useActions, useAppState } from '../../state/hooks.js';
 import { selectNow, selectStudy } from '../../state/selectors.js';
 import { colors } from '../../styles/colors.js';
 import { shared } from '../../styles/shared.js';
 
-export function RoundSummary({ round: { questionIds, wrongIds } }) {
+export function RoundSummary({ round: { kind, questionIds, wrongIds } }) {
   const { t } = useTranslation();
   const navigation = useNavigation();
-  const { startRound } = useActions();
-  const returns = returnsByDay(
-    questionIds,
-    useAppState(selectStudy).progress.cards,
-    useAppState(selectNow),
-  );
+  const { startRound, startReview } = useActions();
+  const { cards } = useAppState(selectStudy).progress;
+  const now = useAppState(selectNow);
+  const returns = returnsByDay(questionIds, cards, now);
+  const stillDue = kind === 'review' ? reviewOutlook(cards, now).dueCount : 0;
   const hasWrong = wrongIds.length > 0;
 
   return (
@@ -41,6 +41,19 @@ export function RoundSummary({ round: { questionIds, wrongIds } }) {
               { label: t('status.wrong'), value: wrongIds.length },
             ]}
           />
+          {stillDue > 0 && (
+            <>
+              <AppText color={colors.onPrimary}>
+                {t('summary.stillDue', { count: stillDue })}
+              </AppText>
+              <Button
+                variant="bright"
+                icon="repeat"
+                title={t('summary.goOn')}
+                onPress={startReview}
+              />
+            </>
+          )}
         </HeroCard>
         <Card>
           <AppText variant="heading">{t('summary.returns')}</AppText>

@@ -2,8 +2,8 @@ import { useTranslation } from 'react-i18next';
 import { ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 
-import { daysFromNow } from '../../i18n/dates.js';
-import { daysUntilReturn } from '../../learning/returns.js';
+import { daysFromNow, formatTime } from '../../i18n/dates.js';
+import { returnOf } from '../../learning/returns.js';
 import { QUALITY } from '../../learning/sm2.js';
 import { colors, statusLooks } from '../../styles/colors.js';
 import { GUTTER, RADIUS, shared } from '../../styles/shared.js';
@@ -23,7 +23,8 @@ export function VerdictSheet({ question, verdict, quality, still, onRate, onNext
   const { bottom } = useSafeAreaInsets();
   const status = verdict.correct ? 'correct' : 'wrong';
   const { color, tint, icon } = statusLooks[status];
-  const comesBack = (rating) => daysFromNow(daysUntilReturn(verdict, QUALITY[rating]));
+  const { days, dueAt } = returnOf(verdict, quality);
+  const due = { when: daysFromNow(days), time: formatTime(dueAt) };
   const answer = question.options[question.correctIndex];
 
   return (
@@ -49,19 +50,24 @@ export function VerdictSheet({ question, verdict, quality, still, onRate, onNext
       </ScrollView>
       <ScrollView style={styles.outlook} contentContainerStyle={styles.outlookContent}>
         {verdict.correct ? (
-          <Choices
-            label={t('rating.group')}
-            basis={84}
-            value={quality}
-            onChange={onRate}
-            options={RATINGS.map((rating) => ({
-              value: QUALITY[rating],
-              label: t(`rating.${rating}`),
-              detail: comesBack(rating),
-            }))}
-          />
+          <>
+            <View style={[shared.wrap, shared.spread, styles.rating]}>
+              <AppText variant="label">{t('rating.group')}</AppText>
+              <AppText variant="small">{t('verdict.dueAgain', due)}</AppText>
+            </View>
+            <Choices
+              label={t('rating.group')}
+              basis={84}
+              value={quality}
+              onChange={onRate}
+              options={RATINGS.map((rating) => ({
+                value: QUALITY[rating],
+                label: t(`rating.${rating}`),
+              }))}
+            />
+          </>
         ) : (
-          <AppText variant="small">{t('verdict.comesBack', { when: comesBack('wrong') })}</AppText>
+          <AppText variant="small">{t('verdict.comesBack', due)}</AppText>
         )}
       </ScrollView>
       <Button
@@ -86,5 +92,6 @@ const styles = StyleSheet.create({
   outlook: { flexShrink: 1, borderTopWidth: 1, borderTopColor: colors.line },
   outlookContent: { paddingTop: 8, paddingHorizontal: GUTTER },
   verdict: { fontSize: 16, lineHeight: 24, outlineWidth: 0 },
+  rating: { rowGap: 0, marginBottom: 6 },
   next: { marginTop: 10, marginHorizontal: GUTTER },
 });

@@ -11,8 +11,9 @@ import { Screen, ScreenBody } from '../../components/Screen.js';
 import { SwitchRow } from '../../components/SwitchRow.js';
 import { APP_VERSION, SUPPORT_ADDRESS } from '../../config/index.js';
 import { catalogueName } from '../../i18n/catalogueName.js';
+import { amountOn } from '../../learning/plan/goal.js';
 import { useActions, useAppState } from '../../state/hooks.js';
-import { selectStudy } from '../../state/selectors.js';
+import { selectNow, selectStudy } from '../../state/selectors.js';
 import { shared } from '../../styles/shared.js';
 
 function Entry({ title, detail, ...props }) {
@@ -62,6 +63,7 @@ export function SettingsScreen({ navigation }) {
   const { t } = useTranslation();
   const { sendFeedback } = useActions();
   const { catalogue, progress } = useAppState(selectStudy);
+  const now = useAppState(selectNow);
   return (
     <Screen title={t('settings.title')}>
       <ScreenBody>
@@ -72,7 +74,7 @@ export function SettingsScreen({ navigation }) {
         />
         <Entry
           title={t('goal.open')}
-          detail={t('settings.dailyAmount', { count: progress.dailyAmount })}
+          detail={t('settings.dailyAmount', { count: amountOn(progress, now) })}
           onPress={() => navigation.navigate('Goal')}
         />
         <Reminder />

@@ -1,3 +1,4 @@
+import { withGoal } from '../../learning/plan/goal.js';
 import { emptyProgress, keepQuestions } from '../../learning/progress.js';
 import { showExam } from '../steps/exam.js';
 import { changeProgress } from '../steps/study.js';
@@ -23,7 +24,7 @@ const resetWithExams = (catalogue) => async (turn) => {
   await freePictures(turn.device);
 };
 
-export function progressActions({ get, save }) {
+export function progressActions({ get, save, device }) {
   const change = (edit) => save(changeProgress(get().study.catalogue, edit));
   const setFields = (fields) => change((progress) => ({ ...progress, ...fields }));
 
@@ -38,7 +39,9 @@ export function progressActions({ get, save }) {
       deleteExams ? save(resetWithExams(get().study.catalogue)) : setFields(emptyProgress()),
 
     /** Takes `examDate`, `dailyAmount` or both. */
-    setGoal: setFields,
+    setGoal: (goal) => change((progress) => withGoal(progress, goal, device.now())),
+    declineProposal: () => setFields({ proposalDeclinedFor: get().study.progress.examDate }),
+    dismissShortfall: () => setFields({ shortfallReadFor: get().study.progress.examDate }),
 
     includeExtras: (includesExtras) => setFields({ includesExtras }),
     dismissChanges: () => setFields({ unseenChanges: null }),

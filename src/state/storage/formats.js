@@ -2,6 +2,7 @@
 // a wrong shape. Questions, records and cards are stored as rows, since they come in thousands.
 
 import { lostEdition } from '../../catalogue/editions.js';
+import { withWholeGoal } from '../../learning/plan/goal.js';
 
 const { isInteger, isFinite } = Number;
 const isText = (value) => typeof value === 'string';
@@ -183,7 +184,7 @@ export const progressDocument = (stateId) => ({
   unpack([head, records, cards]) {
     expectShape(isInteger(head.revision) && isInteger(head.examCount));
     return {
-      ...head,
+      ...withWholeGoal(head),
       records: unpackRows(records, unpackRecord),
       cards: unpackRows(cards, unpackCard),
     };

@@ -1,7 +1,7 @@
 import { editionAt, unseenChanges } from '../../catalogue/editions.js';
 import { indexCatalogue } from '../../catalogue/indexCatalogue.js';
 import { carryOver } from '../../learning/carryOver.js';
-import { DEFAULT_DAILY_AMOUNT } from '../../learning/plan/plan.js';
+import { DEFAULT_GOAL } from '../../learning/plan/goal.js';
 import { emptyProgress } from '../../learning/progress.js';
 import { catalogueDocument, editionDocument, progressDocument } from './formats.js';
 
@@ -14,8 +14,7 @@ const freshProgress = (revision) => ({
   unseenChanges: null,
   examCount: 0,
   lastExamId: null,
-  examDate: null,
-  dailyAmount: DEFAULT_DAILY_AMOUNT,
+  ...DEFAULT_GOAL,
   includesExtras: false,
 });
 
