@@ -12,7 +12,9 @@ export const initialState = (now) => ({
   settings: DEFAULT_SETTINGS,
   /** The catalogues on offer by id: `{ header, isBundled }`, or `{ problems }` for a hidden one. */
   shelf: {},
+  /** The open study as it is shown: `savedStudy` without the times that lie in the future. */
   study: null,
+  savedStudy: null,
   round: null,
   /** The running exam as it is shown: `savedExam` with the `unsavedExamChanges` made to it. */
   runningExam: null,

@@ -16,7 +16,8 @@ describe('two browser tabs on one store', () => {
   test('do not let a late rating undo a later answer', async () => {
     const first = await launchIn('BB');
     await first.answer('q1', true);
-    const second = await launch({ store: first.store, time: first.device.time + DAY });
+    first.device.time += DAY;
+    const second = await launch({ store: first.store, time: first.device.time });
     await second.answer('q1', false);
     await first.rateAnswer(5);
     expect(first.card('q1')).toEqual(second.card('q1'));

@@ -1,8 +1,11 @@
 import { millisecondsInMinute } from 'date-fns/constants';
 
+import { studyAt } from '../steps/study.js';
 import { freePictures } from '../storage/pictures.js';
 
 export function lifecycleActions({ get, set, save, device }, actions) {
+  const showClock = () => set(studyAt(get().savedStudy, device.now()));
+
   return {
     /** Shows the last catalogue as soon as it can, and does the rest behind that screen. */
     async start() {
@@ -17,7 +20,7 @@ export function lifecycleActions({ get, set, save, device }, actions) {
     },
 
     async returnToForeground() {
-      set({ now: device.now() });
+      showClock();
       await actions.settleExam();
       await actions.rearmReminder();
     },
@@ -27,8 +30,7 @@ export function lifecycleActions({ get, set, save, device }, actions) {
 
     /** Moves `now` on once a minute, since every screen with a due count redraws when it does. */
     tick() {
-      const now = device.now();
-      if (Math.abs(now - get().now) >= millisecondsInMinute) set({ now });
+      if (Math.abs(device.now() - get().now) >= millisecondsInMinute) showClock();
       actions.readExamClock();
     },
 

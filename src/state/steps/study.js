@@ -1,8 +1,16 @@
+import { withoutFutureTimes } from '../../learning/futureTimes.js';
 import { openStudy, OutdatedStudyError, updateProgress } from '../storage/studies.js';
 
 /** Whether two catalogues, either of which may be missing, are the same import. */
 export const sameImport = (a, b) =>
   a?.stateId === b?.stateId && a?.revision === b?.revision && a?.version === b?.version;
+
+/** The clock's reading and the study as it is shown then, beside the study as it is saved. */
+export function studyAt(savedStudy, now) {
+  const progress = savedStudy && withoutFutureTimes(savedStudy.progress, now);
+  const isAsSaved = !savedStudy || progress === savedStudy.progress;
+  return { savedStudy, now, study: isAsSaved ? savedStudy : { ...savedStudy, progress } };
+}
 
 /** Other questions start the screens afresh, so that none outlives what it shows. */
 export function showStudy({ get, set, device, navigator }, study) {
@@ -10,8 +18,7 @@ export function showStudy({ get, set, device, navigator }, study) {
   const sameQuestions = sameImport(before?.catalogue, study?.catalogue);
   const sameExams = sameQuestions && before?.progress.examCount === study?.progress.examCount;
   set({
-    study,
-    now: device.now(),
+    ...studyAt(study, device.now()),
     ...(!sameQuestions && { round: null }),
     ...(!sameExams && { pastExams: null }),
   });
