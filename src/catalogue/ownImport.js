@@ -8,6 +8,8 @@ import { matchQuestions } from './match/matchQuestions.js';
 import { mergeDraft, withUsedSubjects } from './match/mergeDraft.js';
 import { fitsStorage } from './validate/storedSize.js';
 
+const SAMPLE_SIZE = 60;
+
 const storedName = ({ bytes, extension }) =>
   `picture-${(CRC32.buf(bytes) >>> 0).toString(36)}${bytes.length.toString(36)}.${extension}`;
 
@@ -27,26 +29,29 @@ export function withStoredNames(draft) {
 }
 
 /**
- * How a draft relates to a stored catalogue, whatever their names. It `belongs` to one that has
- * most of its questions, and `adds` to one of which it lacks most.
+ * How a draft relates to a stored catalogue, whatever their names, going by a sample. It `belongs`
+ * to one that has most of its questions, and `adds` to one of which it lacks most.
  */
-export function relate(draft, previous) {
-  const matches = matchQuestions(previous, draft);
-  const sharedCount = [...matches.values()].filter(({ isSure }) => isSure).length;
+export function relate({ categories, questions, leftOut }, previous) {
+  const step = Math.ceil(questions.length / SAMPLE_SIZE);
+  const sample = questions.filter((_, index) => index % step === 0);
+  const matches = [...matchQuestions(previous, { categories, questions: sample }).values()];
+  const share = matches.filter(({ isSure }) => isSure).length / sample.length;
+  const coveredCount = (matches.length / sample.length) * questions.length + leftOut.length;
   return {
-    ...{ previous, matches, sharedCount },
-    belongs: sharedCount >= draft.questions.length / 2,
-    adds: matches.size + draft.leftOut.length < previous.questions.length / 2,
+    previous,
+    share,
+    belongs: share >= 0.5,
+    adds: coveredCount < previous.questions.length / 2,
   };
 }
 
 /**
  * The `body` that an import would store, with its exam `pool`, the questions that are `pictureless`
- * and, if it updates a `target` from `relate`, the `diff`.
+ * and, if it updates a `previous` catalogue, the `diff`.
  */
-export function planImport(draft, { target, adds, dropsPictureless, hasPicture }) {
-  const { previous, matches } = target ?? {};
-  const merged = previous ? mergeDraft(draft, previous, { adds, matches, hasPicture }) : draft;
+export function planImport(draft, { previous, adds, dropsPictureless, hasPicture }) {
+  const merged = previous ? mergeDraft(draft, previous, { adds, hasPicture }) : draft;
   const isPictureless = (question) => lacksPicture(question, hasPicture);
   const questions = merged.questions.filter((one) => !(dropsPictureless && isPictureless(one)));
   const body = withUsedSubjects(merged.categories, questions);

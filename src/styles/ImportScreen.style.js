@@ -6,6 +6,6 @@ export const styles = StyleSheet.create({
   samples: { flexGrow: 1, flexShrink: 1, flexBasis: 150, minWidth: 0 },
   cell: { color: colors.text },
   role: { flexGrow: 1, flexBasis: 150, maxWidth: '100%' },
-  group: { borderTopWidth: 1, borderTopColor: colors.line },
+  group: { paddingVertical: 2, borderTopWidth: 1, borderTopColor: colors.line },
   change: { paddingBottom: 10 },
 });

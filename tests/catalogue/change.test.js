@@ -6,6 +6,7 @@ const withAnswer = (right) => makeQuestion(3, { options: [right, 'Nirgends', 'Ü
 test.each([
   ['In der Sargasosee', 'In der Sargassosee.', 'spelling'],
   ['Durch die Kiemem', 'Durch die Kiemen', 'spelling'],
+  ['Bachfroelle', 'Bachforelle', 'spelling'],
   ['Er gehrt dazu', 'Er gehört dazu', 'spelling'],
   ['Im Hochsomm', 'Im Hochsommer', 'spelling'],
   ['Mit der Seiten linie', 'Mit der Seitenlinie', 'spelling'],
@@ -34,4 +35,11 @@ test.each([
 test('a key that moves between two options of nearly one spelling has changed', () => {
   const before = makeQuestion(3, { options: ['Barbe', 'Barte', 'Aal'] });
   expect(changeOf(before, { ...before, correctIndex: 1 })).toBe('answer');
+});
+
+test('a question that is turned around is reworded, unless only its figure differs', () => {
+  const before = withAnswer('50 cm');
+  const rewritten = (right) => ({ ...withAnswer(right), text: 'Was gilt am Haken?' });
+  expect(changeOf(before, rewritten('Ein halber Meter'))).toBe('wording');
+  expect(changeOf(before, rewritten('55 cm'))).toBe('answer');
 });

@@ -1,8 +1,10 @@
 // What an edit of a question means for someone who has answered it.
 import { sameButForSpelling } from './spelling.js';
-import { pivotsOf, wordingOf } from './wording.js';
+import { isFigure, overlap, pivotsOf, wordingOf } from './wording.js';
 
 const MOST_SWAPPED_WORDS = 2;
+/** The share of common words from which two texts call for one answer. */
+const SAME_QUESTION = 0.7;
 
 export const rightOption = ({ options, correctIndex }) => options[correctIndex];
 const wrongOptions = ({ options, correctIndex }) => options.filter((_, at) => at !== correctIndex);
@@ -20,15 +22,20 @@ function elaborates(a, b) {
   return pivotsOf(a) === pivotsOf(b) && (covers(a, b) || covers(b, a));
 }
 
+const shapeOf = ({ words }) => words.map((word) => (isFigure(word) ? '#' : word)).join(' ');
+
 function hasNewAnswer(before, after) {
   const [old, current] = [rightOption(before), rightOption(after)];
   if (old === current) return false;
   // Two options of one question are two answers, however alike they are spelt.
   if (wrongOptions(before).includes(current) || wrongOptions(after).includes(old)) return true;
-  if (saysTheSame(old, current)) return false;
-  return (
-    findOption(before.options, current) >= 0 || !elaborates(wordingOf(old), wordingOf(current))
-  );
+  const [a, b] = [wordingOf(old), wordingOf(current)];
+  if (sameButForSpelling(a, b)) return false;
+  if (findOption(before.options, current) >= 0 || shapeOf(a) === shapeOf(b)) return true;
+  // A question that is put another way has another answer, without making the old one wrong.
+  const [asked, asks] = [wordingOf(before.text), wordingOf(after.text)];
+  const asksTheSame = sameButForSpelling(asked, asks) || overlap(asked, asks) >= SAME_QUESTION;
+  return asksTheSame && !elaborates(a, b);
 }
 
 function comparesOptions(before, after, isAlike) {

@@ -50,6 +50,11 @@ function haveOneSubject(a, b) {
   return covers(left, b) || covers(right, a);
 }
 
+/** A quick test that spares most pairs the comparing of their spellings. */
+const isWorthComparing = (before, after) =>
+  overlap(before.text, after.text) >= CLOSE_TEXTS ||
+  after.options.some(({ key }) => before.options.some((option) => option.key === key));
+
 function compare(before, after) {
   const shared = countSharedOptions(before, after);
   const sameText = sameButForSpelling(before.text, after.text);
@@ -83,6 +88,7 @@ function mayBeAnEdit(facts, before, after) {
 
 /** `{ score, isSure }` if `after` may be an edit of `before`, and null if it is another question. */
 export function likeness(before, after) {
+  if (!isWorthComparing(before, after)) return null;
   const facts = compare(before, after);
   const isSure = isSurelyAnEdit(facts);
   if (!isSure && !mayBeAnEdit(facts, before, after)) return null;

@@ -77,9 +77,8 @@ export function withUsedSubjects(subjects, questions) {
  * The subjects and questions that a draft makes of `previous`. A surviving question keeps its id,
  * and its picture where the file only names one. With `adds`, nothing is removed.
  */
-export function mergeDraft(draft, previous, options = {}) {
-  const { adds = false, hasPicture = () => true } = options;
-  const { matches = matchQuestions(previous, draft) } = options;
+export function mergeDraft(draft, previous, { adds = false, hasPicture = () => true } = {}) {
+  const matches = matchQuestions(previous, draft);
   const subjects = inheritSubjects(draft.categories, previous);
   // No newcomer may take an earlier id, or it would take that id's progress with it.
   const takenIds = takenBy(previous.questions, 'id');

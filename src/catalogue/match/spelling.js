@@ -18,10 +18,10 @@ const isComparable = (word) =>
   word.length >= SHORTEST_WORD && word.length <= LONGEST_WORD && !isFigure(word);
 
 function isSlip(a, b) {
-  if (![a, b].every((word) => isComparable(word) && !NEVER_A_SLIP.test(word))) return false;
   const [short, long] = a.length <= b.length ? [a, b] : [b, a];
   const missing = long.length - short.length;
   if (missing > MOST_CLIPPED_LETTERS) return false;
+  if (![a, b].every((word) => isComparable(word) && !NEVER_A_SLIP.test(word))) return false;
   if (long.startsWith(short)) return true;
   if (missing === 0 && sortedLetters(a) === sortedLetters(b)) return distance(a, b) <= 2;
   // Hecht and Recht, biotisch and abiotisch.
@@ -54,10 +54,11 @@ function alignWithSlips(a, b, slipsLeft) {
 }
 
 /** Whether two wordings differ by no more than a few slips, be it in an article. */
-export const sameButForSpelling = (a, b) =>
-  a.key === b.key ||
-  alignWithSlips(a.words, b.words, MOST_SLIPS) ||
-  alignWithSlips(a.all, b.all, MOST_SLIPS);
+export function sameButForSpelling(a, b) {
+  if (a.key === b.key) return true;
+  if (Math.abs(a.key.length - b.key.length) > MOST_SLIPS * SHORTEST_WORD) return false;
+  return alignWithSlips(a.words, b.words, MOST_SLIPS) || alignWithSlips(a.all, b.all, MOST_SLIPS);
+}
 
 /** Whether one word could be a correction of the other, such as Nitrat of Nitrit. */
 export const looksAlike = (a, b) =>

@@ -6,9 +6,7 @@ import { useShelf } from './useShelf.js';
 
 /** Only shared questions make a file an update; a shared name does not. */
 function proposedTargetId({ targets, replacesId }) {
-  const [closest] = targets
-    .filter(({ belongs }) => belongs)
-    .sort((a, b) => b.sharedCount - a.sharedCount);
+  const [closest] = targets.filter(({ belongs }) => belongs).sort((a, b) => b.share - a.share);
   return replacesId ?? closest?.previous.stateId ?? null;
 }
 
@@ -34,7 +32,8 @@ export function useImportForm(file) {
   const target = targets.find(({ previous }) => previous.stateId === targetId);
   const adds = chosenAdds ?? target?.adds;
   const outcome = useMemo(() => {
-    const plan = intake.planImport(draft, { target, adds, dropsPictureless, hasPicture });
+    const previous = target?.previous;
+    const plan = intake.planImport(draft, { previous, adds, dropsPictureless, hasPicture });
     return { plan, lost: [], ...(target && effectOn(target, plan.diff)) };
   }, [intake, draft, target, adds, dropsPictureless, hasPicture]);
 

@@ -33,6 +33,8 @@ export function ownCatalogueActions({ get, set, save, device, navigator }) {
       await changeProgress(catalogue, (stored) => ({ ...stored, examDate, dailyAmount }))(turn);
     }
     navigator.restart('Tabs');
+    // After an update Home's own notice says more, and a toast would cover it.
+    if (progress.unseenChanges) return;
     set({ toast: { key: 'toast.imported', values: { name: catalogue.name } } });
   };
 
