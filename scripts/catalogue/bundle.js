@@ -29,7 +29,9 @@ export async function bundle([file], context) {
     ...question,
     imageAsset: pictures.assetName(question.imageAsset),
   }));
-  const catalogue = officialCatalogue(file, { ...draft, questions }, previous, context);
+  // A practice question must not stand in for a faulty official one.
+  const leftOut = previous?.origin === 'official' ? draft.leftOut : [];
+  const catalogue = officialCatalogue(file, { ...draft, questions, leftOut }, previous, context);
 
   const named = [...draft.questions, ...catalogue.questions].map(({ imageAsset }) => imageAsset);
   pictures.keepOnly(named.filter(Boolean));

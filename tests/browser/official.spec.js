@@ -1,10 +1,10 @@
 import { expect } from '@playwright/test';
 
-import { catalogueDocument } from '../../src/state/storage/formats.js';
 import { answer, pick, practise, practiseNumber, startExam } from '../acceptance/steps.js';
 import { hasOfficialCatalogues, officialRows, officialTable } from '../support/official.js';
 import { DAY, START_TIME } from '../support/time.js';
 import { test } from './browserUser.js';
+import { storedCatalogue } from './importSteps.js';
 import { doubleTextSize, expectOptionsInReach } from './largeText.js';
 
 test.skip(!hasOfficialCatalogues, 'The official catalogues are not present.');
@@ -40,11 +40,6 @@ async function importTable(user, stateId) {
 async function openBavarianTable(user) {
   await importTable(user, 'BY');
   return tableCatalogue('BY');
-}
-
-async function storedCatalogue(user, stateId) {
-  const document = catalogueDocument(stateId);
-  return document.unpack(JSON.parse(await user.stored(document.key)).data);
 }
 
 /** The exam's questions as table rows. Some differ only in their picture, so the screen cannot tell. */

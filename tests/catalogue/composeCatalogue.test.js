@@ -178,3 +178,28 @@ test('through any mix of edits, survivors keep their ids and newcomers take none
     }),
   );
 });
+
+test('adding to a catalogue keeps every question, and leaves the catalogue valid', () => {
+  const row = fc
+    .tuple(fc.constantFrom(PIKE, EEL, STATEMENT, PICTURE), fc.constantFrom('', ' heute', ' 2'))
+    .map(([cells, more]) => cells.with(0, cells[0] + more));
+  const rows = fc.array(row, { minLength: 1, maxLength: 8 });
+  fc.assert(
+    fc.property(rows, rows, (oldRows, newRows) => {
+      const previous = importRows(oldRows);
+      const { catalogue } = composeCatalogue(importRows(newRows), OWN_HEADER, previous, {
+        adds: true,
+      });
+      const places = ({ questions }) => questions.map(({ id, number }) => `${id} ${number}`);
+      expect(places(catalogue)).toEqual(expect.arrayContaining(places(previous)));
+      expect(validateCatalogue(catalogue).catalogue).toEqual(catalogue);
+    }),
+  );
+});
+
+test('a question keeps its stored picture where a newer file only names one', () => {
+  const previous = importRows([PICTURE.with(5, 'picture-1.png')]);
+  const options = { hasPicture: (name) => name === 'picture-1.png' };
+  const { catalogue } = composeCatalogue(importRows([PICTURE]), OWN_HEADER, previous, options);
+  expect(catalogue.questions).toEqual(previous.questions);
+});

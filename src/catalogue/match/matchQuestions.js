@@ -28,11 +28,11 @@ function exactKeys({ categories }) {
   ];
 }
 
-function cluesOf({ question: { id, number }, text: { key, words }, options }) {
+function cluesOf({ question: { id, number, imageAsset }, text: { key, words }, options }) {
   const optionKeys = options.map((option) => option.key).sort();
   const pairs = words.slice(1).map((word, index) => `${words[index]} ${word}`);
-  const whole = [`text:${key}`, `id:${id}`, `number:${number}`, optionKeys.join('\n')];
-  return new Set([...whole, ...optionKeys, ...pairs, ...words]);
+  const whole = [`text:${key}`, `id:${id}`, `number:${number}`, `picture:${imageAsset}`];
+  return new Set([...whole, optionKeys.join('\n'), ...optionKeys, ...pairs, ...words]);
 }
 
 /** The old questions that share the rarest clues with a new one. */
