@@ -64,6 +64,6 @@ export function checkBundled({ project, report, hasPicture }) {
     ...staleDrawings(project).map((name) => `${name}.png is stale against content/. ${REBUILD}`),
     ...(indexesAreFresh(project)
       ? []
-      : [`An index.js or a pool in src/assets is stale. ${REBUILD}`]),
+      : [`A pool or an index.js in src/assets is stale. ${REBUILD}`]),
   ]);
 }

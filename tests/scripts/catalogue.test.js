@@ -271,7 +271,7 @@ describe('bundle', () => {
       name: 'Hessen',
       passMinCorrect: 45,
     });
-    expect(project.read('src/assets/catalogues/index.js').match(/\w+(?=: \(\))/g)).toEqual([
+    expect(project.read('src/assets/catalogues/index.js').match(/\w+(?=\.json)/g)).toEqual([
       'BB',
       'HE',
       'MV',

@@ -115,7 +115,7 @@ describe('the maps of official pools', () => {
     });
 
     project.edit('content/pools/BB.yaml', 'h11,', 'h11, overtaken: Seitdem,');
-    expect(project.catalogue('check').stderr).toContain('a pool in src/assets is stale');
+    expect(project.catalogue('check').stderr).toContain('A pool or an index.js');
   });
 
   test('count coverage without the overtaken and the doubtful', () => {
