@@ -5,9 +5,9 @@ import { strToU8, zipSync } from 'fflate';
 import Papa from 'papaparse';
 
 import { wordingHash } from '../../src/catalogue/contentId.js';
-import { rightOption } from '../../src/catalogue/match/change.js';
 import { closestPool, notesFrom } from '../../src/catalogue/officialNotes.js';
 import { bundledCatalogue, practiseNumber } from '../acceptance/steps.js';
+import { RIGHT_OF_THE_SIX, rightOption } from '../catalogue/tables.js';
 import { hasOfficialCatalogues, OFFICIAL_FOLDER, officialRows } from '../support/official.js';
 import { test } from './browserUser.js';
 import { importFile } from './importSteps.js';
@@ -40,15 +40,6 @@ test('a zip brings its picture, which goes with the catalogue', async ({ user, p
   await expect.poll(() => page.evaluate(countBlobs)).toBe(0);
 });
 
-const RIGHT_OPTIONS = [
-  'Die Barbe',
-  'Der Saibling',
-  'Der Zander',
-  'Mit dem Lotblei',
-  'Mit dem Kescher',
-  'Die Pose',
-];
-
 for (const [name, key] of [
   ['list.txt'],
   ['no-headings.csv'],
@@ -56,7 +47,7 @@ for (const [name, key] of [
 ]) {
   test(`${name} gives its six questions`, async ({ user }) => {
     const { questions } = await importFile(user, `tests/fixtures/tables/${name}`, { key });
-    expect(questions.map(rightOption)).toEqual(RIGHT_OPTIONS);
+    expect(questions.map(rightOption)).toEqual(RIGHT_OF_THE_SIX);
   });
 }
 

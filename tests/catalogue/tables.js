@@ -42,3 +42,13 @@ export const readRows = (rows, headings = HEADINGS) => readText(toText([headings
 export const codesOf = ({ problems }) => problems.map(({ code }) => code);
 
 export const rightOption = ({ options, correctIndex }) => options[correctIndex];
+
+/** The right options of the files in tests/fixtures/tables. */
+export const RIGHT_OF_THE_SIX = [
+  'Die Barbe',
+  'Der Saibling',
+  'Der Zander',
+  'Mit dem Lotblei',
+  'Mit dem Kescher',
+  'Die Pose',
+];

@@ -1,8 +1,9 @@
 // What an edit of a question means for someone who has answered it.
-import { sameButForSpelling } from './spelling.js';
-import { isFigure, overlap, pivotsOf, wordingOf } from './wording.js';
+import { looksAlike, sameButForSpelling } from './spelling.js';
+import { isFigure, nounsOf, overlap, pivotsOf, wordingOf } from './wording.js';
 
 const MOST_SWAPPED_WORDS = 2;
+const SMALL_WORD = 3;
 /** The share of common words from which two texts call for one answer. */
 const SAME_QUESTION = 0.7;
 
@@ -16,9 +17,16 @@ export function findOption(options, option) {
   return exact >= 0 ? exact : options.findIndex((other) => saysTheSame(other, option));
 }
 
-/** Whether one option only adds to the other, as "Im offenen Meer" does to "Im Meer". */
+/** Whether an option only gains words or changes a small one: "Im Meer" and "Im offenen Meer". */
 function elaborates(a, b) {
-  const covers = (long, short) => short.words.every((word) => long.key.includes(word));
+  function covers(long, short) {
+    const nouns = new Set(nounsOf(short));
+    const isSmall = (word) => word.length <= SMALL_WORD && !nouns.has(word);
+    return short.words.every(
+      (word, at) =>
+        long.key.includes(word) || (isSmall(word) && looksAlike(word, long.words[at] ?? '')),
+    );
+  }
   return pivotsOf(a) === pivotsOf(b) && (covers(a, b) || covers(b, a));
 }
 

@@ -1,8 +1,8 @@
 import { fold } from '../text.js';
 
-// Figures, words, a minus, and any sign that is no punctuation.
+// Figures, words, a minus, and the signs of measures, mathematics and sex.
 const TOKENS =
-  /\d+(?:[.:/~]\d+)*|[a-z\xe0-\xf6\xf8-\u024f\u0370-\u03ff]+|-(?=\d)|[^\s!-$'-),-/:;?[-`«»\u2010-\u2027]/g;
+  /\d+(?:[.:/~]\d+)*|[a-z\xe0-\xf6\xf8-\u024f\u0370-\u03ff]+|-(?=\d)|[<>=+%‰°§±×€♀♂\u2190-\u22ff]/g;
 const NOUNS = /\s[A-ZÄÖÜ][a-zäöüß]+/g;
 const NUMERAL =
   /\d|^(?:zwei|drei|vier|fue?nf|sechs?|sieb(?:en)?|acht|neun|zehn|elf|zwoe?lf|zwan)(?:zehn|s?[sz]ig)?$/;

@@ -24,7 +24,7 @@ export function ColumnRole({ position, heading, samples, roles, value, onChange 
     <View style={styles.samples}>
       <AppText variant="label">{heading ? `${column}: ${heading}` : column}</AppText>
       {samples.map((cell, row) => (
-        <AppText key={row} german variant="small" numberOfLines={1} style={styles.cell}>
+        <AppText key={row} german variant="small" numberOfLines={2} style={styles.cell}>
           {cell || '–'}
         </AppText>
       ))}

@@ -1,21 +1,15 @@
 import { readFileSync } from 'node:fs';
 import { draftFrom, openFile, proposeRoles, sampleColumns } from '../../../src/catalogue/intake.js';
-import { codesOf, readText, rightOption } from '../tables.js';
+import { codesOf, readText, RIGHT_OF_THE_SIX, rightOption } from '../tables.js';
 
 const fixture = (name) => readFileSync(`tests/fixtures/tables/${name}`);
-const RIGHT = [
-  'Die Barbe',
-  'Der Saibling',
-  'Der Zander',
-  'Mit dem Lotblei',
-  'Mit dem Kescher',
-  'Die Pose',
-];
 
 function expectTheSix({ draft, problems }) {
   expect(problems).toEqual([]);
-  expect(draft.questions.map(rightOption)).toEqual(RIGHT);
-  expect(draft.questions.map(({ options }) => options.length)).toEqual(RIGHT.map(() => 3));
+  expect(draft.questions.map(rightOption)).toEqual(RIGHT_OF_THE_SIX);
+  expect(draft.questions.map(({ options }) => options.length)).toEqual(
+    RIGHT_OF_THE_SIX.map(() => 3),
+  );
   const subjectOf = ({ categoryId }) => draft.categories.find(({ id }) => id === categoryId).name;
   expect(draft.questions.map(subjectOf)).toEqual(
     ['Fischkunde', 'Gerätekunde'].flatMap((name) => [name, name, name]),
