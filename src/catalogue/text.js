@@ -1,6 +1,6 @@
 const PLAIN = /^[ -~\xa1-\xac\xae-\xff]*$/;
 const FULL_WIDTH = /[\uff01-\uff5e]/g;
-const INVISIBLE = /[\0\xad\u200b-\u200f\u2060\ufeff]/g;
+const INVISIBLE = /[\0\xad\u200b\u200c\u200e\u200f\u2060\ufeff]/g;
 
 /** Text on one line, with single spaces and composed letters. */
 export function tidy(text) {

@@ -6,7 +6,7 @@ import { isFilled, tableSource } from './source.js';
 const QUESTION_AND_OPTIONS = 3;
 
 /**
- * The source for a document's `rows`: a table if its headings say so, else a list if it reads as
+ * The source for a document, which a format's reader gives as `rows`, `notes` and `problems`: a table if its headings say so, else a list if it reads as
  * one. `asList` gives the paragraphs where they are not simply those of the rows.
  */
 export function tableOrList({ rows, notes = [], asList, ...more }, limits) {

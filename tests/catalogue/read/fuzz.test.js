@@ -7,9 +7,11 @@ import {
   openFile,
   sampleColumns,
 } from '../../../src/catalogue/intake.js';
+import { LIMITS } from '../../../src/catalogue/limits.js';
+import { tableOrList } from '../../../src/catalogue/read/tableOrList.js';
 import { isError } from '../../../src/catalogue/problems.js';
 import { pageLines } from '../../../src/catalogue/read/formats/pdf/pageLines.js';
-import { pdfSource } from '../../../src/catalogue/read/formats/pdf/pdfSource.js';
+import { pdfDocument } from '../../../src/catalogue/read/formats/pdf/pdfDocument.js';
 import { startReading, Stop } from '../../../src/catalogue/read/reading.js';
 import { EMPHASES } from '../../../src/catalogue/read/table/emphasis.js';
 import { validateCatalogue } from '../../../src/catalogue/validate/validate.js';
@@ -208,9 +210,11 @@ test('any words, rules and pictures on the pages of a PDF', () => {
       }),
       ...{ images, number: at + 1, width: 842, height: 595 },
     }));
-    const source = await pdfSource(pages, startReading()).catch((thrown) => {
-      if (!(thrown instanceof Stop)) throw thrown;
-    });
+    const source = await pdfDocument(pages, startReading())
+      .then((document) => tableOrList(document, LIMITS))
+      .catch((thrown) => {
+        if (!(thrown instanceof Stop)) throw thrown;
+      });
     if (source) expectSound(source, corrected);
   });
 });

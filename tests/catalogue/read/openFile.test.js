@@ -49,6 +49,7 @@ describe('JSON', () => {
 test.each([
   [{ code: 'emptyFile' }, ' \n'],
   [{ code: 'unparsableJson' }, '{"formatVersion": 1,'],
+  [{ code: 'unparsableJson' }, '```json\n{"formatVersion": 1}\n```'],
   [{ code: 'notACatalogue' }, '[{"frage": "Wer?"}]'],
   [{ code: 'notACatalogue' }, '{"name": "another app"}'],
   [{ code: 'newerFormat' }, JSON.stringify(makeCatalogue({ formatVersion: 2 }))],

@@ -36,6 +36,7 @@ test.each([
   tableOf('Frage;Richtige Antwort;Falsche Antwort'),
   'Frage;A;B\nWer hat Barteln?;*Die Barbe;Der Hecht\nWas zeigt den Biss an?;Die Spule;Die Pose*',
   `Hinweis: Antwort A ist immer richtig.\n${tableOf('Frage;A;B')}`,
+  'Frage;A;B;Richtig\nWer hat Barteln?;Die Barbe ✓;Der Hecht;A\nWas zeigt den Biss an?;Die Spule;Die Pose ✓;B',
   tableOf('Frage;A;D;Richtig', ';A', ';A'),
 ])('the key is clear in %j', (text) => {
   const { draft, isSure } = readText(text);
@@ -65,4 +66,10 @@ test.each([
 test('dates among dates are only warned of', () => {
   const result = readText('Frage;A;B;Richtig\nAb wann?;15. Mai;15. Jun;A');
   expect([result.draft.questions.length, codesOf(result)]).toEqual([1, ['formattedCell']]);
+});
+
+test('a remark beside a subject’s row is not part of its name', () => {
+  const text =
+    'Frage;A;B;Richtig;Notiz\nFische;;;;geprüft\nWer?;Aal;Wels;A\nII.;Geräte\nWas?;Rute;Rolle;B';
+  expect(readText(text).draft.categories.map(({ name }) => name)).toEqual(['Fische', 'II. Geräte']);
 });

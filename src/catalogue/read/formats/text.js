@@ -9,13 +9,14 @@ import { parseJson } from './json.js';
 
 // "[Stand 2026]" opens a table's title row, not a JSON list.
 const JSON_START = /^(\{|\[\s*[[\]{"])/;
+const HEAD_LENGTH = 500;
 const WRAPPED_LINE = 65;
 const BINARY_SHOWS_WITHIN = 32;
 // What is left of umlauts after a program has read or saved them in the wrong encoding.
 const BROKEN_UMLAUTS = ['\uFFFD', 'ï¿½', 'Ã¤', 'Ã¶', 'Ã¼', 'Ÿ', '\x81'];
 
 /** A byte-order mark decides; without one, what is not UTF-8 is German Excel's Windows-1252. */
-function decode(bytes) {
+export function decodeText(bytes) {
   const text = legacyHookDecode(bytes);
   return text.includes('\uFFFD') ? legacyHookDecode(bytes, 'windows-1252') : text;
 }
@@ -50,10 +51,12 @@ function paragraphsOf(text, limits) {
 
 /** Our JSON, a delimited table or a numbered list. */
 export function readText(bytes, { limits }) {
-  const text = decode(bytes);
+  const text = decodeText(bytes);
   const content = text.trimStart();
   refuseUnusable(content);
-  if (JSON_START.test(content)) return { json: parseJson(content.normalize('NFC')) };
+  const isJson =
+    JSON_START.test(content) || content.slice(0, HEAD_LENGTH).includes('"formatVersion"');
+  if (isJson) return { json: parseJson(content.normalize('NFC')) };
   const lines = text.includes('\r') ? text.replace(/\r\r?\n|\r/g, '\n') : text;
   const { rows, brokenRow } = splitRows(lines, limits);
   const asList = () => paragraphsOf(lines, limits);

@@ -67,7 +67,10 @@ function findOptions(table) {
   const [text] = table.having('text');
   const named = table.having('option');
   if (named.length > 1 || (named.length === 1 && named[0].hint === 'wrong') || !text) return;
-  const later = table.open().filter(({ column, isPicture }) => column > text.column && !isPicture);
+  const open = table.open().filter(({ isPicture }) => !isPicture);
+  const after = open.filter(({ column }) => column > text.column);
+  const later =
+    after.length > 1 ? after : open.filter(({ isGrouping, isNumber }) => !isGrouping && !isNumber);
   const isLikeFirst = ({ length }) => length <= 3 * later[0].length + 20;
   for (const one of later.filter(isLikeFirst).slice(0, MOST_OPTIONS)) one.role = 'option';
   table.isSure = false;

@@ -1,9 +1,12 @@
 import { error, excerpt, warning } from '../../problems.js';
+import { MOSTLY, shareOf } from '../roles/profile.js';
 import { filledCells } from '../source.js';
-import { withoutStar } from './emphasis.js';
-import { isQuestionRow } from './layout.js';
+import { emphasisedOptions, withoutStar } from './emphasis.js';
+import { isQuestionRow, questionRows } from './layout.js';
 import { dateProblem, isMangledNumber, withoutLetters } from './options.js';
 import { titleOf } from './subjects.js';
+
+const SAMPLED_ROWS = 20;
 
 export const skipped = (row) =>
   warning('skippedRow', { ...row.place, cell: excerpt(filledCells(row).join(' ')) });
@@ -16,11 +19,11 @@ function strayCellProblem({ cells, width }, headingRow, unnamed) {
   return width > headingRow.width ? error('extraCells', details) : warning('ignoredCell', details);
 }
 
-function readRecord(row, { column, options: optionColumns }, key) {
+function readRecord(row, { column, options: optionColumns }, hasStars) {
   const cell = (at) => row.cells[at] ?? '';
   const written = optionColumns.map(cell);
   while (written.at(-1) === '') written.pop();
-  const options = withoutLetters(key === 'star' ? written.map(withoutStar) : written);
+  const options = withoutLetters(hasStars ? written.map(withoutStar) : written);
   const answer = cell(column.answer);
   return {
     row,
@@ -28,7 +31,7 @@ function readRecord(row, { column, options: optionColumns }, key) {
     subject: cell(column.subject),
     topic: cell(column.topic),
     text: cell(column.text),
-    options: key === 'star' ? options.map(withoutStar) : options,
+    options: hasStars ? options.map(withoutStar) : options,
     answer,
     imageAsset: row.pictures?.[0]?.name ?? cell(column.picture),
     explanation: cell(column.explanation),
@@ -40,6 +43,10 @@ function readRecord(row, { column, options: optionColumns }, key) {
 export function readRecords(layout, key) {
   const { headings, headingRow } = layout;
   const unnamed = headingRow ? layout.all('ignore').filter((column) => !headings[column]) : [];
+  // Stars give the answer away, even where something else is the key.
+  const isStarred = (row) => emphasisedOptions(row, layout, 'star').length === 1;
+  const hasStars =
+    key === 'star' || shareOf(questionRows(layout).slice(0, SAMPLED_ROWS), isStarred) >= MOSTLY;
   const records = [];
   const unused = [];
   let titles = [];
@@ -48,7 +55,7 @@ export function readRecords(layout, key) {
       if (filledCells(row).length > 0) (titleOf(row) ? titles : unused).push(row);
       continue;
     }
-    const record = readRecord(row, layout, key);
+    const record = readRecord(row, layout, hasStars);
     record.titles = titles;
     record.problems = [
       strayCellProblem(row, headingRow, unnamed),

@@ -8,7 +8,8 @@ const LONGEST_TITLE = 100;
 /** The text of a row that may name a subject or topic, as a sentence or a note would not. */
 export function titleOf(row) {
   const cells = filledCells(row);
-  const text = cells.join(' ');
+  // A second cell is the title after its number, or else a remark.
+  const text = /[a-z]{3}$/.test(cells[0]) ? cells[0] : cells.join(' ');
   const isShort = cells.length <= 2 && text.length <= LONGEST_TITLE;
   return isShort && /[a-z]{3}/i.test(text) && !/[.!?]$/.test(text)
     ? text.replace(/ ?:$/, '')

@@ -15,7 +15,7 @@ function unzip(bytes, filter) {
 }
 
 /** A zip file's `names`, and ways to unpack them. Refuses one that would unpack to too much. */
-export function openArchive(bytes, { unpackedBytes }) {
+export function openArchive(bytes, { limits: { unpackedBytes }, decodeText }) {
   const sizes = new Map();
   let [count, total] = [0, 0];
   unzip(bytes, ({ name, originalSize }) => {
@@ -28,10 +28,12 @@ export function openArchive(bytes, { unpackedBytes }) {
   });
   if (total > unpackedBytes) refuse('unpacksTooLarge', { maxMegabytes: unpackedBytes / MEGABYTE });
 
+  const read = (wanted) =>
+    sizes.has(wanted) ? unzip(bytes, ({ name }) => name === wanted)[wanted] : undefined;
   return {
     names: [...sizes.keys()],
-    read: (wanted) =>
-      sizes.has(wanted) ? unzip(bytes, ({ name }) => name === wanted)[wanted] : undefined,
+    read,
+    readText: (wanted) => (sizes.has(wanted) ? decodeText(read(wanted)) : undefined),
 
     /** A map from each of `names` that there is to its bytes. */
     async readAll(names, { advance }) {

@@ -32,7 +32,7 @@ function levelsOf(elements) {
  * called for each paragraph in turn with its list and level, it returns the label.
  */
 export function readNumbering(archive) {
-  const root = xmlTree(archive.read('word/numbering.xml'));
+  const root = xmlTree(archive, 'word/numbering.xml');
   const definitions = new Map(
     childrenOf(root, 'abstractNum').map(({ attributes, children }) => [
       attributes.abstractNumId,

@@ -25,7 +25,7 @@ export const RUN_PROPERTIES = new Map([
 
 /** A map from each named style's id to its `{ style, numId, level }`, with what it inherits. */
 export function readNamedStyles(archive) {
-  const elements = childrenOf(xmlTree(archive.read('word/styles.xml')), 'style');
+  const elements = childrenOf(xmlTree(archive, 'word/styles.xml'), 'style');
   const byId = new Map(elements.map((element) => [element.attributes.styleId, element]));
   function resolve(element, depth) {
     const parent = byId.get(child(element, 'basedOn').attributes.val);

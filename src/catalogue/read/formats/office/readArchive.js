@@ -1,8 +1,10 @@
-import { legacyHookDecode } from '@exodus/bytes/encoding-lite.js';
+import { strFromU8, strToU8 } from 'fflate';
 import { excerpt } from '../../../problems.js';
-import { partOf, refuse } from '../../reading.js';
+import { refuse } from '../../reading.js';
 import { binaryKind, isPicture } from '../../signatures.js';
 import { openArchive } from './archive.js';
+import { readDocx } from './readDocx.js';
+import { readXlsx } from './readXlsx.js';
 
 const PICTURE = /\.(png|jpe?g)$/i;
 // A text file counts only where there is nothing else, as it is mostly a note on the rest.
@@ -18,49 +20,43 @@ const DOS_UMLAUTS = {
   '\xe1': 'ß',
 };
 
-/** Unless a name is marked as UTF-8, it comes byte by byte: UTF-8 from macOS, DOS's letters from Windows. */
+/** Unless a name is marked as UTF-8, it comes byte by byte: UTF-8 from macOS, DOS's from Windows. */
 function legibleName(name) {
   if (/[\u0100-\uffff]/.test(name)) return name;
-  const text = legacyHookDecode(Uint8Array.from(name, (letter) => letter.charCodeAt(0)));
-  return text.includes('\uFFFD')
-    ? name.replace(/[\x81-\x9a\xe1]/g, (byte) => DOS_UMLAUTS[byte] ?? byte)
-    : text;
+  const text = strFromU8(strToU8(name, true));
+  const isUtf8 = strFromU8(strToU8(text), true) === name;
+  return isUtf8 ? text : name.replace(/[\x81-\x9a\xe1]/g, (byte) => DOS_UMLAUTS[byte] ?? byte);
 }
 
-async function readBundle(archive, reading, readAnyFormat) {
+function readBundle(archive) {
   const names = archive.names.filter((name) => !HIDDEN.test(name));
-  const documents = DOCUMENTS.map((kind) => names.filter((name) => kind.test(name))).find(
-    ({ length }) => length > 0,
-  );
+  const named = (kind) => names.filter((name) => kind.test(name));
+  const documents = DOCUMENTS.map(named).find(({ length }) => length > 0);
   if (!documents) refuse('noDocument');
   if (documents.length > 1)
     refuse('severalDocuments', { names: excerpt(documents.map(legibleName).join(', ')) });
-
-  const source = await readAnyFormat(archive.read(documents[0]), {
-    ...partOf(reading, 0, 0.8),
-    isPacked: true,
-  });
-  const pictures = await archive.readAll(
-    names.filter((name) => PICTURE.test(name)),
-    partOf(reading, 0.8, 1),
-  );
-  const files = [...pictures].map(([name, bytes]) => ({
-    name: legibleName(name),
-    bytes,
-    extension: binaryKind(bytes),
-  }));
-  return { ...source, files: files.filter(({ extension }) => isPicture(extension)) };
+  return {
+    packed: archive.read(documents[0]),
+    async readFiles(reading) {
+      return [...(await archive.readAll(named(PICTURE), reading))]
+        .map(([name, bytes]) => ({ name: legibleName(name), bytes, extension: binaryKind(bytes) }))
+        .filter(({ extension }) => isPicture(extension));
+    },
+  };
 }
 
-/** A workbook, a Word document, or a zip of one readable file with its pictures. */
-export async function readArchive(bytes, reading, readAnyFormat) {
-  const archive = openArchive(bytes, reading.limits);
+/**
+ * The `document` in a workbook or Word file. Of any other zip, the one file `packed` in it, and
+ * `readFiles` for its pictures.
+ */
+export async function readArchive(bytes, reading) {
+  const archive = openArchive(bytes, reading);
   const has = (name) => archive.names.includes(name);
-  if (has('xl/workbook.xml')) return (await import('./readXlsx.js')).readXlsx(archive, reading);
+  if (has('xl/workbook.xml')) return { document: await readXlsx(archive, reading) };
   const body = archive.names.find((name) => /^word\/document\d?\.xml$/.test(name));
-  if (body) return (await import('./readDocx.js')).readDocx(archive, body, reading);
+  if (body) return { document: await readDocx(archive, body, reading) };
   if (has('mimetype') || has('[Content_Types].xml'))
     refuse('unreadableFormat', { reason: 'otherOffice' });
   if (reading.isPacked) refuse('noDocument');
-  return readBundle(archive, reading, readAnyFormat);
+  return readBundle(archive);
 }

@@ -1,6 +1,5 @@
 import { rowOf } from '../../paragraph.js';
 import { checkRowCount, partOf, refuse } from '../../reading.js';
-import { tableOrList } from '../../tableOrList.js';
 import { readNumbering } from './docxNumbering.js';
 import { paragraphHandlers } from './docxParagraphs.js';
 import { readNamedStyles, RUN_PROPERTIES } from './docxStyles.js';
@@ -114,5 +113,5 @@ export async function readDocx(archive, body, reading) {
   await loadPictures(pictures, archive, partOf(reading, 0.9, 1));
   if (pictures.length > 0 && rows.every(({ cells }) => cells.join('').trim() === ''))
     refuse('noText');
-  return tableOrList({ rows }, reading.limits);
+  return { rows };
 }

@@ -2,7 +2,6 @@ import { excerpt, warning } from '../../../problems.js';
 import { fold, tidy } from '../../../text.js';
 import { checkRowCount, partOf, refuse } from '../../reading.js';
 import { ENOUGH_HEADINGS, findHeadings, readHeading } from '../../roles/headings.js';
-import { tableOrList } from '../../tableOrList.js';
 import { loadPictures } from './mediaPictures.js';
 import { readSharedStrings, readSheet } from './xlsxCells.js';
 import { readStyles } from './xlsxStyles.js';
@@ -32,7 +31,7 @@ function attachPictures({ part, rows }, archive) {
   );
   for (const drawing of drawings) {
     const parts = relationsOf(archive, drawing);
-    for (const anchor of xmlTree(archive.read(drawing)).children) {
+    for (const anchor of xmlTree(archive, drawing).children) {
       const { embed } = child(anchor, 'pic', 'blipFill', 'blip').attributes;
       const row = byNumber.get(Number(child(anchor, 'from', 'row').text) + 1);
       if (embed && row) (row.pictures ??= []).push({ part: parts.get(embed) });
@@ -79,7 +78,7 @@ function chosen(sheets) {
 }
 
 export async function readXlsx(archive, reading) {
-  const workbook = xmlTree(archive.read('xl/workbook.xml'));
+  const workbook = xmlTree(archive, 'xl/workbook.xml');
   const parts = relationsOf(archive, 'xl/workbook.xml');
   const styles = readStyles(
     archive,
@@ -118,5 +117,5 @@ export async function readXlsx(archive, reading) {
   const problems = sheets
     .filter((sheet) => !used.includes(sheet) && sheet.rows.some(asks))
     .map(({ name }) => warning('skippedPart', { sheet: name }));
-  return tableOrList({ rows, problems }, reading.limits);
+  return { rows, problems };
 }

@@ -47,7 +47,7 @@ function showNumber(value, format, date1904) {
 
 /** A workbook's `fontStyle(font)`, and for each cell format its `style` and how it `show`s numbers. */
 export function readStyles(archive, date1904) {
-  const scheme = child(xmlTree(archive.read('xl/theme/theme1.xml')), 'themeElements', 'clrScheme');
+  const scheme = child(xmlTree(archive, 'xl/theme/theme1.xml'), 'themeElements', 'clrScheme');
   function colourOf({ rgb, theme, indexed }) {
     if (indexed && !INDEXED_GREYS.includes(Number(indexed))) {
       return INDEXED_GREENS.includes(Number(indexed)) ? 0x008000 : 0x800000 + Number(indexed);
@@ -61,7 +61,7 @@ export function readStyles(archive, date1904) {
     return { bold: has('b'), italic: has('i'), underline: has('u'), colour };
   }
 
-  const sheet = xmlTree(archive.read('xl/styles.xml'));
+  const sheet = xmlTree(archive, 'xl/styles.xml');
   const fonts = child(sheet, 'fonts').children.map(fontStyle);
   const fills = child(sheet, 'fills').children.map((fill) =>
     colourOf(child(fill, 'patternFill', 'fgColor').attributes),

@@ -1,4 +1,3 @@
-import { legacyHookDecode } from '@exodus/bytes/encoding-lite.js';
 import { Parser } from 'saxen';
 import { refuse } from '../../reading.js';
 
@@ -25,8 +24,8 @@ function parserFor({ open, close, text }) {
 }
 
 /** Calls `open(name, attributes, decode)`, `close(name)` and `text(value)` for a large part, piece by piece. */
-export async function walkXml(bytes, handlers, { advance }) {
-  const xml = legacyHookDecode(bytes ?? refuse('damagedFile'));
+export async function walkXml(bytes, handlers, { advance, decodeText }) {
+  const xml = decodeText(bytes ?? refuse('damagedFile'));
   const parser = parserFor(handlers);
   for (let start = 0; start < xml.length; start += CHUNK_LENGTH) {
     if (start > 0) await advance(start, xml.length);
@@ -38,8 +37,9 @@ export async function walkXml(bytes, handlers, { advance }) {
 const NOTHING = { attributes: {}, children: [], text: '' };
 
 /** A small part as a tree of `{ name, attributes, children, text }`; an empty one if it is absent. */
-export function xmlTree(bytes) {
-  if (!bytes) return NOTHING;
+export function xmlTree(archive, part) {
+  const xml = archive.readText(part);
+  if (!xml) return NOTHING;
   const path = [{ children: [], text: '' }];
   const local = localNames();
   parserFor({
@@ -52,7 +52,7 @@ export function xmlTree(bytes) {
     },
     close: () => path.pop(),
     text: (value) => (path.at(-1).text += value),
-  }).parse(legacyHookDecode(bytes));
+  }).parse(xml);
   return path[0].children[0] ?? NOTHING;
 }
 
@@ -77,7 +77,7 @@ export function relationsOf(archive, part) {
         folders,
       )
       .join('/');
-  const { children } = xmlTree(archive.read(`${folders.join('/')}/_rels/${file}.rels`));
+  const { children } = xmlTree(archive, `${folders.join('/')}/_rels/${file}.rels`);
   return new Map(children.map(({ attributes: { Id, Target = '' } }) => [Id, resolve(Target)]));
 }
 

@@ -4,7 +4,7 @@ import { pageLines } from './pageLines.js';
 import { describeFont } from './pageText.js';
 import { loadPdf, OPS } from './pdfjs.js';
 import { pictureReader } from './pdfPictures.js';
-import { pdfSource } from './pdfSource.js';
+import { pdfDocument } from './pdfDocument.js';
 
 const SHARE_OF_PAGES = 0.9;
 /** A scan may still carry a stamp or a page number as text. */
@@ -57,7 +57,7 @@ export async function readPdf(bytes, reading) {
     if (pdf.numPages > most) refuse('tooManyPages', { found: pdf.numPages, most });
     if (!(await hasText(pdf).catch(refuseFault))) refuse('noText');
     const pages = await readPages(pdf, bytes, partOf(reading, 0, SHARE_OF_PAGES));
-    return await pdfSource(pages, partOf(reading, SHARE_OF_PAGES, 1));
+    return await pdfDocument(pages, partOf(reading, SHARE_OF_PAGES, 1));
   } finally {
     await loading.destroy();
   }

@@ -1,7 +1,6 @@
 import { warning } from '../../../problems.js';
 import { tidy } from '../../../text.js';
 import { checkRowCount } from '../../reading.js';
-import { tableOrList } from '../../tableOrList.js';
 import { removeMargins } from './margins.js';
 import { textOf } from './pageLines.js';
 import { pdfParagraphs } from './pdfParagraphs.js';
@@ -10,8 +9,8 @@ import { pdfTable } from './pdfTable.js';
 const piecesOf = ({ phrases }) => phrases.map(({ words }) => tidy(textOf(words)));
 const asks = ({ words }) => words.at(-1).text.endsWith('?');
 
-/** The source for pages as `pageLines` gives them, each with its `number`, size and `images`. */
-export async function pdfSource(allPages, reading) {
+/** The document on pages as `pageLines` gives them, each with its `number`, size and `images`. */
+export async function pdfDocument(allPages, reading) {
   checkRowCount(
     allPages.reduce((sum, { lines }) => sum + lines.length, 0),
     reading.limits,
@@ -24,5 +23,5 @@ export async function pdfSource(allPages, reading) {
     .filter(({ lines }) => lines.length === 0 || lines.some(asks))
     .map(({ number }) => warning('skippedPart', { page: number }));
   const asList = isRuled ? undefined : () => pdfParagraphs(pages);
-  return tableOrList({ rows, notes, problems, asList }, reading.limits);
+  return { rows, notes, problems, asList };
 }
