@@ -2,6 +2,7 @@
 import { encodePng } from '../../src/catalogue/read/formats/pdf/png.js';
 import { autoList, openDocument, paragraph, picture, span, table } from './openDocument.js';
 import { sampleQuestions } from './questions.js';
+import { bavaria, northRhineWestphalia } from './standIns.js';
 
 const QUESTIONS = sampleQuestions(48);
 const PARTS = [1, 2, 3].map((part) => QUESTIONS.filter((question) => question.part === part));
@@ -58,53 +59,9 @@ const PICTURED = QUESTIONS.map((one, index) => ({
 }));
 const pictureOf = ({ shade }) => (shade ? [plainPicture(shade)] : []);
 
-/** Stands in for Bavaria's PDF, which is known from a description only. */
-function bavaria() {
-  const headings = ['', 'Frage', ...OPTION_HEADINGS, 'Richtige\nAntwort'].map((text) =>
-    text.replace(/.+/g, (line) => span('bold', line)),
-  );
-  const layout = {
-    widths: [1.5, 8, 5, 5, 5, 2],
-    look: (index) => (index % 2 ? 'shaded' : 'middle'),
-  };
-  const row = (number, one) => [
-    number,
-    [one.text, ...pictureOf(one)].join('\n'),
-    ...one.options,
-    one.letter,
-  ];
-  const questions = PARTS.flatMap((part) =>
-    part.map((one) => (one.part === 2 ? { ...one, shade: 10 + one.inPart } : one)),
-  );
-  const tableOf = (part) => {
-    const own = questions.filter((one) => one.part === part[0].part);
-    const numberOf = (one) =>
-      one.shade ? `B2.${one.inPart}` : `${one.part}.${String(one.inPart).padStart(3, '0')}`;
-    return [
-      table([headings, ...own.map((one) => row(numberOf(one), one))], {
-        ...layout,
-        repeats: !own[0].shade,
-      }),
-    ];
-  };
-  return { key: 'columns', questions, content: openDocument(inParts(tableOf), { isWide: true }) };
-}
-
-/** Stands in for the PDF of North Rhine-Westphalia that a course hands out, likewise. */
-function northRhineWestphalia() {
-  const body = PARTS.flatMap((part) => [
-    paragraph(span('bold', part[0].subject.toUpperCase())),
-    ...part.flatMap((one) => [
-      paragraph(span('bold', `${one.inPart}. ${one.text}`)),
-      ...marked({ ...one, options: lettered(one.options) }, (text) => span('colour', text)).map(
-        (text) => paragraph(text),
-      ),
-      paragraph(''),
-    ]),
-  ]);
-  const questions = QUESTIONS.map((one) => ({ ...one, subject: one.subject.toUpperCase() }));
-  return { key: 'colour', questions, content: openDocument(body, withLogo) };
-}
+const BAVARIAN = QUESTIONS.map((one) =>
+  one.part === 2 ? { ...one, shade: 10 + one.inPart, drawn: plainPicture(10 + one.inPart) } : one,
+);
 
 const mergedSubjects = [
   ['Sachgebiet', 'Frage', ...OPTION_HEADINGS],
@@ -242,6 +199,10 @@ export const LAYOUTS = {
     openDocument(PARTS.map(sheetOf), { kind: 'spreadsheet' }),
     { ...SHEET, formats: ['xlsx'] },
   ),
-  'the stand-in for Bavaria': bavaria(),
-  'the stand-in for North Rhine-Westphalia': northRhineWestphalia(),
+  'the stand-in for Bavaria': text('columns', bavaria(BAVARIAN), { questions: BAVARIAN }),
+  'the stand-in for North Rhine-Westphalia': text(
+    'colour',
+    northRhineWestphalia(QUESTIONS, withLogo),
+    { questions: QUESTIONS.map((one) => ({ ...one, subject: one.subject.toUpperCase() })) },
+  ),
 };

@@ -60,9 +60,11 @@ const STYLES = [
   `<text:list-style style:name="quiz">${level(1, '1', '.')}${level(2, 'a', ')')}</text:list-style>`,
 ].join('');
 
+const escaped = (text) => text.replace(/&|<(?![a-z/])/g, (sign) => `&#${sign.charCodeAt(0)};`);
+
 export const span = (look, text) => `<text:span text:style-name="${look}">${text}</text:span>`;
 export const paragraph = (text, look = 'body') =>
-  `<text:p text:style-name="${look}">${text}</text:p>`;
+  `<text:p text:style-name="${look}">${escaped(text)}</text:p>`;
 export const picture = (bytes) =>
   `<draw:frame text:anchor-type="as-char" svg:width="3cm" svg:height="2cm"><draw:image><office:binary-data>${Buffer.from(bytes).toString('base64')}</office:binary-data></draw:image></draw:frame>`;
 
@@ -81,7 +83,6 @@ export function table(rows, { widths, look = () => 'grid', repeats = true, name 
     if (content === null) return '<table:covered-table-cell/>';
     const { text = content, rows: down = 1, columns = 1 } = content;
     const lines = String(text)
-      .replace(/&|<(?![a-z/])/g, (sign) => `&#${sign.charCodeAt(0)};`)
       .split('\n')
       .map((line) => paragraph(line));
     return `<table:table-cell office:value-type="string" table:style-name="${content.look ?? look(index)}" table:number-rows-spanned="${down}" table:number-columns-spanned="${columns}">${lines.join('')}</table:table-cell>`;

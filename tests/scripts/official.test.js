@@ -1,9 +1,11 @@
 import { readFileSync } from 'node:fs';
 import { composeCatalogue } from '../../src/catalogue/match/composeCatalogue.js';
 import { OWN_HEADER, readRows, readText } from '../catalogue/tables.js';
+import { hasLibreOffice, saveWithLibreOffice } from '../documents/libreOffice.js';
 import { readInNode } from '../documents/readInNode.js';
+import { bavaria, northRhineWestphalia } from '../documents/standIns.js';
 import { hasOfficialCatalogues, OFFICIAL_FOLDER, officialRows } from '../support/official.js';
-import { runScript } from './commands.js';
+import { runScript, scratchProject } from './commands.js';
 
 const describeIfPresent = hasOfficialCatalogues ? describe : describe.skip;
 
@@ -74,6 +76,34 @@ describeIfPresent('the official catalogues', () => {
     expect(catalogue.asOf).toBe('2010-01-01');
     expect(rowsOf(catalogue).filter((row) => expected.has(row)).length).toBeGreaterThanOrEqual(597);
     expect(catalogue.questions[0].topic).toBeDefined();
+  });
+
+  (hasLibreOffice ? describe : describe.skip)('a stand-in PDF', () => {
+    const project = scratchProject();
+    const withoutSubject = ({ text, options, correctIndex }) =>
+      squeezed([text, ...options, correctIndex]);
+
+    test.each([
+      ['BY', bavaria],
+      ['NW', northRhineWestphalia],
+    ])(
+      'gives every question of %s as it was',
+      (stateId, layOut) => {
+        const questions = tableRows(stateId).map(([, subject, text, a, b, c, right]) => ({
+          ...{ subject, text },
+          options: [a, b, c],
+          correctIndex: 'ABC'.indexOf(right),
+        }));
+        const documents = { [stateId]: { content: layOut(questions), formats: ['pdf'] } };
+        const path = saveWithLibreOffice(documents, project.path(''))(stateId, 'pdf');
+        const { draft, isSure } = readInNode([path])[path];
+        expect(isSure).toBe(true);
+        expect(draft.questions.map(withoutSubject).sort()).toEqual(
+          questions.map(withoutSubject).sort(),
+        );
+      },
+      180_000,
+    );
   });
 
   describe('a state’s hunting catalogue', () => {

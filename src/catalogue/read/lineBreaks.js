@@ -2,6 +2,10 @@ const CONJUNCTION = /^(und|oder|bzw|sowie|als|noch|bis|u\.)(?![a-zäöüß])/;
 const LOWER_CASE = /^[a-zäöüß]/;
 const TAIL = 40;
 
+/** As in "öffentlich-rechtlich", and unlike "Möglich-keit". */
+const isPairOfAdjectives = (tail, next) =>
+  /(^| )[a-zäöüß]{3,}(lich|isch)-$/.test(tail) && /^(?!keit|erweise)[a-zäöüß]{6}/.test(next);
+
 /** Lines as one text, with the words that were broken at their ends put together again. */
 export function joinLines(lines) {
   const parts = [];
@@ -17,7 +21,12 @@ export function joinLines(lines) {
     else if (!/\S-$/.test(tail) || CONJUNCTION.test(next))
       parts.push(text, next.startsWith(',') ? '' : ' ');
     // "Schwimm-" + "blase" loses its hyphen; "pH-" + "neutral" and "Sauerstoff-" + "Gehalt" do not.
-    else if (/[a-zäöüß]{2}-$/.test(tail) && LOWER_CASE.test(next)) parts.push(text.slice(0, -1));
+    else if (
+      /[a-zäöüß]{2}-$/.test(tail) &&
+      LOWER_CASE.test(next) &&
+      !isPairOfAdjectives(tail, next)
+    )
+      parts.push(text.slice(0, -1));
     else parts.push(text);
   });
   return parts.join('');

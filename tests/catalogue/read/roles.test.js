@@ -70,6 +70,6 @@ test('dates among dates are only warned of', () => {
 
 test('a remark beside a subject’s row is not part of its name', () => {
   const text =
-    'Frage;A;B;Richtig;Notiz\nFische;;;;geprüft\nWer?;Aal;Wels;A\nII.;Geräte\nWas?;Rute;Rolle;B';
+    'Nr;Frage;A;B;Richtig;Notiz\nFische;;;;;geprüft\n1;Wer?;Aal;Wels;A\nII.;Geräte\n2;Was?;Rute;Rolle;B';
   expect(readText(text).draft.categories.map(({ name }) => name)).toEqual(['Fische', 'II. Geräte']);
 });
