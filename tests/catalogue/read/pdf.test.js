@@ -1,3 +1,4 @@
+import { deflateSync } from 'node:zlib';
 import sharp from 'sharp';
 import { encodePng } from '../../../src/catalogue/read/formats/pdf/png.js';
 import { plainPdf, textAt } from '../../documents/plainPdf.js';
@@ -94,6 +95,7 @@ const LOCK = `/ID [<00> <00>] /Encrypt << /Filter /Standard /V 1 /R 2 /P -4 /O <
 test.each([
   ['noText', plainPdf([['q 842 0 0 595 0 0 cm /J Do Q', textAt(400, 570, 'Seite 1')]])],
   ['tooManyPages', plainPdf(Array(501).fill(LIST))],
+  ['unpacksTooLarge', plainPdf([[deflateSync(Buffer.alloc(101 * 2 ** 20)).toString('latin1')]])],
   ['lockedFile', plainPdf([LIST], { trailer: LOCK })],
   ['damagedFile', '%PDF-1.4 cut short'],
   [

@@ -5,6 +5,7 @@ import { describeFont } from './pageText.js';
 import { loadPdf, OPS } from './pdfjs.js';
 import { pictureReader } from './pdfPictures.js';
 import { pdfDocument } from './pdfDocument.js';
+import { checkUnpackedSize, jpegsAmong, notableStreams } from './streams.js';
 
 const SHARE_OF_PAGES = 0.9;
 /** A scan may still carry a stamp or a page number as text. */
@@ -31,8 +32,8 @@ function fontFinder({ commonObjs }) {
   };
 }
 
-async function readPages(pdf, bytes, { advance }) {
-  const withPictures = pictureReader(bytes);
+async function readPages(pdf, jpegs, { advance }) {
+  const withPictures = pictureReader(jpegs);
   const pages = [];
   let fontFor;
   for (let number = 1; number <= pdf.numPages; number += 1) {
@@ -50,13 +51,15 @@ async function readPages(pdf, bytes, { advance }) {
 }
 
 export async function readPdf(bytes, reading) {
+  const streams = notableStreams(bytes);
+  checkUnpackedSize(streams, reading.limits);
   const loading = loadPdf(bytes);
   try {
     const pdf = await loading.promise.catch(refuseFault);
     const { pages: most } = reading.limits;
     if (pdf.numPages > most) refuse('tooManyPages', { found: pdf.numPages, most });
     if (!(await hasText(pdf).catch(refuseFault))) refuse('noText');
-    const pages = await readPages(pdf, bytes, partOf(reading, 0, SHARE_OF_PAGES));
+    const pages = await readPages(pdf, jpegsAmong(streams), partOf(reading, 0, SHARE_OF_PAGES));
     return await pdfDocument(pages, partOf(reading, SHARE_OF_PAGES, 1));
   } finally {
     await loading.destroy();
