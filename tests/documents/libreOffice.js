@@ -7,7 +7,10 @@ export const hasLibreOffice = spawnSync('soffice', ['--version']).status === 0;
 
 export const formatsOf = ({ formats = ['pdf', 'docx'] }) => formats;
 
-/** Has LibreOffice save each document in its formats, and gives a function from name and format to the path. */
+/**
+ * Has LibreOffice save each document in its formats, and gives a function from name and format to
+ * the path.
+ */
 export function saveWithLibreOffice(documents, folder) {
   const names = Object.keys(documents);
   const pathOf = (name, ending) => join(folder, `${names.indexOf(name)}.${ending}`);

@@ -18,7 +18,10 @@ const STEMS = [
 const SUBJECTS = ['Fischkunde', 'Gewässerkunde', 'Gerätekunde'];
 const PLACES = ['Bach', 'Fluss', 'Teich', 'See', 'Kanal', 'Weiher', 'Graben'];
 
-/** `count` different questions of mixed lengths in three subjects, with the right option in varying places. */
+/**
+ * `count` different questions of mixed lengths in three subjects, with the right option in varying
+ * places.
+ */
 export function sampleQuestions(count) {
   const perSubject = Math.ceil(count / SUBJECTS.length);
   return Array.from({ length: count }, (_, index) => {

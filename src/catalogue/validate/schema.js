@@ -12,7 +12,7 @@ function isCalendarDay(text) {
   return !Number.isNaN(day.getTime()) && day.toISOString().slice(0, 10) === text;
 }
 
-export const examRuleSchemas = {
+const examRuleSchemas = {
   examQuestionCount: within(RULE_BOUNDS.examQuestionCount),
   examDurationMin: within(RULE_BOUNDS.examDurationMin),
   passMinCorrect: within(RULE_BOUNDS.passMinCorrect),

@@ -37,7 +37,10 @@ function bullet(text) {
   return whole ? { length: whole.length, isTicked: TICKED.test(after + box) } : null;
 }
 
-/** The ways of labelling options, each from a text to `{ length, isTicked, position, form }` or null. */
+/**
+ * The ways of labelling options, each from a text to `{ length, isTicked, position, form }` or
+ * null.
+ */
 export const OPTION_LABELS = [counted(LETTER, 'a'), counted(DIGIT, '1'), bullet];
 
 export function numberLabel(text) {

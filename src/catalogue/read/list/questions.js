@@ -56,7 +56,10 @@ function applyKey(pairs, questions) {
   }
 }
 
-/** A list's items as `entries` in order, each a question or a `{ title }`, and the `questions` alone. */
+/**
+ * A list's items as `entries` in order, each a question or a `{ title }`, and the `questions`
+ * alone.
+ */
 export function questionsOf(items) {
   const [entries, questions, keyLines] = [[], [], []];
   let pending = [];

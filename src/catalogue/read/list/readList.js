@@ -76,7 +76,9 @@ function layOut({ entries, questions }) {
   return { rows, columnCount: columns.length, roles: { top, hasHeadings: false, columns } };
 }
 
-/** The questions of a numbered list as the rows of a source, with their count; null if it has none. */
+/**
+ * The questions of a numbered list as the rows of a source, with their count; null if it has none.
+ */
 export function readList(paragraphs) {
   const plain = paragraphs.flatMap(partedFromOptions).map(withPlainSymbols);
   const [best] = OPTION_LABELS.map((optionLabel) => questionsOf(itemsOf(plain, optionLabel))).sort(

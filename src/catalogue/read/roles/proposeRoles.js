@@ -1,7 +1,7 @@
 import { excerpt } from '../../problems.js';
 import { filledCells } from '../source.js';
 import { emphasisedOptions, EMPHASES } from '../table/emphasis.js';
-import { layoutOf, questionRows } from '../table/layout.js';
+import { isQuestionRow, layoutOf } from '../table/layout.js';
 import { notesOf, saysFirstIsRight } from '../table/notes.js';
 import { columnRoles } from './columnRoles.js';
 import { ENOUGH_HEADINGS, findHeadings } from './headings.js';
@@ -12,17 +12,24 @@ export const COLUMN_ROLES = [
   ...['number', 'subject', 'topic', 'explanation', 'source', 'picture', 'ignore'],
 ];
 
-const PROFILED_ROWS = 400;
+const PROFILED_ROWS = 120;
 const SAMPLE_COUNT = 3;
 
 const isWide = (row) => filledCells(row).length >= ENOUGH_HEADINGS;
 
-function spread(rows) {
+/** Some rows from all over the table that pass `test`, which is enough to tell what it holds. */
+function spread(rows, test) {
   const step = Math.ceil(rows.length / PROFILED_ROWS);
-  return rows.filter((_, index) => index % step === 0);
+  const some = rows.filter((row, index) => index % step === 0 && test(row));
+  return some.length >= PROFILED_ROWS / 4 ? some : rows.filter(test).slice(0, PROFILED_ROWS);
 }
 
-/** Headings that nobody knows still stand out: a word above keys or numbers, a label above questions. */
+const someQuestions = (layout) => spread(layout.body, (row) => isQuestionRow(row, layout));
+
+/**
+ * Headings that nobody knows still stand out: a word above keys or numbers, a label above
+ * questions.
+ */
 function standsOut(first, rows) {
   return first.cells.some((cell, column) => {
     const [own, below] = [[first], rows].map((some) => profileColumn(some, column));
@@ -35,13 +42,13 @@ function standsOut(first, rows) {
 function findTop(rows) {
   const { index, known } = findHeadings(rows);
   if (known >= ENOUGH_HEADINGS - 1) return { top: index, hasHeadings: true };
-  const widths = spread(rows.filter(isWide)).map((row) => filledCells(row).length);
+  const widths = spread(rows, isWide).map((row) => filledCells(row).length);
   const usual = widths.sort((a, b) => a - b)[Math.floor(widths.length / 2)];
   const top = Math.max(
     0,
     rows.findIndex((row) => isWide(row) && filledCells(row).length >= usual - 1),
   );
-  return { top, hasHeadings: standsOut(rows[top], spread(rows.slice(top + 1).filter(isWide))) };
+  return { top, hasHeadings: standsOut(rows[top], spread(rows.slice(top + 1), isWide)) };
 }
 
 function proposeColumns(source, given) {
@@ -50,14 +57,13 @@ function proposeColumns(source, given) {
   const settled = given.columns ?? start.columns;
   if (settled) return { roles: { ...start, columns: settled }, isSure: true };
   const { headings, body } = layoutOf(source, { ...start, columns: [] });
-  const { columns, isSure } = columnRoles(headings, spread(body.filter(isWide)));
+  const { columns, isSure } = columnRoles(headings, spread(body, isWide));
   return { roles: { ...start, columns }, isSure };
 }
 
 /** For each kind of emphasis in the file, the one option that it marks in each question, or -1. */
-function emphasesIn(source, roles) {
-  const layout = layoutOf(source, roles);
-  const rows = spread(questionRows(layout));
+function emphasesIn(layout) {
+  const rows = someQuestions(layout);
   return EMPHASES.map((kind) => ({
     kind,
     marks: rows.map((row) => {
@@ -70,11 +76,10 @@ function emphasesIn(source, roles) {
     .sort((a, b) => b.share - a.share);
 }
 
-function proposeKey(source, roles, emphases) {
-  const layout = layoutOf(source, roles);
+function proposeKey({ source, roles, layout }, emphases) {
   const keyColumns = ['answer', 'right', 'tick'].flatMap((role) => layout.all(role));
   const hasKeyCell = ({ cells }) => keyColumns.some((column) => cells[column]);
-  const keyed = shareOf(questionRows(layout), hasKeyCell);
+  const keyed = shareOf(someQuestions(layout), hasKeyCell);
   const [{ kind, share = 0, marks } = {}, ...others] = emphases;
   if (keyed > 0 && (keyed >= 0.5 || keyed >= share)) return { key: 'columns', isSure: true };
   if (saysFirstIsRight(notesOf(source, roles))) return { key: 'first', isSure: true };
@@ -92,10 +97,13 @@ function proposeKey(source, roles, emphases) {
 export function proposeRoles(source, given = {}) {
   if (!source.rows) return { roles: null, isSure: true, keys: [] };
   const { roles, isSure } = proposeColumns(source, given);
-  const emphases = emphasesIn(source, roles);
-  const key = given.key ? { key: given.key, isSure: true } : proposeKey(source, roles, emphases);
+  const layout = layoutOf(source, roles);
+  const emphases = emphasesIn(layout);
+  const key = given.key
+    ? { key: given.key, isSure: true }
+    : proposeKey({ source, roles, layout }, emphases);
   // Prose or headings alone leave nothing to ask; the draft says that there are no questions.
-  const isEmpty = !source.roles && !layoutOf(source, roles).body.some(isWide);
+  const isEmpty = !source.roles && !layout.body.some(isWide);
   return {
     roles: { ...roles, key: key.key },
     isSure: isEmpty || (isSure && key.isSure),

@@ -39,5 +39,3 @@ export function isQuestionRow({ cells, isTitle }, { column, options }) {
   if (text) return answers > 0 || text.endsWith('?');
   return answers > 1;
 }
-
-export const questionRows = (layout) => layout.body.filter((row) => isQuestionRow(row, layout));

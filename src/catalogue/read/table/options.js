@@ -10,6 +10,7 @@ const AMOUNT = /^[\d ,.–/-]+$/;
 
 /** Drops "a) ", "b) " and so on if every option has its own, as options are shuffled. */
 export function withoutLetters(options) {
+  if (options[0] && !LABEL.test(options[0])) return options;
   let expected = 0;
   const isLettered = options.every((option, position) => {
     if (option === '') return true;

@@ -2,7 +2,7 @@ import { error, excerpt, warning } from '../../problems.js';
 import { MOSTLY, shareOf } from '../roles/profile.js';
 import { filledCells } from '../source.js';
 import { emphasisedOptions, withoutStar } from './emphasis.js';
-import { isQuestionRow, questionRows } from './layout.js';
+import { isQuestionRow } from './layout.js';
 import { dateProblem, isMangledNumber, withoutLetters } from './options.js';
 import { titleOf } from './subjects.js';
 
@@ -45,8 +45,8 @@ export function readRecords(layout, key) {
   const unnamed = headingRow ? layout.all('ignore').filter((column) => !headings[column]) : [];
   // Stars give the answer away, even where something else is the key.
   const isStarred = (row) => emphasisedOptions(row, layout, 'star').length === 1;
-  const hasStars =
-    key === 'star' || shareOf(questionRows(layout).slice(0, SAMPLED_ROWS), isStarred) >= MOSTLY;
+  const first = layout.body.slice(0, SAMPLED_ROWS).filter((row) => isQuestionRow(row, layout));
+  const hasStars = key === 'star' || shareOf(first, isStarred) >= MOSTLY;
   const records = [];
   const unused = [];
   let titles = [];

@@ -1,6 +1,9 @@
 import { embeddedPicture } from '../../pictures.js';
 
-/** Gives each `{ part }` the content of that part of the archive, where it is a picture that can be shown. */
+/**
+ * Gives each `{ part }` the content of that part of the archive, where it is a picture that can be
+ * shown.
+ */
 export async function loadPictures(pictures, archive, reading) {
   const parts = [...new Set(pictures.map(({ part }) => part))];
   const files = await archive.readAll(parts, reading);

@@ -16,8 +16,14 @@ const UNSEEN = new Set([
   'tblPrEx',
   'Fallback',
 ]);
+// Borders, sizes and spacing, which are most of a table's XML.
+const LAYOUT =
+  /<w:(?:(?:top|left|bottom|right|start|end|tcW|bidi|jc|rFonts|sz|szCs|lang|spacing|ind|vAlign) [^<>]*\/>|(rPr|tcBorders)><\/w:\1>)/g;
 
-/** Handlers that gather `rows`. A paragraph outside tables is a row, and inner tables are mere text. */
+/**
+ * Handlers that gather `rows`. A paragraph outside tables is a row, and inner tables are mere
+ * text.
+ */
 function rowHandlers(rows, limits) {
   let [depth, count] = [0, 0];
   let [cells, cell] = [null, null];
@@ -93,6 +99,7 @@ function bodyHandlers(table, paragraphs) {
       else close.get(name)?.();
     },
     text: paragraphs.text,
+    ignored: LAYOUT,
   };
 }
 

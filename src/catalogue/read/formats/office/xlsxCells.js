@@ -53,7 +53,10 @@ function columnOf(reference) {
   return column - 1;
 }
 
-/** A sheet's filled rows. Only columns that hold something take room, so XFD1048576 costs no more than A1. */
+/**
+ * A sheet's filled rows. Only columns that hold something take room, so XFD1048576 costs no more
+ * than A1.
+ */
 export async function readSheet(bytes, { strings, styles }, reading) {
   const collector = stringCollector(styles);
   const rows = [];

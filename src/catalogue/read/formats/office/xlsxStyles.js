@@ -45,7 +45,9 @@ function showNumber(value, format, date1904) {
   }
 }
 
-/** A workbook's `fontStyle(font)`, and for each cell format its `style` and how it `show`s numbers. */
+/**
+ * A workbook's `fontStyle(font)`, and for each cell format its `style` and how it `show`s numbers.
+ */
 export function readStyles(archive, date1904) {
   const scheme = child(xmlTree(archive, 'xl/theme/theme1.xml'), 'themeElements', 'clrScheme');
   function colourOf({ rgb, theme, indexed }) {

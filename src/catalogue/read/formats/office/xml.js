@@ -23,13 +23,17 @@ function parserFor({ open, close, text }) {
   return parser;
 }
 
-/** Calls `open(name, attributes, decode)`, `close(name)` and `text(value)` for a large part, piece by piece. */
+/**
+ * Calls `open(name, attributes, decode)`, `close(name)` and `text(value)` for a large part, piece by
+ * piece. What the pattern `ignored` matches is cut out first, which is far faster than parsing it.
+ */
 export async function walkXml(bytes, handlers, { advance, decodeText }) {
   const xml = decodeText(bytes ?? refuse('damagedFile'));
   const parser = parserFor(handlers);
   for (let start = 0; start < xml.length; start += CHUNK_LENGTH) {
     if (start > 0) await advance(start, xml.length);
-    parser.write(xml.slice(start, start + CHUNK_LENGTH));
+    const chunk = xml.slice(start, start + CHUNK_LENGTH);
+    parser.write(handlers.ignored ? chunk.replace(handlers.ignored, '') : chunk);
   }
   parser.end();
 }

@@ -49,7 +49,10 @@ const fits = ({ lines }, bounds) => {
   return wide.filter((line) => straddles(line, bounds)).length <= wide.length * STRADDLING_LINES;
 };
 
-/** Groups pages that share their columns, as `{ pages, bounds }`, so that a full page speaks for a sparse one. */
+/**
+ * Groups pages that share their columns, as `{ pages, bounds }`, so that a full page speaks for a
+ * sparse one.
+ */
 export function layoutsOf(pages) {
   const weightOf = ({ lines }) => lines.reduce((sum, { phrases }) => sum + phrases.length - 1, 0);
   const layouts = [];

@@ -12,7 +12,10 @@ const ROW_GAP = 1.4;
 const TOLERATED = 0.03;
 const ASKS = /(\?|:|…|\.\.\.)$/;
 
-/** Marks as anchors the lines with a row's number or key or, lacking those, the end of its question. */
+/**
+ * Marks as anchors the lines with a row's number or key or, lacking those, the end of its
+ * question.
+ */
 function markAnchors(lines, columnCount) {
   const best = (test) =>
     Array.from({ length: columnCount }, (_, column) => ({
@@ -67,7 +70,10 @@ function alignmentOf(pages) {
   return top <= bottom ? 'top' : 'bottom';
 }
 
-/** Where to cut between the anchors at `from` and `to`: as the cells are aligned, else at the widest gap. */
+/**
+ * Where to cut between the anchors at `from` and `to`: as the cells are aligned, else at the
+ * widest gap.
+ */
 function bestCut(lines, from, to, alignment) {
   if (alignment) return alignment === 'top' ? lines[to].y - lines[to].size : lines[from].y + 1;
   const scoreOf = (at) =>
@@ -88,7 +94,10 @@ function cutAboveFirst(lines, anchor, alignment) {
   return last ? [last.y + 1] : [];
 }
 
-/** Repeated headings have the lines that they had at first. What else their band holds is a row's rest. */
+/**
+ * Repeated headings have the lines that they had at first. What else their band holds is a row's
+ * rest.
+ */
 function partedFromHeadings(band, known) {
   const keyOf = ({ cells }) => cells.join('|');
   const heading = band.lines.find(({ isHeading }) => isHeading);

@@ -121,7 +121,10 @@ export const textOf = (words) =>
     .map(({ text }) => text)
     .join('');
 
-/** A page's `lines` of styled words from top to bottom, its `rules` and `uprights`, and its filled `areas`. */
+/**
+ * A page's `lines` of styled words from top to bottom, its `rules` and `uprights`, and its filled
+ * `areas`.
+ */
 export function pageLines({ words, fills, strokes }) {
   const drawn = [...strokes, ...fills.filter(({ colour }) => colour !== WHITE)];
   const rules = drawn.filter((box) => heightOf(box) < THIN && widthOf(box) > THIN);

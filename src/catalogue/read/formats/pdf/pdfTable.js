@@ -11,7 +11,10 @@ import { runsOf } from './pageLines.js';
 const textsOf = ({ cells }) => cells.map((cell) => cell.map(({ text }) => text).join(' '));
 const isFilledCell = ({ length }) => length > 0;
 
-/** Adds a page's rows, as `{ cells, bounds, pictures, place }`. A line outside the table has one cell and no bounds. */
+/**
+ * Adds a page's rows, as `{ cells, bounds, pictures, place }`. A line outside the table has one
+ * cell and no bounds.
+ */
 function addRows(rows, page, bands) {
   const place = { page: page.number };
   for (const band of bands) {
@@ -122,7 +125,9 @@ function joinPages(rows) {
   return joined;
 }
 
-/** The `rows` of the table on the pages, the `otherPages` that have none, and whether it `isRuled`. */
+/**
+ * The `rows` of the table on the pages, the `otherPages` that have none, and whether it `isRuled`.
+ */
 export async function pdfTable(pages, { advance }) {
   const bands = new Map(pages.map((page) => [page, ruledBands(page)]));
   const open = pages.filter((page) => !bands.get(page));

@@ -21,7 +21,10 @@ function chunk(type, data) {
   return joined([bigEndian(data.length), body, checksum]);
 }
 
-/** The pixels of pdf.js as a PNG file. Of a very large picture, every second or third pixel is kept. */
+/**
+ * The pixels of pdf.js as a PNG file. Of a very large picture, every second or third pixel is
+ * kept.
+ */
 export function encodePng({ width, height, kind, data }, isFlipped) {
   const [bits, depth, colourType] = KINDS[kind];
   const step = bits === 1 ? 1 : Math.ceil(Math.max(width, height) / LONGEST_SIDE);
