@@ -1,3 +1,4 @@
+import { useDeferredValue } from 'react';
 import { useTranslation } from 'react-i18next';
 import { StyleSheet, View } from 'react-native';
 import Bar from 'react-native-progress/Bar';
@@ -22,6 +23,8 @@ function Fill({ value, total, height, ...props }) {
 }
 
 export function ProgressBar({ value, total, label, trackColor = colors.line }) {
+  // The library draws twice for each change, which should not hold up the tap that caused it.
+  const drawn = useDeferredValue(value);
   return (
     <View
       accessible
@@ -32,7 +35,7 @@ export function ProgressBar({ value, total, label, trackColor = colors.line }) {
       aria-valuenow={value}
     >
       <Fill
-        value={value}
+        value={drawn}
         total={total}
         height={14}
         color={colors.yellow}

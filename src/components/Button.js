@@ -7,7 +7,7 @@ import { Icon } from './Icon.js';
 import { Tappable } from './Tappable.js';
 
 const look = (backgroundColor, borderColor, ink) => ({
-  box: { backgroundColor, borderColor },
+  ...StyleSheet.create({ box: { backgroundColor, borderColor } }),
   ink,
 });
 

@@ -8,13 +8,23 @@ import { AppText } from '../AppText.js';
 import { Icon } from '../Icon.js';
 import { Tappable } from '../Tappable.js';
 
-const SELECTED = { color: colors.primary, tint: colors.primaryTint };
-const UNSELECTED = { color: colors.outline, tint: colors.surface };
+const lookOf = (border, ground, marker) =>
+  StyleSheet.create({ box: { borderColor: border, backgroundColor: ground }, marker });
+const revealedLook = ({ color, tint }) =>
+  lookOf(color, tint, { borderColor: color, backgroundColor: color });
+
+const LOOKS = {
+  unselected: lookOf(colors.line, colors.surface, { borderColor: colors.outline }),
+  selected: lookOf(colors.primary, colors.primaryTint, { borderColor: colors.primary }),
+  correct: revealedLook(statusLooks.correct),
+  wrong: revealedLook(statusLooks.wrong),
+};
 
 /** `status` is "correct" or "wrong" once the answer is revealed. Without `onSelect` it only shows. */
 export const Option = memo(function Option({ index, text, selected, status, onSelect, ref }) {
   const { t } = useTranslation();
-  const { color, tint, icon } = statusLooks[status] ?? (selected ? SELECTED : UNSELECTED);
+  const { color, icon } = statusLooks[status] ?? {};
+  const look = LOOKS[status ?? (selected ? 'selected' : 'unselected')];
   const note = status && t(selected ? `option.picked_${status}` : 'option.rightAnswer');
   return (
     <Tappable
@@ -25,12 +35,9 @@ export const Option = memo(function Option({ index, text, selected, status, onSe
       accessibilityLanguage="de"
       disabled={!onSelect}
       onPress={() => onSelect(index)}
-      style={[
-        styles.option,
-        { backgroundColor: tint, borderColor: status || selected ? color : colors.line },
-      ]}
+      style={[styles.option, look.box]}
     >
-      <View style={[styles.marker, { borderColor: color }, status && { backgroundColor: color }]}>
+      <View style={[styles.marker, look.marker]}>
         {status && <Icon name={icon} size={16} color={colors.onPrimary} />}
         {!status && selected && <View style={styles.dot} />}
       </View>

@@ -1,4 +1,4 @@
-import { useRef } from 'react';
+import { Activity, useRef } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
@@ -7,35 +7,28 @@ import { ProgressBar } from '../../components/Bars.js';
 import { Button } from '../../components/Button.js';
 import { Notice } from '../../components/Notice.js';
 import { AskedQuestion } from '../../components/question/AskedQuestion.js';
-import { VerdictSheet } from './VerdictSheet.js';
 import { Screen, ScreenFooter } from '../../components/Screen.js';
-import { useReducedMotion } from './useReducedMotion.js';
 import { useActions, useAppState } from '../../state/hooks.js';
 import { styles } from '../../styles/QuestionScreen.style.js';
 import { shared } from '../../styles/shared.js';
 import { NothingDue } from './NothingDue.js';
 import { RoundSummary } from './RoundSummary.js';
+import { useReducedMotion } from './useReducedMotion.js';
+import { VerdictSheet } from './VerdictSheet.js';
 
-function Asking({ round }) {
+/** Reads the round itself, so that selecting and checking leave the frame around it alone. */
+function Asking() {
   const { t } = useTranslation();
-  const { selectOption, checkAnswer, rateAnswer, nextQuestion } = useActions();
-  const { kind, question, position, questionIds, selected, verdict } = round;
+  const { selectOption, checkAnswer } = useActions();
+  const round = useAppState((state) => state.round);
+  const { question, selected, verdict } = round;
   const asked = useRef(null);
   const still = useReducedMotion();
-  const done = position + (verdict ? 1 : 0);
+  const showRightOption = ({ nativeEvent }) =>
+    nativeEvent.layout.height > 0 && asked.current?.showRightOption(!still);
 
   return (
-    <Screen
-      title={t(`round.${kind}`)}
-      action={
-        <AppText variant="strong" style={styles.position}>
-          {position + 1} / {questionIds.length}
-        </AppText>
-      }
-    >
-      <View style={shared.headerBar}>
-        <ProgressBar value={done} total={questionIds.length} label={t('round.progress')} />
-      </View>
+    <>
       <AskedQuestion
         ref={asked}
         question={question}
@@ -47,26 +40,45 @@ function Asking({ round }) {
         <AppText variant="label">{t('question.number', { number: question.number })}</AppText>
         {round.answerChanged && <Notice tone="warning" text={t('question.changed')} />}
       </AskedQuestion>
-      {verdict ? (
+      {/* Both stay mounted. The hidden one is brought up to date between taps, not during one. */}
+      <Activity mode={verdict ? 'visible' : 'hidden'}>
         <VerdictSheet
           {...{ question, verdict, still }}
+          correct={selected === question.correctIndex}
           quality={round.quality}
-          onRate={rateAnswer}
-          onNext={nextQuestion}
-          onLayout={() => asked.current?.showRightOption(!still)}
+          onLayout={showRightOption}
         />
-      ) : (
+      </Activity>
+      <Activity mode={verdict ? 'hidden' : 'visible'}>
         <ScreenFooter>
           <Button title={t('question.check')} disabled={selected === null} onPress={checkAnswer} />
         </ScreenFooter>
-      )}
-    </Screen>
+      </Activity>
+    </>
   );
 }
 
 /** One screen for a whole round, so that going back from its summary leaves the round. */
 export function QuestionScreen() {
-  const round = useAppState((state) => state.round);
-  if (!round?.questionIds.length) return <NothingDue />;
-  return round.question ? <Asking round={round} /> : <RoundSummary round={round} />;
+  const { t } = useTranslation();
+  const kind = useAppState(({ round }) => round?.kind);
+  const position = useAppState(({ round }) => round?.position);
+  const total = useAppState(({ round }) => round?.questionIds.length);
+  if (!total) return <NothingDue />;
+  if (position === total) return <RoundSummary />;
+  return (
+    <Screen
+      title={t(`round.${kind}`)}
+      action={
+        <AppText variant="strong" style={styles.position}>
+          {position + 1} / {total}
+        </AppText>
+      }
+    >
+      <View style={shared.headerBar}>
+        <ProgressBar value={position} total={total} label={t('round.progress')} />
+      </View>
+      <Asking />
+    </Screen>
+  );
 }

@@ -1,14 +1,16 @@
-import { useEffect, useState } from 'react';
+import { useLayoutEffect, useState } from 'react';
 import { Animated, Platform } from 'react-native';
 
 const RISE = { toValue: 0, duration: 160, useNativeDriver: true };
-const HAS_NATIVE_DRIVER = Platform.OS !== 'web';
+const DISTANCE = 40;
 
-/** Slides up as it appears. In a browser, which lacks the native driver, it simply appears. */
+/** Slides up each time it is shown. In a browser, which lacks the native driver, it simply appears. */
 export function RisingView({ still, style, ...props }) {
-  const [translateY] = useState(() => new Animated.Value(HAS_NATIVE_DRIVER && !still ? 40 : 0));
-  useEffect(() => {
-    if (HAS_NATIVE_DRIVER) Animated.timing(translateY, RISE).start();
-  }, [translateY]);
+  const [translateY] = useState(() => new Animated.Value(0));
+  useLayoutEffect(() => {
+    if (still || Platform.OS === 'web') return;
+    translateY.setValue(DISTANCE);
+    Animated.timing(translateY, RISE).start();
+  }, [still, translateY]);
   return <Animated.View style={[style, { transform: [{ translateY }] }]} {...props} />;
 }

@@ -16,8 +16,9 @@ import { selectNow, selectStudy } from '../../state/selectors.js';
 import { colors } from '../../styles/colors.js';
 import { shared } from '../../styles/shared.js';
 
-export function RoundSummary({ round: { kind, questionIds, wrongIds } }) {
+export function RoundSummary() {
   const { t } = useTranslation();
+  const { kind, questionIds, wrongIds } = useAppState((state) => state.round);
   const navigation = useNavigation();
   const { startRound, startReview } = useActions();
   const { cards } = useAppState(selectStudy).progress;

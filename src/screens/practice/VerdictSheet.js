@@ -13,19 +13,38 @@ import { Choices } from '../../components/Choices.js';
 import { Icon } from '../../components/Icon.js';
 import { useReaderFocus } from '../../components/useReaderFocus.js';
 import { Explanation } from '../../components/question/Explanation.js';
+import { useNewScene } from '../../components/taps/TapFilterProvider.js';
+import { useActions } from '../../state/hooks.js';
 import { RisingView } from './RisingView.js';
 
 const RATINGS = ['hard', 'good', 'easy'];
 
-/** Takes its room from the question rather than covering it, so every option stays in reach. */
-export function VerdictSheet({ question, verdict, quality, still, onRate, onNext, onLayout }) {
+function DueAgain({ verdict, quality }) {
   const { t } = useTranslation();
-  const { bottom } = useSafeAreaInsets();
-  const status = verdict.correct ? 'correct' : 'wrong';
-  const { color, tint, icon } = statusLooks[status];
   const { days, dueAt } = returnOf(verdict, quality);
   const due = { when: daysFromNow(days), time: formatTime(dueAt) };
+  const text = t(verdict.correct ? 'verdict.dueAgain' : 'verdict.comesBack', due);
+  return <AppText variant="small">{text}</AppText>;
+}
+
+/**
+ * Takes its room from the question rather than covering it, so every option stays in reach. It can
+ * be prepared for a `correct` or wrong answer before there is a `verdict`.
+ */
+export function VerdictSheet({ question, correct, verdict, quality, still, onLayout }) {
+  const { t } = useTranslation();
+  const { rateAnswer, nextQuestion } = useActions();
+  const { bottom } = useSafeAreaInsets();
+  const status = correct ? 'correct' : 'wrong';
+  const { color, tint, icon } = statusLooks[status];
+  const focus = useReaderFocus(question);
+  const dueAgain = verdict && <DueAgain verdict={verdict} quality={quality} />;
   const answer = question.options[question.correctIndex];
+  const ratings = RATINGS.map((rating) => ({
+    value: QUALITY[rating],
+    label: t(`rating.${rating}`),
+  }));
+  useNewScene();
 
   return (
     <RisingView
@@ -41,7 +60,7 @@ export function VerdictSheet({ question, verdict, quality, still, onRate, onNext
             color={color}
             aria-label={t(`verdict.${status}Spoken`, { answer })}
             style={[shared.shrink, styles.verdict]}
-            {...useReaderFocus(verdict)}
+            {...focus}
           >
             {t(`verdict.${status}`)}
           </AppText>
@@ -49,30 +68,27 @@ export function VerdictSheet({ question, verdict, quality, still, onRate, onNext
         <Explanation question={question} />
       </ScrollView>
       <ScrollView style={styles.outlook} contentContainerStyle={styles.outlookContent}>
-        {verdict.correct ? (
+        {correct ? (
           <>
             <View style={[shared.wrap, shared.spread, styles.rating]}>
               <AppText variant="label">{t('rating.group')}</AppText>
-              <AppText variant="small">{t('verdict.dueAgain', due)}</AppText>
+              {dueAgain}
             </View>
             <Choices
               label={t('rating.group')}
               basis={84}
-              value={quality}
-              onChange={onRate}
-              options={RATINGS.map((rating) => ({
-                value: QUALITY[rating],
-                label: t(`rating.${rating}`),
-              }))}
+              value={quality ?? QUALITY.good}
+              onChange={rateAnswer}
+              options={ratings}
             />
           </>
         ) : (
-          <AppText variant="small">{t('verdict.comesBack', due)}</AppText>
+          dueAgain
         )}
       </ScrollView>
       <Button
-        title={t(verdict.correct ? 'question.next' : 'question.continue')}
-        onPress={onNext}
+        title={t(correct ? 'question.next' : 'question.continue')}
+        onPress={nextQuestion}
         style={styles.next}
       />
     </RisingView>

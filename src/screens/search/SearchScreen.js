@@ -1,4 +1,5 @@
-import { memo, useCallback, useDeferredValue, useMemo, useState } from 'react';
+import { useNavigation } from '@react-navigation/native';
+import { memo, useDeferredValue, useLayoutEffect, useMemo, useRef, useState } from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
@@ -14,6 +15,10 @@ import { useAppState } from '../../state/hooks.js';
 import { selectStudy } from '../../state/selectors.js';
 import { styles } from '../../styles/SearchScreen.style.js';
 import { shared } from '../../styles/shared.js';
+
+const NO_QUESTIONS = [];
+// A keystroke rewrites these rows in place. More are added as the list's end comes near.
+const FIRST_HITS = 5;
 
 const Hit = memo(function Hit({ question, query, status, onOpen }) {
   const { t } = useTranslation();
@@ -37,23 +42,33 @@ const Hit = memo(function Hit({ question, query, status, onOpen }) {
   );
 });
 
-const Results = memo(function Results({ study: { catalogue, progress }, query, onOpen }) {
+function Results({ query }) {
   const { t } = useTranslation();
-  const index = useMemo(() => searchIndexOf(catalogue.questions), [catalogue]);
+  const navigation = useNavigation();
+  const { catalogue, progress } = useAppState(selectStudy);
+  // Deferred, so that the screen opens before its index is built.
+  const questions = useDeferredValue(catalogue.questions, NO_QUESTIONS);
+  const index = useMemo(() => searchIndexOf(questions), [questions]);
   const hits = useMemo(() => searchQuestions(index, query), [index, query]);
+  const [more, setMore] = useState({ query, count: 0 });
+  const count = FIRST_HITS + (more.query === query ? more.count : 0);
+  const list = useRef(null);
+  useLayoutEffect(() => list.current.scrollToOffset({ offset: 0, animated: false }), [query]);
+  const open = (questionId) => navigation.navigate('QuestionDetail', { questionId });
+
   return (
     <ScreenList
-      // A new list starts at the top, and with its first rows only.
-      key={query}
-      initialNumToRender={4}
-      data={hits ?? []}
+      ref={list}
+      data={hits?.slice(0, count)}
+      keyExtractor={(_, place) => String(place)}
+      onEndReached={() => setMore({ query, count })}
       keyboardDismissMode="on-drag"
       renderItem={({ item: question }) => (
         <Hit
           question={question}
           query={query}
           status={statusOf(progress.records.get(question.id))}
-          onOpen={onOpen}
+          onOpen={open}
         />
       )}
       ListHeaderComponent={
@@ -70,19 +85,13 @@ const Results = memo(function Results({ study: { catalogue, progress }, query, o
       }
     />
   );
-});
+}
 
-export function SearchScreen({ navigation }) {
+function Finder() {
   const { t } = useTranslation();
-  const study = useAppState(selectStudy);
   const [query, setQuery] = useState('');
-  const open = useCallback(
-    (questionId) => navigation.navigate('QuestionDetail', { questionId }),
-    [navigation],
-  );
-
   return (
-    <Screen title={t('tabs.Search')}>
+    <>
       <View style={styles.field}>
         <TextField
           label={t('search.label')}
@@ -95,7 +104,16 @@ export function SearchScreen({ navigation }) {
           clearButtonMode="while-editing"
         />
       </View>
-      <Results study={study} query={useDeferredValue(query)} onOpen={open} />
+      <Results query={useDeferredValue(query)} />
+    </>
+  );
+}
+
+export function SearchScreen() {
+  const { t } = useTranslation();
+  return (
+    <Screen title={t('tabs.Search')}>
+      <Finder />
     </Screen>
   );
 }
