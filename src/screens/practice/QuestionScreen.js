@@ -40,7 +40,7 @@ function Asking() {
         <AppText variant="label">{t('question.number', { number: question.number })}</AppText>
         {round.answerChanged && <Notice tone="warning" text={t('question.changed')} />}
       </AskedQuestion>
-      {/* Both stay mounted. The hidden one is brought up to date between taps, not during one. */}
+      {/* While hidden it is brought up to date between taps, so Check only has to show it. */}
       <Activity mode={verdict ? 'visible' : 'hidden'}>
         <VerdictSheet
           {...{ question, verdict, still }}
@@ -49,11 +49,11 @@ function Asking() {
           onLayout={showRightOption}
         />
       </Activity>
-      <Activity mode={verdict ? 'hidden' : 'visible'}>
+      {!verdict && (
         <ScreenFooter>
           <Button title={t('question.check')} disabled={selected === null} onPress={checkAnswer} />
         </ScreenFooter>
-      </Activity>
+      )}
     </>
   );
 }

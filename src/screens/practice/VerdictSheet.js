@@ -48,6 +48,7 @@ export function VerdictSheet({ question, correct, verdict, quality, still, onLay
 
   return (
     <RisingView
+      aria-hidden={!verdict}
       still={still}
       onLayout={onLayout}
       style={[styles.sheet, { backgroundColor: tint, paddingBottom: bottom + 12 }]}
