@@ -34,6 +34,14 @@ export function carryOver(progress, edition, catalogue, now) {
   return { progress: kept, effect };
 }
 
+/** How many answers of a `history` were given after the exam's at this position. */
+function countNewer(history, { recordTimes, startedAt }, position) {
+  const noted = recordTimes[position];
+  // An exam that was stored without these times knows only its start.
+  const isEarlier = ({ at }) => (noted === null ? at <= startedAt : at === noted);
+  return history.length - 1 - history.map(isEarlier).lastIndexOf(true);
+}
+
 /**
  * Exam answers update records but no cards. Unanswered and withdrawn questions are left alone, and
  * an answer given in practice since then stays the latest.
@@ -45,7 +53,7 @@ export function recordExam(progress, exam, markedRows, catalogue, time) {
     if (answerIndex === null || !current) continue;
     const answer = { answerIndex, correct, inExam: true };
     const before = records.get(question.id);
-    const newerCount = (before?.attempts ?? 0) - (exam.attemptsBefore[position] ?? Infinity);
+    const newerCount = before ? countNewer(before.history, exam, position) : 0;
     const record =
       newerCount > 0
         ? recordEarlierAnswer(before, answer, time, newerCount)

@@ -21,17 +21,17 @@ export function beginExam(catalogue, now, random) {
     passed: null,
     position: 0,
     timeLeft: duration,
-    attemptsBefore: questions.map(() => null),
+    recordTimes: questions.map(() => null),
   };
 }
 
 const withItem = (list, at, value) => list.map((item, index) => (index === at ? value : item));
 
-/** The question's `record` of that moment later tells, without a clock, which answers are newer. */
+/** The question's `record` of that moment later tells which answers are newer, whatever the clock did. */
 export const withAnswer = (exam, position, answerIndex, record) => ({
   ...exam,
   answers: withItem(exam.answers, position, answerIndex),
-  attemptsBefore: withItem(exam.attemptsBefore, position, record?.attempts ?? 0),
+  recordTimes: withItem(exam.recordTimes, position, record?.updatedAt ?? 0),
 });
 
 /** Never more than the `timeLeft` that the exam noted last, whatever the clock says. */
@@ -77,7 +77,7 @@ export function markExam(exam, edition) {
 
 /** The exam as it is filed, without what only a running one needs. */
 export function closeExam(exam, { score, passed }, now) {
-  const { position, timeLeft: noted, attemptsBefore, ...lasting } = exam;
+  const { position, timeLeft: noted, recordTimes, ...lasting } = exam;
   const status = isOver(exam, now) ? 'expired' : 'submitted';
   return { ...lasting, status, submittedAt: exam.endsAt - timeLeft(exam, now), score, passed };
 }

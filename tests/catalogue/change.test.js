@@ -19,6 +19,8 @@ test.each([
   ['Der Aal', 'Der Wal', 'answer'],
   ['Im Meer', 'Im offenen Meer', 'wording'],
   ['Mit dem Fischereis', 'Mit dem Fischereischein', 'wording'],
+  ['Fischereischein', 'Jugendfischereischein', 'answer'],
+  ['Erlaubt', 'Nur mit Genehmigung erlaubt', 'answer'],
   ['Nitrit', 'Nitrat', 'answer'],
   ['1/2 kg', '12 kg', 'answer'],
   ['1,5 m', '15 m', 'answer'],

@@ -203,3 +203,12 @@ test('a question keeps its stored picture where a newer file only names one', ()
   const { catalogue } = composeCatalogue(importRows([PICTURE]), OWN_HEADER, previous, options);
   expect(catalogue.questions).toEqual(previous.questions);
 });
+
+test.each([
+  ['a question with another fish', ['Wer hat Barteln?', 'Barbe', 'Hecht', 'Zander', 'A'], 4],
+  ['a corrected figure', ['Schonmaß Hecht?', '65 cm', '40 cm', '35 cm', 'A'], 3],
+])('adding %s under another number leaves the right count', (_, row, count) => {
+  const previous = importRows([EEL, PIKE, ['Wer hat Barteln?', 'Wels', 'Hecht', 'Zander', 'A']]);
+  const { catalogue } = composeCatalogue(importRows([row]), OWN_HEADER, previous, { adds: true });
+  expect(catalogue.questions).toHaveLength(count);
+});

@@ -25,6 +25,13 @@ describe('an amount that is raised for an exam', () => {
     expect(amountsOn(withGoal(DEFAULT_GOAL, { dailyAmount: 80 }, evening(0)), [99])).toEqual([80]);
   });
 
+  test('is not what comes of trying a lower one and going back', () => {
+    const lowered = withGoal(raised, { dailyAmount: 20 }, evening(1));
+    expect(amountsOn(withGoal(lowered, { dailyAmount: 40 }, evening(1)), [1, 11])).toEqual([
+      40, 40,
+    ]);
+  });
+
   test('also ends if it was stored as the daily amount', () => {
     const stored = (dailyAmount) => withWholeGoal({ examDate: dateOf(10), dailyAmount });
     expect(amountsOn(stored(217), [10, 11])).toEqual([217, 40]);

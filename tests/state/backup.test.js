@@ -43,6 +43,15 @@ test('a backup replaces everything on another phone', async () => {
   expect(app.navigator.currentScreen()).toBe('Tabs');
 });
 
+test('a restored reminder asks the new phone for its permission', async () => {
+  const { bytes } = await backedUp();
+  const app = await launch();
+  app.device.notificationsAllowed = false;
+  app.device.reminder.requestPermission = async () => (app.device.notificationsAllowed = true);
+  await app.restoreFrom(bytes);
+  expect([app.get().settings.reminderOn, app.device.scheduledReminders.length]).toEqual([true, 1]);
+});
+
 test('the preview says what it holds, and stores nothing', async () => {
   const { bytes } = await backedUp();
   const app = await launch();

@@ -202,3 +202,11 @@ test('an update frees a stored catalogue whose state was never chosen', async ()
   const app = await old.relaunch({ bundled: { ...TWO_STATES, TH } });
   expect(app.store.values.has('TH:catalogue')).toBe(false);
 });
+
+test('a stored state opens although its update cannot be fetched', async () => {
+  const old = await launchIn('TH');
+  await old.selectState('BB');
+  const index = loadersOf({ ...TWO_STATES, TH: { ...TWO_STATES.TH, version: '2027.1' } });
+  index.TH.load = () => Promise.reject(new Error('Offline'));
+  expect(await (await old.relaunch({ index })).selectState('TH')).toBe(true);
+});

@@ -141,6 +141,31 @@ describe('an exam that was left', () => {
     },
   );
 
+  test('overwrites no answer that was given after a reset', async () => {
+    const app = await launchIn('BB');
+    await app.answer('q1', true);
+    await app.startExam();
+    await app.answerInExamWith('q1', 'Wrong 1');
+    await app.resetCategory('s1');
+    app.device.time += MINUTE;
+    await app.answer('q1', true);
+    await app.submitExam();
+    expect(app.record('q1')).toMatchObject({ lastCorrect: true, attempts: 2 });
+  });
+
+  test('and cannot be filed says so once, and can be discarded', async () => {
+    const app = await leftExam();
+    app.store.fault = (key) => (key === 'running-exam' ? undefined : 'fail');
+    app.device.time += HOUR;
+    app.tick();
+    await app.pastExams();
+    expect(app.get().toast.key).toBe('toast.saveFailed');
+    app.hideToast();
+    app.tick();
+    await app.discardExam();
+    expect(app.get()).toMatchObject({ toast: null, runningExam: null });
+  });
+
   test('shows its result at a launch that also brings a newer catalogue', async () => {
     const old = await leftExam();
     const bundled = { BB: makeCatalogue({ size: 59, version: '2027.1' }) };

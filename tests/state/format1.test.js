@@ -53,6 +53,11 @@ test('storage of format 1 opens whole', async () => {
   expect(app.resultLine(exams[0], 'q2')).toMatchObject({ text: 'Question 2?', chosen: 'Wrong 2' });
   expect(app.resultLine(runningExam, 'q3').chosen).toBe('False 3');
 
+  // An answer in practice since the exam began outlives the exam's.
+  await app.answer('q3', true);
+  await app.submitExam();
+  expect(app.record('q3')).toMatchObject({ lastCorrect: true, attempts: 2 });
+
   await app.selectState('own-1');
   expect([app.get().study.catalogue.name, app.record('q2').attempts]).toEqual(['Verein', 1]);
   expect(app.get().unreadable).toEqual([]);

@@ -1,4 +1,5 @@
 import { MAX_FILE_BYTES } from '../../src/catalogue/limits.js';
+import { amountOn } from '../../src/learning/plan/goal.js';
 import { makeCatalogue } from '../support/catalogues.js';
 import { createFaultyStore } from '../support/faultyStore.js';
 import { launchIn } from './launch.js';
@@ -112,4 +113,11 @@ test('a stored catalogue whose exam cannot be passed gets rules that fit, once',
   });
   expect(app.card('q1')).toEqual(old.card('q1'));
   expect((await app.relaunch()).store.written).toEqual([]);
+});
+
+test('an import opens with the amount that was raised for the exam', async () => {
+  const app = await launchIn('BB');
+  await app.setGoal({ examDate: '2027-02-01', dailyAmount: 70 });
+  await app.importCatalogue(own());
+  expect(amountOn(app.get().study.progress, app.device.time)).toBe(70);
 });

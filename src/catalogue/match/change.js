@@ -4,6 +4,8 @@ import { isFigure, nounsOf, overlap, pivotsOf, wordingOf } from './wording.js';
 
 const MOST_SWAPPED_WORDS = 2;
 const SMALL_WORD = 3;
+// As `wordingOf` spells them.
+const CONDITION = /^(?:nur|und|oder|auser|wenn|falls|sofern)$/;
 /** The share of common words from which two texts call for one answer. */
 const SAME_QUESTION = 0.7;
 
@@ -24,10 +26,13 @@ function elaborates(a, b) {
     const isSmall = (word) => word.length <= SMALL_WORD && !nouns.has(word);
     return short.words.every(
       (word, at) =>
-        long.key.includes(word) || (isSmall(word) && looksAlike(word, long.words[at] ?? '')),
+        long.words.some((other) => other.startsWith(word)) ||
+        (isSmall(word) && looksAlike(word, long.words[at] ?? '')),
     );
   }
-  return pivotsOf(a) === pivotsOf(b) && (covers(a, b) || covers(b, a));
+  const conditionsOf = ({ words }) => words.filter((word) => CONDITION.test(word)).join();
+  const saysNoMore = pivotsOf(a) === pivotsOf(b) && conditionsOf(a) === conditionsOf(b);
+  return saysNoMore && (covers(a, b) || covers(b, a));
 }
 
 const shapeOf = ({ words }) => words.map((word) => (isFigure(word) ? '#' : word)).join(' ');

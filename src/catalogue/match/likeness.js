@@ -1,3 +1,4 @@
+import { countBy } from '../countBy.js';
 import { looksAlike, sameButForSpelling } from './spelling.js';
 import { isFigure, isStockPhrase, nounsOf, overlap, wordingOf } from './wording.js';
 
@@ -6,12 +7,6 @@ const CLOSE_TEXTS = 0.5;
 /** Options shorter than this together, such as figures or Ja and Nein, fit many questions. */
 const TELLING_LETTERS = 20;
 const MOST_NOUNS = 30;
-
-function countBy(items, keyOf) {
-  const counts = new Map();
-  for (const item of items) counts.set(keyOf(item), (counts.get(keyOf(item)) ?? 0) + 1);
-  return (item) => counts.get(keyOf(item));
-}
 
 const optionSet = ({ options }) => options.slice().sort().join('\n');
 const letterCount = (options) => options.join('').replace(/[^a-zäöüß]/gi, '').length;
@@ -64,22 +59,25 @@ function compare(before, after) {
     textShare: sameText ? 1 : overlap(before.text, after.text),
     // A faulty row may have no right option.
     sameAnswer: !after.right || sameButForSpelling(before.right, after.right),
+    answerWasOffered: before.options.some(({ key }) => key === after.right?.key),
+    asksForFigure: [before, after].every(({ right }) => right?.words.some(isFigure)),
     samePicture: before.question.imageAsset === after.question.imageAsset,
     toldByText: before.hasOwnText && after.hasOwnText,
     toldByOptions: before.hasOwnOptions && after.hasOwnOptions,
   };
 }
 
-function isSurelyAnEdit({ sameText, replaced, sameAnswer, samePicture, toldByText }) {
+function isSurelyAnEdit({ sameText, replaced, sameAnswer, samePicture, toldByText, ...facts }) {
   if (!sameText || !(samePicture || (toldByText && sameAnswer))) return false;
-  return replaced === 0 || (toldByText && (replaced === 1 || sameAnswer));
+  // "Which fish has barbels?" may be asked again with another fish, but a figure has one value.
+  const isCorrected = facts.asksForFigure || (replaced === 1 && facts.answerWasOffered);
+  return replaced === 0 || (toldByText && (sameAnswer || isCorrected));
 }
 
 function mayBeAnEdit(facts, before, after) {
   const { sameText, shared, replaced, sameAnswer, samePicture, textShare } = facts;
   if (!samePicture && !(sameAnswer && replaced === 0)) return false;
-  const asksForFigure = [before, after].every(({ right }) => right?.words.some(isFigure));
-  if (sameText && facts.toldByText) return shared > 0 || asksForFigure;
+  if (sameText && facts.toldByText) return shared > 0;
   if (sameText) return replaced <= 1 && shared >= 2;
   if (facts.toldByOptions && replaced === 0 && sameAnswer) return true;
   const optionsAgree = replaced === 0 || (replaced === 1 && sameAnswer);

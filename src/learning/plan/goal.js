@@ -31,7 +31,8 @@ export function withGoal(progress, { examDate = progress.examDate, dailyAmount }
   if (dailyAmount === undefined) {
     return hasExamAhead ? { ...dated, examAmount: examAmountOn(progress, now) } : dated;
   }
-  const isRaised = hasExamAhead && dailyAmount > progress.dailyAmount;
+  const isRaised =
+    hasExamAhead && dailyAmount > Math.max(progress.dailyAmount, DEFAULT_DAILY_AMOUNT);
   return { ...dated, [isRaised ? 'examAmount' : 'dailyAmount']: dailyAmount };
 }
 

@@ -56,6 +56,9 @@ export function backupActions({ get, set, save, device }, actions) {
       }, 'backup.notRestored');
       if (!restored) return false;
       toast('backup.restored');
+      // A new phone has never been asked for it.
+      const needsPermission = get().settings.reminderOn && device.reminder.isSupported();
+      if (needsPermission) await device.reminder.requestPermission().catch(() => {});
       await actions.start();
       return true;
     },

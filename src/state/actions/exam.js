@@ -28,6 +28,7 @@ async function drawnExam(catalogue, device) {
 export function examActions(app) {
   const { get, set, save, device, navigator } = app;
   let lastReading = null;
+  let lastExpiredId = null;
 
   /** Shows a change to the running exam at once, and takes it back if it cannot be saved. */
   async function changeExam(edit) {
@@ -77,7 +78,11 @@ export function examActions(app) {
 
     readExamClock() {
       const left = holdClock();
-      if (left === 0 && get().runningExam) expire(EXAM_SCREENS);
+      const id = get().runningExam?.id;
+      if (left > 0 || !id) return left;
+      // If it cannot be filed, its toast must not follow the learner through every other screen.
+      if (id !== lastExpiredId || navigator.currentScreen() === 'Exam') expire(EXAM_SCREENS);
+      lastExpiredId = id;
       return left;
     },
 
@@ -111,7 +116,7 @@ export function examActions(app) {
 
     async answerInExam(position, answerIndex) {
       if (holdClock() === 0) return false;
-      const recordOf = (exam) => get().study?.progress.records.get(exam.questionIds[position]);
+      const recordOf = (exam) => get().savedStudy?.progress.records.get(exam.questionIds[position]);
       return changeExam((exam) => withAnswer(exam, position, answerIndex, recordOf(exam)));
     },
 
@@ -128,11 +133,11 @@ export function examActions(app) {
       });
     },
 
-    /** An exam whose time ran out while the learner was deciding is filed, not discarded. */
+    /** An exam whose time ran out while the learner was deciding is filed instead, if it can be. */
     discardExam() {
       const [shown, circumstances] = [get().runningExam, expiry(EXAM_SCREENS)];
       return save(async (turn) => {
-        await expireExam(turn, circumstances);
+        await expireExam(turn, circumstances).catch(() => {});
         await writeExam(turn, (exam) => (exam?.id === shown?.id ? null : exam));
       });
     },

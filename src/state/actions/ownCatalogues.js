@@ -26,11 +26,16 @@ export function ownCatalogueActions({ get, set, save, device, navigator }) {
 
   /** A step that opens a catalogue, with the open one's goal unless it has a date of its own. */
   const openWithGoal = (stateId) => async (turn) => {
-    const { examDate, dailyAmount } = get().study?.progress ?? {};
+    const { examDate, dailyAmount, examAmount } = get().study?.progress ?? {};
     await chooseCatalogue(turn, stateId);
     const { catalogue, progress } = get().study;
     if (examDate && !progress.examDate) {
-      await changeProgress(catalogue, (stored) => ({ ...stored, examDate, dailyAmount }))(turn);
+      await changeProgress(catalogue, (stored) => ({
+        ...stored,
+        examDate,
+        dailyAmount,
+        examAmount,
+      }))(turn);
     }
     navigator.restart('Tabs');
     // After an update Home's own notice says more, and a toast would cover it.

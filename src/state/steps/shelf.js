@@ -69,12 +69,14 @@ export async function chooseCatalogue(turn, stateId) {
   const open = () => openStudy(turn.documents, stateId, turn.device.now());
   let study = await open();
   if (stateId in turn.bundled && !(study && isAdopted(turn, stateId))) {
-    const catalogue = await loadBundled(turn, stateId);
-    if (!catalogue) return false;
-    // A stored version that cannot be updated now is still good to learn with.
-    await adoptBundled(turn, catalogue, { isChosen: true }).catch((failure) => {
+    try {
+      const catalogue = await loadBundled(turn, stateId);
+      if (!catalogue) return false;
+      await adoptBundled(turn, catalogue, { isChosen: true });
+    } catch (failure) {
+      // A stored version that cannot be updated now is still good to learn with.
       if (!study) throw failure;
-    });
+    }
     study = await open();
   }
   if (!study) {

@@ -147,7 +147,7 @@ export const runningExamDocument = {
   unpack: (exam) => ({
     position: Math.max(0, checkExam(exam).answers.indexOf(null)),
     timeLeft: exam.endsAt - exam.startedAt,
-    attemptsBefore: exam.answers.map(() => null),
+    recordTimes: exam.answers.map(() => null),
     ...exam,
   }),
 };

@@ -1,6 +1,15 @@
 import { isOver } from '../../../src/learning/exam.js';
 import { DAY, MINUTE } from '../../support/time.js';
-import { copyOf, count, finishExam, keepOnly, STATE_IDS, upgrade, version } from './model.js';
+import {
+  copyOf,
+  count,
+  finishExam,
+  keepOnly,
+  noteOvertaken,
+  STATE_IDS,
+  upgrade,
+  version,
+} from './model.js';
 
 const nothing = () => {};
 const storedExam = ({ store }) => JSON.parse(store.values.get('running-exam') ?? '{}').data;
@@ -11,7 +20,11 @@ const ifExamIsCurrent = ({ app, model }, effect) =>
 
 function answer({ app, pick, stateId, chance }) {
   const [{ id }, correct] = [pick(app.get().study.catalogue.questions), chance(0.6)];
-  return [app.answer(id, correct), (model) => count(model.states[stateId], id, correct, true)];
+  const effect = (model) => {
+    count(model.states[stateId], id, correct, true);
+    if (model.exam?.stateId === stateId) noteOvertaken(model, id);
+  };
+  return [app.answer(id, correct), effect];
 }
 
 /** Each command acts on one tab, and says what that should do to the model. */
@@ -26,8 +39,8 @@ export const COMMANDS = {
     const { app, pick, stateId, chance } = world;
     if (app.get().runningExam?.stateId !== stateId) return null;
     const [id, correct] = [pick(app.get().runningExam.questionIds), chance(0.6)];
-    const effect = ifExamIsCurrent(world, ({ exam, states }) => {
-      exam.answers[id] = { correct, attemptsBefore: states[stateId].questions[id]?.attempts ?? 0 };
+    const effect = ifExamIsCurrent(world, ({ exam }) => {
+      exam.answers[id] = { correct, isOvertaken: false };
     });
     return [app.answerInExamWith(id, `${correct ? 'Right' : 'Wrong'} ${id.slice(1)}`), effect];
   },

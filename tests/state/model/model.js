@@ -25,6 +25,14 @@ export function count(state, id, correct, inPractice) {
   state.questions[id] = { attempts: attempts + 1, correct, hasCard: hasCard || inPractice };
 }
 
+/** An exam's answer is overtaken for as long as a later one from practice is kept. */
+export function noteOvertaken({ exam, states }, practisedId) {
+  for (const [id, answer] of Object.entries(exam?.answers ?? {})) {
+    answer.isOvertaken =
+      (answer.isOvertaken || id === practisedId) && id in states[exam.stateId].questions;
+  }
+}
+
 export function keepOnly(state, keeps) {
   for (const id of Object.keys(state.questions)) if (!keeps(id)) delete state.questions[id];
 }
@@ -34,9 +42,8 @@ const hasQuestion = (state, id) => Number(id.slice(1)) >= state.version;
 export function finishExam(model) {
   const { stateId, answers } = model.exam;
   const state = model.states[stateId];
-  for (const [id, { correct, attemptsBefore }] of Object.entries(answers)) {
-    const known = state.questions[id];
-    const latest = known?.attempts > attemptsBefore ? known.correct : correct;
+  for (const [id, { correct, isOvertaken }] of Object.entries(answers)) {
+    const latest = isOvertaken ? state.questions[id].correct : correct;
     if (hasQuestion(state, id)) count(state, id, latest, false);
   }
   state.scores.push(Object.values(answers).filter(({ correct }) => correct).length);
@@ -79,7 +86,9 @@ export async function observe(app) {
     const answers = runningExam.questionIds.flatMap((id, at) => {
       if (runningExam.answers[at] === null) return [];
       const { correct } = copy.resultLine(runningExam, id);
-      return [[id, { correct, attemptsBefore: runningExam.attemptsBefore[at] }]];
+      const record = copy.get().savedStudy.progress.records.get(id);
+      const isOvertaken = Boolean(record) && record.updatedAt !== runningExam.recordTimes[at];
+      return [[id, { correct, isOvertaken }]];
     });
     seen.exam = { stateId, answers: Object.fromEntries(answers) };
   }

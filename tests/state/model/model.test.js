@@ -3,7 +3,7 @@ import { seededRandom } from '../../../scripts/simulation/random.js';
 import { START_TIME } from '../../support/time.js';
 import { launch } from '../launch.js';
 import { COMMANDS, WEIGHTED } from './commands.js';
-import { copyOf, finishExam, observe, upgrade, version } from './model.js';
+import { copyOf, finishExam, observe, noteOvertaken, upgrade, version } from './model.js';
 
 const STEPS = 2000;
 const SEEDS = [1, 2, 3, 4, 5].map((offset) => Number(process.env.TEST_SEED ?? 0) + offset);
@@ -37,6 +37,7 @@ test.each(SEEDS)(`no confirmed change is lost in ${STEPS} random steps (seed %i)
       const number = model.states.BB.version + 1;
       bundled = { ...bundled, BB: version('BB', number) };
       upgrade(model.states.BB, number);
+      noteOvertaken(model);
     }
     do {
       const store = Object.assign(tabs[0].store.copy(ANDROID_LIMITS), { fault });
@@ -50,6 +51,7 @@ test.each(SEEDS)(`no confirmed change is lost in ${STEPS} random steps (seed %i)
 
   function issue(name, app) {
     const { stateId } = app.get().study.catalogue;
+    tabs.forEach(({ device }) => (device.time += 1));
     // A restore is dozens of writes, which would otherwise hardly ever all succeed.
     faultRate = name === 'restore' ? 0.02 : 0.12;
     return COMMANDS[name]({ app, tabs, model, backups, stateId, pick, chance });
@@ -70,6 +72,7 @@ test.each(SEEDS)(`no confirmed change is lost in ${STEPS} random steps (seed %i)
       const confirmed = results[index];
       const changed = possible.map(copyOf);
       if (confirmed || dead) changed.forEach(effect);
+      changed.forEach((one) => noteOvertaken(one));
       possible = confirmed ? changed : [...possible, ...changed];
       needsRestart ||= dead || mustRestart || (mustSucceed && !confirmed);
       const outcome = dead ? 'killed' : confirmed ? 'confirmed' : 'refused';

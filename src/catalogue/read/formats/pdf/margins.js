@@ -1,3 +1,4 @@
+import { countBy } from '../../../countBy.js';
 import { fieldLabel, OPTION_LABELS } from '../../list/labels.js';
 import { heightOf } from './geometry.js';
 import { textOf } from './pageLines.js';
@@ -21,12 +22,6 @@ function outerLines(lines, depthOf) {
   const isApart = ({ line }, at) =>
     !lines[at + 1] || Math.abs(lines[at + 1].y - line.y) > line.size * 1.4;
   return outer.slice(0, outer.findLastIndex(isApart) + 1);
-}
-
-function countBy(items, keyOf) {
-  const counts = new Map();
-  for (const item of items) counts.set(keyOf(item), (counts.get(keyOf(item)) ?? 0) + 1);
-  return (item) => counts.get(keyOf(item));
 }
 
 function removeLogos(pages) {
