@@ -42,6 +42,14 @@ test('the figures count the core and what was answered, until the switch adds th
   user.seesLabel('Answered: 1/11');
 });
 
+test('Search covers the extras too, and lists more than its first rows', async () => {
+  const user = await atHome();
+  await user.tap('Search', 'tab');
+  await user.type('Search questions', 'Question');
+  await user.wait(1000);
+  ['11 questions found', 'Question 6?'].forEach(user.sees);
+});
+
 test('a mock exam keeps to the core, with the extras switched on too', async () => {
   const user = await atHome();
   await user.tap('Categories', 'tab');

@@ -1,5 +1,13 @@
 import { useNavigation } from '@react-navigation/native';
-import { memo, useDeferredValue, useLayoutEffect, useMemo, useRef, useState } from 'react';
+import {
+  memo,
+  useDeferredValue,
+  useEffect,
+  useLayoutEffect,
+  useMemo,
+  useRef,
+  useState,
+} from 'react';
 import { useTranslation } from 'react-i18next';
 import { View } from 'react-native';
 
@@ -17,8 +25,9 @@ import { styles } from '../../styles/SearchScreen.style.js';
 import { shared } from '../../styles/shared.js';
 
 const NO_QUESTIONS = [];
-// A keystroke rewrites these rows in place. More are added as the list's end comes near.
+// A keystroke rewrites these rows in place. The others follow once typing pauses.
 const FIRST_HITS = 5;
+const PAUSE_MS = 150;
 
 const Hit = memo(function Hit({ question, query, status, onOpen }) {
   const { t } = useTranslation();
@@ -50,8 +59,11 @@ function Results({ query }) {
   const questions = useDeferredValue(catalogue.questions, NO_QUESTIONS);
   const index = useMemo(() => searchIndexOf(questions), [questions]);
   const hits = useMemo(() => searchQuestions(index, query), [index, query]);
-  const [more, setMore] = useState({ query, count: 0 });
-  const count = FIRST_HITS + (more.query === query ? more.count : 0);
+  const [pausedAt, setPausedAt] = useState(query);
+  useEffect(() => {
+    const timer = setTimeout(() => setPausedAt(query), PAUSE_MS);
+    return () => clearTimeout(timer);
+  }, [query]);
   const list = useRef(null);
   useLayoutEffect(() => list.current.scrollToOffset({ offset: 0, animated: false }), [query]);
   const open = (questionId) => navigation.navigate('QuestionDetail', { questionId });
@@ -59,9 +71,8 @@ function Results({ query }) {
   return (
     <ScreenList
       ref={list}
-      data={hits?.slice(0, count)}
+      data={pausedAt === query ? hits : hits?.slice(0, FIRST_HITS)}
       keyExtractor={(_, place) => String(place)}
-      onEndReached={() => setMore({ query, count })}
       keyboardDismissMode="on-drag"
       renderItem={({ item: question }) => (
         <Hit
